@@ -4,17 +4,8 @@ import path from 'node:path';
 import AxeBuilder from '@axe-core/playwright';
 
 import { TABS } from '../App/app/shell/registry/tabs';
-import {
-  billingFor,
-  openSheet,
-  paying,
-  pickUp,
-  schedulePickup,
-  sendOff,
-} from '../packages/server/src/testing';
 
 import { expect, test } from './support';
-import { handedInWork } from './support/staff';
 
 const NOW = '2027-01-06T06:00:00Z';
 const FEATURES = path.join(__dirname, '../App/app/features');
@@ -34,48 +25,13 @@ const sectionPaths = TABS.flatMap(({ name, sections }) =>
   ),
 );
 
-/** Fills the firm, and gives a record for each address that needs one, by its first word. */
+/** Each file in `records/` fills the firm, and gives a record for each address that needs one, by its first word. */
 async function recordsOf(firm) {
-  const { admin, customer, vendor } = firm;
-  const [december, today] = [billingFor(firm, '2026-12-01'), billingFor(firm)];
-  const invoice = await december.invoice(['1000', '500'], {
-    issueDate: '2026-12-01',
-  });
-  await december.receive('770', paying(invoice, '770'));
-  const period = await december.close('2026-12-31');
-  const [sent, waiting, loading] = await today.bookEach(['900', '400', '250']);
-  const manifest = await sendOff(admin, [sent], {
-    vendorId: vendor.id,
-    vendorCost: '700',
-  });
-  await pickUp(admin, [loading]);
-  const reason = 'Agreed by phone';
-  return {
-    adjustments: await admin.createAdjustment({
-      body: {
-        docType: 'INVOICE',
-        docId: invoice.id,
-        kind: 'ROUNDING',
-        amount: '1',
-        reason,
-      },
-    }),
-    'credit-notes': await admin.createCreditNote({
-      body: { invoiceId: invoice.id, amount: '1000', reason },
-    }),
-    'hand-ins': (await handedInWork(firm)).cash,
-    bills: await today.bill('NC-2210', '750', { manifestId: manifest.id }),
-    invoices: invoice,
-    'loading-sheets': await openSheet(admin, [loading]),
-    manifests: manifest,
-    parties: customer,
-    party: customer,
-    payments: await today.receive('300'),
-    pickups: await schedulePickup(admin, [waiting]),
-    reconciliations: period,
-    shipments: sent,
-    staff: { id: (await firm.addMember('OPS')).memberId },
-  };
+  const found = {};
+  for (const file of readdirSync(path.join(__dirname, 'records'))) {
+    Object.assign(found, await require(`./records/${file}`).records(firm));
+  }
+  return found;
 }
 
 async function expectAccessible(page, name) {

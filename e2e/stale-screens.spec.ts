@@ -21,31 +21,16 @@ import { confirm, dialog, expect, test } from './support';
  *   - `refused`, the words that say why nothing can be saved any more
  *   - `isSaved()`: whether the server holds the right result
  */
-const ROWS = readdirSync(path.join(__dirname, 'stale')).flatMap(
-  file => require(`./stale/${file}`).rows,
+const AREAS = readdirSync(path.join(__dirname, 'stale')).map(file =>
+  require(`./stale/${file}`),
 );
+const ROWS = AREAS.flatMap(area => area.rows ?? []);
 
 /** Writes to a record that the app never makes, or only queues with no question. */
-const NOT_CONFIRMED = [
-  'addToLoadingSheet',
-  'removeFromLoadingSheet',
-  'scanOntoLoadingSheet',
-];
+const NOT_CONFIRMED = AREAS.flatMap(area => area.notConfirmed ?? []).sort();
 
 /** Files whose questions are about the user's own input, device or account, which nobody else changes. */
-const OWN_QUESTIONS = [
-  'auth/hooks/useSignIn.ts',
-  'bills/hooks/useBillForm.ts',
-  'dock/components/Refusals.tsx',
-  'documents/hooks/useAskForDate.ts',
-  'parties/hooks/useDuplicateCheck.ts',
-  'payments/components/CollectForm.tsx',
-  'payments/components/NewPaymentForm.tsx',
-  'shipments/queue/event.ts',
-  'staff/components/DeleteAccountSheet.tsx',
-  'staff/screens/AccountScreen.tsx',
-  'sync/hooks/useMendActions.ts',
-];
+const OWN_QUESTIONS = AREAS.flatMap(area => area.ownQuestions ?? []).sort();
 
 const FEATURES = path.join(__dirname, '../App/app/features');
 const HOOK = /(?:use(?:Queued)?Confirmation\(\s*|saveWith: )(\S+?)[,)]/g;

@@ -124,3 +124,8 @@ export const rows = [
     },
   },
 ];
+
+export const ownQuestions = [
+  'bills/hooks/useBillForm.ts',
+  'documents/hooks/useAskForDate.ts',
+];

@@ -131,3 +131,11 @@ export const rows = [
     },
   },
 ];
+
+export const notConfirmed = [
+  'addToLoadingSheet',
+  'removeFromLoadingSheet',
+  'scanOntoLoadingSheet',
+];
+
+export const ownQuestions = ['dock/components/Refusals.tsx'];

@@ -92,3 +92,5 @@ export const rows = [
     },
   },
 ];
+
+export const ownQuestions = ['parties/hooks/useDuplicateCheck.ts'];

@@ -178,3 +178,8 @@ export const rows = [
     },
   },
 ];
+
+export const ownQuestions = [
+  'payments/components/CollectForm.tsx',
+  'payments/components/NewPaymentForm.tsx',
+];

@@ -139,3 +139,5 @@ export const rows = [
     },
   },
 ];
+
+export const ownQuestions = ['shipments/queue/event.ts'];

@@ -102,3 +102,10 @@ export const rows = [
     },
   },
 ];
+
+export const ownQuestions = [
+  'auth/hooks/useSignIn.ts',
+  'staff/components/DeleteAccountSheet.tsx',
+  'staff/screens/AccountScreen.tsx',
+  'sync/hooks/useMendActions.ts',
+];

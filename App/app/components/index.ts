@@ -41,6 +41,7 @@ export { ScreenSlots } from './Screen/slots';
 export { SearchField } from './SearchField/SearchField';
 export { Segments } from './Segments/Segments';
 export { Sheet } from './Sheet/Sheet';
+export * from './Signature';
 export { Stack } from './Stack/Stack';
 export { dotted } from './Text/dotted';
 export { Text } from './Text/Text';

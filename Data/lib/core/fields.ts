@@ -76,6 +76,11 @@ export const instant = z.iso
   })
   .overwrite(value => new Date(value).toISOString());
 
+/** When a device says that it did something. Any year passes: a wrong clock must not lose work. */
+export const deviceTime = z.iso
+  .datetime({ offset: true, error: 'Use a time such as 2027-01-31T14:30:00Z' })
+  .nullish();
+
 /** A yes or no in a query string. */
 export const flag = z.union([z.boolean(), z.stringbool()], 'Use true or false');
 

@@ -21,6 +21,15 @@ export const organisationInput = details.extend({ branch: branchInput });
 
 const nextNumber = field.wholeNumber(1, 999_999_999);
 
+const dimension = field.wholeNumber(1, 2000);
+
+export const packageSizeInput = z.object({
+  name: field.text(30),
+  lengthCm: dimension,
+  widthCm: dimension,
+  heightCm: dimension,
+});
+
 export const organisationChanges = details
   .extend({
     nextInvoiceNo: nextNumber,
@@ -29,6 +38,12 @@ export const organisationChanges = details
     nextSheetNo: nextNumber,
     nextManifestNo: nextNumber,
     nextCreditNoteNo: nextNumber,
+    nextRunNo: nextNumber,
+    bankDetails: field.optionalText(),
+    invoiceTerms: field.optionalText(1000),
+    packageSizes: z
+      .array(packageSizeInput, 'Must be a list')
+      .max(12, 'Keep at most 12 sizes'),
   })
   .partial();
 
@@ -43,14 +58,21 @@ export const organisationSchema = z.object({
   nextSheetNo: z.int(),
   nextManifestNo: z.int(),
   nextCreditNoteNo: z.int(),
+  nextRunNo: z.int(),
   volumetricDivisor: z.int(),
   country: z.string(),
   timeZone: z.string(),
   address: z.string(),
   taxId: z.string(),
+  /** Printed on invoices, as are the terms. */
+  bankDetails: z.string(),
+  invoiceTerms: z.string(),
+  /** The usual ones, which the booking form offers. */
+  packageSizes: z.array(packageSizeInput),
   /** The end of the last reconciled period. */
   closedThrough: z.string().nullable(),
 });
 
 export type OrganisationInput = z.output<typeof organisationInput>;
 export type Organisation = z.output<typeof organisationSchema>;
+export type PackageSize = z.output<typeof packageSizeInput>;

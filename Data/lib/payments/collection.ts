@@ -33,7 +33,7 @@ export const amountWithTax = (
 ) => toPayable(addMoney(amount, taxOn(amount, taxRatePct)), currency);
 
 export interface CollectionState extends TaxTerms {
-  freight: Money;
+  amount: Money;
   /** Receipts that name it, apart from what was refunded or went elsewhere. */
   collected: Money;
   /** Credit notes that name it, with their tax. */
@@ -43,10 +43,10 @@ export interface CollectionState extends TaxTerms {
 }
 
 export function leftToCollect(state: CollectionState): Money {
-  const { freight, collected, credited = NO_MONEY, invoiceBalance } = state;
+  const { amount, collected, credited = NO_MONEY, invoiceBalance } = state;
   const unpaid = maxMoney(
     NO_MONEY,
-    subtractMoney(amountWithTax(freight, state), addMoney(collected, credited)),
+    subtractMoney(amountWithTax(amount, state), addMoney(collected, credited)),
   );
   return minMoney(unpaid, invoiceBalance ?? unpaid);
 }

@@ -1,8 +1,8 @@
 import { can, isPositive, type Role } from '../core';
 
+import type { Shipment } from './detail-schema';
 import { bookingEditRefusal, issuedInvoiceOf } from './editing';
 import { whyShipmentCantMoveAlone } from './lifecycle';
-import type { Shipment } from './schema';
 import type { ShipmentStatus } from './terms';
 
 /** The actions that change a status, and the status that each leads to. */

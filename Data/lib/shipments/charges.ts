@@ -2,9 +2,9 @@ import { compareMoney, type Money, NO_MONEY } from '../core';
 import type { Organisation } from '../organisations';
 import { amountWithTax, takesCollections } from '../payments';
 
+import type { Shipment } from './detail-schema';
 import { issuedInvoiceOf } from './editing';
 import type { BookingInput } from './inputs';
-import type { Shipment } from './schema';
 
 /** What a new booking has to collect, before anything is paid or invoiced. */
 export const toCollectOnBooking = (
@@ -15,13 +15,13 @@ export const toCollectOnBooking = (
     ? amountWithTax(freight, org)
     : null;
 
-type Billed = Pick<Shipment, 'freight' | 'invoice'>;
+type Billed = Pick<Shipment, 'amount' | 'invoice'>;
 
 /** What was never invoiced. A draft doesn't count, since it may yet be deleted. */
 export const freightForReturn = (returned: Billed) =>
-  issuedInvoiceOf(returned) ? NO_MONEY : returned.freight;
+  issuedInvoiceOf(returned) ? NO_MONEY : returned.amount;
 
 /** A return takes all of an uninvoiced amount, with the money paid for it, or none. */
-export const returnTakesOver = (returned: Billed, returnFreight: Money) =>
+export const returnTakesOver = (returned: Billed, returnAmount: Money) =>
   !issuedInvoiceOf(returned) &&
-  compareMoney(returnFreight, returned.freight) >= 0;
+  compareMoney(returnAmount, returned.amount) >= 0;

@@ -1,8 +1,8 @@
 import { can, conflict, forbidden, type Role } from '../core';
 
+import type { Shipment } from './detail-schema';
 import type { BookingChanges } from './inputs';
 import { isFinalStatus, statusInWords } from './lifecycle';
-import type { Shipment } from './schema';
 
 export type BookingField = Exclude<keyof BookingChanges, 'status'>;
 

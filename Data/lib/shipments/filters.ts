@@ -2,8 +2,8 @@ import { uniqBy } from 'es-toolkit';
 
 import { foldForSearch, type Instant } from '../core';
 
-import type { ShipmentFilters } from './inputs';
 import { isFinalStatus, stalledBefore } from './lifecycle';
+import type { ShipmentFilters } from './list-query';
 import type { ShipmentSummary } from './schema';
 
 /**

@@ -1,12 +1,10 @@
 import { defineRoutes, pageOf } from '../core';
 
-import {
-  bookingChanges,
-  bookingInput,
-  shipmentEventInput,
-  shipmentListQuery,
-} from './inputs';
-import { shipmentSchema, shipmentSummarySchema } from './schema';
+import { shipmentSchema } from './detail-schema';
+import { shipmentEventInput } from './event-input';
+import { bookingChanges, bookingInput } from './inputs';
+import { shipmentListQuery } from './list-query';
+import { shipmentSummarySchema } from './schema';
 
 export const shipmentRoutes = defineRoutes({
   listShipments: {

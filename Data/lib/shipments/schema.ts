@@ -1,8 +1,6 @@
 import { z } from 'zod';
 
 import { INVOICE_STATUSES } from '../invoices/terms';
-import { shipmentReceiptSchema } from '../payments/schema';
-import { PICKUP_STATUSES } from '../pickups/terms';
 
 import { PAYMENT_MODES, SERVICE_TYPES, SHIPMENT_STATUSES } from './terms';
 
@@ -13,7 +11,7 @@ const contactSchema = z.object({
   city: z.string(),
 });
 
-const linkTo = <Shape extends z.ZodRawShape>(shape: Shape) =>
+export const linkTo = <Shape extends z.ZodRawShape>(shape: Shape) =>
   z.object({ id: z.string(), ...shape }).nullable();
 
 /** A row of a checklist, light enough to send by the thousand. */
@@ -30,9 +28,18 @@ export const shipmentBriefSchema = z.object({
   actualWeightKg: z.string(),
   chargeableWeightKg: z.string(),
   freight: z.string(),
+  /** The freight and the charges, before tax: what is collected and invoiced. */
+  amount: z.string(),
+  /** The customer's own. */
+  reference: z.string(),
   paymentMode: z.enum(PAYMENT_MODES),
   status: z.enum(SHIPMENT_STATUSES),
   short: z.boolean(),
+  /** Of a short shipment. */
+  piecesMissing: z.int(),
+  lost: z.boolean(),
+  /** Marked as damaged, and not yet settled. */
+  damaged: z.boolean(),
   bookedOn: z.string(),
 });
 
@@ -59,13 +66,22 @@ export const shipmentSummarySchema = shipmentBriefSchema.extend({
       description: z.string(),
     }),
   ),
-  /** Freight with tax, less what has been paid for it. Null on credit. */
+  charges: z.array(z.object({ name: z.string(), amount: z.string() })),
+  /** What the rates gave as its freight, or null if none fitted. */
+  ratedFreight: z.string().nullable(),
+  /** Why its freight is below the rate. */
+  freightReason: z.string(),
+  /** The amount with tax, less what has been paid for it. Null on credit. */
   toCollect: z.string().nullable(),
   /** The money taken for it, less what was refunded or paid something else. */
   collected: z.string(),
   pickupId: z.string().nullable(),
   sheetId: z.string().nullable(),
   manifestId: z.string().nullable(),
+  /** The unclosed delivery run that holds it. */
+  runId: z.string().nullable(),
+  /** How often its delivery has failed. */
+  attempts: z.int(),
   invoiceId: z.string().nullable(),
   invoice: linkTo({
     number: z.string().nullable(),
@@ -80,36 +96,6 @@ export const shipmentSummarySchema = shipmentBriefSchema.extend({
   updatedAt: z.string(),
 });
 
-const shipmentEventSchema = z.object({
-  id: z.string(),
-  shipmentId: z.string(),
-  /** Null for a note. */
-  status: z.enum(SHIPMENT_STATUSES).nullable(),
-  branchId: z.string().nullable(),
-  branchName: z.string().nullable(),
-  at: z.string(),
-  /** The time that was sent, when it was impossible and `at` had to differ. */
-  claimedAt: z.string().nullable(),
-  userId: z.string(),
-  userName: z.string(),
-  note: z.string(),
-  receiverName: z.string().nullable(),
-});
-
-export const shipmentSchema = shipmentSummarySchema.extend({
-  /** Oldest first. */
-  events: z.array(shipmentEventSchema),
-  /** Every receipt that names it, oldest first. */
-  receipts: z.array(shipmentReceiptSchema),
-  pickup: linkTo({ date: z.string(), status: z.enum(PICKUP_STATUSES) }),
-  sheet: linkTo({ number: z.string() }),
-  manifest: linkTo({ number: z.string() }),
-  returnOf: linkTo({ waybill: z.string() }),
-  returnedBy: linkTo({ waybill: z.string() }),
-});
-
 export type ShipmentContact = z.output<typeof contactSchema>;
 export type ShipmentBrief = z.output<typeof shipmentBriefSchema>;
 export type ShipmentSummary = z.output<typeof shipmentSummarySchema>;
-export type ShipmentEvent = z.output<typeof shipmentEventSchema>;
-export type Shipment = z.output<typeof shipmentSchema>;

@@ -3,7 +3,11 @@ import type { RouteName } from '@haulbook/data';
 /** The collections that the day's work writes to, many times a minute. */
 const DAILY_WORK = [
   'adjustments',
+  'bank-lines',
+  'cash-handovers',
   'credit-notes',
+  'delivery-runs',
+  'invoice-runs',
   'invoices',
   'loading-sheets',
   'manifests',

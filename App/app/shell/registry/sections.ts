@@ -1,5 +1,6 @@
 // One line for each section, under the name that `tabs.ts` gives it.
 export { DashboardSection as Dashboard } from '@app/features/dashboard';
+export { DeliveriesSection as Deliveries } from '@app/features/deliveries';
 export { InvoicesSection as Invoices } from '@app/features/invoices';
 export { LoadingSection as Loading } from '@app/features/loading';
 export { ManifestsSection as Manifests } from '@app/features/manifests';

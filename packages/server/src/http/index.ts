@@ -1,6 +1,11 @@
 export { auditSubject, SERVICE_AUDITS, writeAuditEntry } from './audit';
 export type { Caller } from './caller';
 export type { ServerContext } from './context';
-export { type FileAnswer, implement, type ReadAgain } from './endpoints';
+export {
+  type Endpoint,
+  type FileAnswer,
+  implement,
+  type ReadAgain,
+} from './endpoints';
 export { digest, newSecret } from './secrets';
 export { writeByName } from './write';

@@ -7,6 +7,14 @@ import { parties } from './0006-parties';
 import { dock } from './0007-dock';
 import { books } from './0008-books';
 import { periods } from './0009-periods';
+import { prices } from './0010-prices';
+import { bookings } from './0011-bookings';
+import { invoices } from './0012-invoices';
+import { pieces } from './0013-pieces';
+import { exceptions } from './0014-exceptions';
+import { deliveries } from './0015-deliveries';
+import { imports } from './0016-imports';
+import { bank } from './0017-bank';
 import type { Step } from './steps';
 
 /** SQL that both databases accept. A released migration is never edited. */
@@ -20,4 +28,12 @@ export const MIGRATIONS: Record<string, Step> = {
   '0007-dock': dock,
   '0008-books': books,
   '0009-periods': periods,
+  '0010-prices': prices,
+  '0011-bookings': bookings,
+  '0012-invoices': invoices,
+  '0013-pieces': pieces,
+  '0014-exceptions': exceptions,
+  '0015-deliveries': deliveries,
+  '0016-imports': imports,
+  '0017-bank': bank,
 };

@@ -1,6 +1,6 @@
 import type { Day, Instant } from '@haulbook/data';
 
-import type { InOrganisation } from './columns';
+import type { InOrganisation, Json } from './columns';
 
 export interface Counters {
   nextWaybillNo: number;
@@ -8,6 +8,7 @@ export interface Counters {
   nextManifestNo: number;
   nextInvoiceNo: number;
   nextCreditNoteNo: number;
+  nextRunNo: number;
   /** Orders documents, payments, allocations and ledger entries as they were made. */
   nextBookEntryNo: number;
 }
@@ -25,6 +26,9 @@ export interface OrgRow extends Counters {
   timeZone: string;
   address: string;
   taxId: string;
+  bankDetails: string;
+  invoiceTerms: string;
+  packageSizes: Json;
   closedThrough: Day | null;
   createdAt: Instant;
 }

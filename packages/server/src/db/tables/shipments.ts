@@ -24,12 +24,24 @@ export interface ShipmentRow extends InOrganisation {
   paymentMode: PaymentMode;
   declaredValue: Hundredths;
   freight: Hundredths;
+  charges: Json;
+  /** The freight and the charges. */
+  amount: Hundredths;
+  ratedFreight: Hundredths | null;
+  freightReason: string;
+  reference: string;
   pieces: number;
   actualGrams: Grams;
   chargeableGrams: Grams;
   status: ShipmentStatus;
   /** Missing when its manifest was received, and not yet found or returned. */
   short: Bit;
+  piecesMissing: number;
+  lost: Bit;
+  damaged: Bit;
+  /** The unclosed delivery run that holds it. */
+  runId: string | null;
+  attempts: number;
   /** The scheduled pickup that holds it, or the one that collected it. */
   pickupId: string | null;
   /** The undispatched sheet that holds it. */

@@ -29,7 +29,7 @@ const toFigure = ({ count, sum }: { count: number; sum: string }) => ({
 
 async function moneyFigures(store: Store, lists: DashboardLists) {
   const uninvoiced = await filterShipments(store, lists.uninvoiced)
-    .select(countAndSum('freight'))
+    .select(countAndSum('amount'))
     .executeTakeFirstOrThrow();
   const unallocated = await filterPayments(store, lists.unallocated)
     .select(countAndSum('unallocated'))

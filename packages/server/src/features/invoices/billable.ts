@@ -40,7 +40,7 @@ export async function listBillableCustomers(
       'name',
       'searchName',
       theirs.select(({ fn }) => fn.countAll().as('count')).as('count'),
-      theirs.select(exactSum('freight').as('freight')).as('freight'),
+      theirs.select(exactSum('amount').as('freight')).as('freight'),
     ])
     .where(hasEveryWord('searchName', query.q ?? ''))
     .where(({ exists }) => exists(theirs.select('serial')));

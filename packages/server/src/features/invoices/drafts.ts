@@ -86,9 +86,9 @@ async function checkDraft(store: Store, draft: StoredDocument, ids: string[]) {
   invoiceDates(dates, customer.creditDays, openDays(store));
   const shipments = await store.getAll('shipments', ids, 'Shipment');
   for (const shipment of shipments) await checkEligible(store, draft, shipment);
-  const freights = shipments.map(row => fromHundredths(row.freight));
+  const amounts = shipments.map(row => fromHundredths(row.amount));
   const { taxRatePct, currency } = store.org;
-  checkInvoiceTotal(invoiceTotals(freights, taxRatePct, currency).total);
+  checkInvoiceTotal(invoiceTotals(amounts, taxRatePct, currency).total);
   return { customer, shipments };
 }
 

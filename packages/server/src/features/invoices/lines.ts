@@ -17,7 +17,7 @@ export const LINE_COLUMNS = [
   'originBranchId',
   'destBranchId',
   'chargeableGrams',
-  'freight',
+  'amount',
 ] as const;
 
 export async function loadLineMaker(store: Store) {
@@ -30,7 +30,7 @@ export async function loadLineMaker(store: Store) {
     bookedOn: shipment.bookedOn,
     route: `${branchOf(shipment.originBranchId).city} to ${branchOf(shipment.destBranchId).city}`,
     chargeableGrams: shipment.chargeableGrams,
-    amount: shipment.freight,
+    amount: shipment.amount,
   });
 }
 

@@ -98,12 +98,7 @@ async function loadLineAmounts(store: Store, rows: StoredDocument[]) {
   const draftLines = drafts?.length
     ? await store
         .from('shipments')
-        .select([
-          'invoiceId',
-          'id as shipmentId',
-          'freight as amount',
-          'serial',
-        ])
+        .select(['invoiceId', 'id as shipmentId', 'amount', 'serial'])
         .where('invoiceId', 'in', drafts)
         .execute()
     : [];

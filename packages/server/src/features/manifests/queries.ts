@@ -51,7 +51,7 @@ const linesOf = (store: Store, sheets: Sheets) =>
 
 const summaryLines = (store: Store, sheets: Sheets) =>
   linesOf(store, sheets)
-    .select([...LINE_COLUMNS, 'freight', 'short'])
+    .select([...LINE_COLUMNS, 'amount', 'short'])
     .execute();
 
 async function describeManifests(store: Store, rows: ManifestRow[]) {
@@ -91,7 +91,7 @@ async function summarise(
       vendorName: row.vendorId && partyName(row.vendorId),
       vendorCost: fromHundredths(row.vendorCost),
       freight: fromHundredths(
-        String(own.reduce((sum, line) => sum + BigInt(line.freight), 0n)),
+        String(own.reduce((sum, line) => sum + BigInt(line.amount), 0n)),
       ),
       status: row.status,
       dispatchedAt: row.dispatchedAt,

@@ -17,5 +17,8 @@ export const ORGANISATION = auditSubject({
     'timeZone',
     'address',
     'taxId',
+    'bankDetails',
+    'invoiceTerms',
+    'packageSizes',
   ],
 });

@@ -20,6 +20,9 @@ export const createOrganisation = (
       id: newId(),
       address: details.address ?? '',
       taxId: details.taxId ?? '',
+      bankDetails: '',
+      invoiceTerms: '',
+      packageSizes: '[]',
       volumetricDivisor: 5000,
       closedThrough: null,
       nextWaybillNo: 1,
@@ -27,6 +30,7 @@ export const createOrganisation = (
       nextManifestNo: 1,
       nextInvoiceNo: 1,
       nextCreditNoteNo: 1,
+      nextRunNo: 1,
       nextBookEntryNo: 1,
       createdAt: server.now(),
     };

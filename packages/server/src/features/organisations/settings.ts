@@ -43,6 +43,9 @@ export async function updateOrganisation(
       await checkNextNumber(store, counter, next);
   }
   if (body.timeZone) await checkZoneChange(store, body.timeZone);
-  await store.patchOrg(body);
+  await store.patchOrg({
+    ...body,
+    packageSizes: body.packageSizes && JSON.stringify(body.packageSizes),
+  });
   return toOrganisation(org);
 }

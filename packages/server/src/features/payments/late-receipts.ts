@@ -17,8 +17,8 @@ export async function payableFor(
     back.customerId === shipment.customerId &&
     !shipment.invoiceId &&
     returnTakesOver(
-      { freight: fromHundredths(shipment.freight), invoice: null },
-      fromHundredths(back.freight),
+      { amount: fromHundredths(shipment.amount), invoice: null },
+      fromHundredths(back.amount),
     );
   return isTakenOver ? payableFor(store, back) : shipment;
 }

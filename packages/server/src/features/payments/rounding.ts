@@ -40,7 +40,7 @@ async function differenceOncePaid(store: Store, invoice: StoredDocument) {
     .select([
       'id',
       'customerId',
-      'freight',
+      'amount',
       'invoiceId',
       'paymentMode',
       'status',
@@ -59,7 +59,7 @@ async function differenceOncePaid(store: Store, invoice: StoredDocument) {
     ),
   );
   if (isUnpaid) return 0;
-  const lines = shipments.map(row => fromHundredths(row.freight));
+  const lines = shipments.map(row => fromHundredths(row.amount));
   return toHundredths(roundingDifference(lines, terms));
 }
 

@@ -17,7 +17,7 @@ import { loadPartyNames } from '../parties';
 
 type Shipment = Pick<
   NewRow<'shipments'>,
-  'id' | 'customerId' | 'freight' | 'invoiceId' | 'paymentMode' | 'status'
+  'id' | 'customerId' | 'amount' | 'invoiceId' | 'paymentMode' | 'status'
 >;
 
 /** What each shipment's customer paid for it, less what was refunded or went elsewhere. */
@@ -89,7 +89,7 @@ export async function loadCollections(store: Store, shipments: Shipment[]) {
   return (shipment: Shipment): CollectionState => {
     const invoice = invoiceOf(shipment);
     return {
-      freight: fromHundredths(shipment.freight),
+      amount: fromHundredths(shipment.amount),
       taxRatePct: (invoice ?? store.org).taxRatePct,
       currency: store.org.currency,
       collected: collectedFor(shipment.id),

@@ -68,7 +68,10 @@ export async function updateShipment(
       ...(consignor && { consignor: JSON.stringify(consignor) }),
       ...(consignee && { consignee: JSON.stringify(consignee) }),
       ...(declaredValue && { declaredValue: toHundredths(declaredValue) }),
-      ...(freight && { freight: toHundredths(freight) }),
+      ...(freight && {
+        freight: toHundredths(freight),
+        amount: toHundredths(freight),
+      }),
       ...(packages && packageColumns(store, packages)),
       // The draft that held it belongs to the old customer.
       ...(customerId && { invoiceId: null }),

@@ -36,10 +36,10 @@ export async function linkReturn(
 ) {
   const takesOver = returnTakesOver(
     {
-      freight: fromHundredths(returned.freight),
+      amount: fromHundredths(returned.amount),
       invoice: await invoiceOf(store, returned),
     },
-    fromHundredths(back.freight),
+    fromHundredths(back.amount),
   );
   await store.patch('shipments', returned, {
     returnId: back.id,

@@ -1,18 +1,32 @@
+import * as bank from './bank';
 import * as billing from './billing';
 import * as changes from './changes';
+import * as deliveries from './deliveries';
+import * as exceptions from './exceptions';
+import * as imports from './imports';
+import * as invoiceRuns from './invoice-runs';
 import * as operations from './operations';
 import * as organisation from './organisation';
 import * as parties from './parties';
 import * as periods from './periods';
+import * as pieces from './pieces';
+import * as rates from './rates';
 import * as staff from './staff';
 
 const AREAS = [
+  bank,
   billing,
   changes,
+  deliveries,
+  exceptions,
+  imports,
+  invoiceRuns,
   operations,
   organisation,
   parties,
   periods,
+  pieces,
+  rates,
   staff,
 ];
 

@@ -1,0 +1,3 @@
+export function DeliveriesSection() {
+  return null;
+}

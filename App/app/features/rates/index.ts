@@ -1,0 +1,3 @@
+import type { Screens } from '@app/navigation';
+
+export const screens: Screens = {};

@@ -1,0 +1,3 @@
+import { defineRoutes } from '../core';
+
+export const importRoutes = defineRoutes({});

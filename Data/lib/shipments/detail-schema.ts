@@ -1,0 +1,38 @@
+import { z } from 'zod';
+
+import { shipmentReceiptSchema } from '../payments/schema';
+import { PICKUP_STATUSES } from '../pickups/terms';
+
+import { linkTo, shipmentSummarySchema } from './schema';
+import { SHIPMENT_STATUSES } from './terms';
+
+const shipmentEventSchema = z.object({
+  id: z.string(),
+  shipmentId: z.string(),
+  /** Null for a note. */
+  status: z.enum(SHIPMENT_STATUSES).nullable(),
+  branchId: z.string().nullable(),
+  branchName: z.string().nullable(),
+  at: z.string(),
+  /** The time that was sent, when it was impossible and `at` had to differ. */
+  claimedAt: z.string().nullable(),
+  userId: z.string(),
+  userName: z.string(),
+  note: z.string(),
+  receiverName: z.string().nullable(),
+});
+
+export const shipmentSchema = shipmentSummarySchema.extend({
+  /** Oldest first. */
+  events: z.array(shipmentEventSchema),
+  /** Every receipt that names it, oldest first. */
+  receipts: z.array(shipmentReceiptSchema),
+  pickup: linkTo({ date: z.string(), status: z.enum(PICKUP_STATUSES) }),
+  sheet: linkTo({ number: z.string() }),
+  manifest: linkTo({ number: z.string() }),
+  returnOf: linkTo({ waybill: z.string() }),
+  returnedBy: linkTo({ waybill: z.string() }),
+});
+
+export type ShipmentEvent = z.output<typeof shipmentEventSchema>;
+export type Shipment = z.output<typeof shipmentSchema>;

@@ -1,0 +1,3 @@
+export const SAMPLES = {};
+
+export const ACCESS = {};
