@@ -31,7 +31,7 @@ test('fast scans stay apart, though the field wasn’t cleared between them', ()
 });
 
 test('a label that begins with the last one is read whole', () => {
-  const codes = ['DEL000001-1', 'DEL000001-1', 'DEL000001-10'];
+  const codes = ['DEL000001P1', 'DEL000001P1', 'DEL000001P10'];
   for (const code of codes) {
     fireEvent.changeText(field(), code);
     enter(code);

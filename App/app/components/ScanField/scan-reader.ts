@@ -1,5 +1,5 @@
 /** Less than this after the last code is the same label with a longer ending, not a second scan. */
-const SHORTEST_SCAN = 5;
+const SHORTEST_SCAN = 6;
 /** No hand leaves the field this soon after a key. */
 const SCANNER_PAUSE_MS = 100;
 
