@@ -1,1 +1,3 @@
 export * from './routes';
+export * from './terms';
+export { signsIn, textKeyOf } from './text';

@@ -1,0 +1,6 @@
+export {
+  addBankLines,
+  bankAccountNamed,
+  type NewBankLine,
+  storedBankLines,
+} from './statements';
