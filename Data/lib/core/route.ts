@@ -7,6 +7,12 @@ import type { Permission } from './roles';
 /** A schema that depends on the organisation's country, as phone numbers do. */
 type PerCountry<Schema> = (country: string) => Schema;
 
+export const FILE_TYPES = {
+  pdf: 'application/pdf',
+  csv: 'text/csv',
+  zip: 'application/zip',
+};
+
 /**
  * One call of the API. The server's checks, the OpenAPI document and the app's
  * types all come from this declaration.
@@ -19,9 +25,10 @@ export interface Route {
   /** `public` and `signedIn` routes belong to no organisation. */
   permission: Permission | readonly Permission[] | 'signedIn' | 'public';
   query?: z.ZodType;
-  body?: z.ZodType | PerCountry<z.ZodType>;
+  /** `bytes` is a file, sent as `application/octet-stream`. */
+  body?: z.ZodType | PerCountry<z.ZodType> | 'bytes';
   /** A route without one answers 204. */
-  response?: z.ZodType | 'pdf' | 'csv';
+  response?: z.ZodType | keyof typeof FILE_TYPES;
   /** Answers 201 in place of 200. */
   creates?: true;
   /** The answer holds a secret, so its stored copy is encrypted. */
@@ -42,18 +49,21 @@ type IdOf<R extends Route> = R['path'] extends `${string}:id${string}`
   ? { id: string }
   : unknown;
 
+/** Bytes, or a Blob. */
+type Upload = Uint8Array | { size: number };
+
 /** What a client passes. */
 export type RouteInput<R extends Route> = IdOf<R> &
   (R extends { query: infer Query } ? { query?: z.input<Query> } : unknown) &
   (R extends { body: infer Body }
-    ? { body: z.input<SchemaOf<Body>> }
+    ? { body: Body extends 'bytes' ? Upload : z.input<SchemaOf<Body>> }
     : unknown);
 
 /** What a handler receives, after validation. */
 export type RouteRequest<R extends Route> = IdOf<R> &
   (R extends { query: infer Query } ? { query: z.output<Query> } : unknown) &
   (R extends { body: infer Body }
-    ? { body: z.output<SchemaOf<Body>> }
+    ? { body: Body extends 'bytes' ? Uint8Array : z.output<SchemaOf<Body>> }
     : unknown);
 
 export type RouteAnswer<R extends Route> = R['response'] extends z.ZodType
@@ -63,8 +73,14 @@ export type RouteAnswer<R extends Route> = R['response'] extends z.ZodType
 /** `shipments`, for every route under `/shipments`. */
 export const collectionOf = ({ path }: Route) => path.split('/')[1] ?? '';
 
-export const bodySchemaOf = ({ body }: Route, country: string) =>
-  typeof body === 'function' ? body(country) : body;
+const bytes = z.instanceof(Uint8Array, {
+  error: 'Send the file’s bytes as application/octet-stream',
+});
+
+export function bodySchemaOf({ body }: Route, country: string) {
+  if (body === 'bytes') return bytes;
+  return typeof body === 'function' ? body(country) : body;
+}
 
 export function urlOf(
   { path }: Route,

@@ -8,9 +8,9 @@ import { ENDPOINTS } from './features';
 import { signInPages } from './features/auth';
 import { changeEndpoints, watchChanges } from './features/changes';
 import type { ServerContext } from './http';
-import { acceptEmptyJson } from './http/json-body';
+import { parseBodies } from './http/bodies';
 import { serveOpenApi } from './http/openapi';
-import { runChecked, type Runner } from './http/pipeline';
+import { prepareChecked, runChecked, type Runner } from './http/pipeline';
 import { answerErrorsAsProblems, sendProblem } from './http/problems';
 import { addRoutes } from './http/routes';
 import { addSafeguards } from './http/safeguards';
@@ -63,6 +63,8 @@ export async function buildApp({
   const runner: Runner = threads
     ? await startThreads(server)
     : {
+        prepare: (endpoint, request) =>
+          prepareChecked(server, endpoint, request),
         run: (endpoint, request) => runChecked(server, endpoint, request),
         close: runJobs(server, error => app.log.error(error)),
       };
@@ -71,7 +73,7 @@ export async function buildApp({
   app.addHook('preClose', async () => watcher.stop());
 
   answerErrorsAsProblems(app, database);
-  acceptEmptyJson(app);
+  parseBodies(app);
   await addSafeguards(app, server);
   await serveOpenApi(app);
   addRoutes(app, server, [...ENDPOINTS, ...changeEndpoints(watcher)], runner);

@@ -18,6 +18,8 @@ interface Props<Values extends FieldValues, Output> extends FieldProps<
   /** Shown after the value: "kg", "%", "days". With "kg" or "cm", other typed units are converted. */
   unit?: string;
   placeholder?: string;
+  /** Shown while nothing is typed, as a price from the rates is. */
+  filledIn?: string;
   /** Large and bold, for a form's main figure. */
   prominent?: boolean;
   autoFocus?: boolean;
@@ -27,6 +29,7 @@ export function NumberField<Values extends FieldValues, Output>({
   kind,
   unit,
   placeholder,
+  filledIn,
   prominent,
   autoFocus,
   ...props
@@ -50,8 +53,10 @@ export function NumberField<Values extends FieldValues, Output>({
     >
       <TextInput
         {...inputProps}
+        value={inputProps.value || (!focused && filledIn) || ''}
         maxFontSizeMultiplier={scaleThatFits(inputProps.value, fontSize)}
         placeholder={
+          filledIn ??
           placeholder ??
           (kind === 'money' ? format.number('0.00') : (unit ?? '0'))
         }

@@ -1,5 +1,6 @@
 import type { ReactNode } from 'react';
 
+import type { Action } from '../action';
 import { Banner } from '../Banner/Banner';
 import type { FormStatus } from '../Form/useSchemaForm';
 import { InsetList, type ListProps } from '../ListScreen/InsetList';
@@ -16,6 +17,8 @@ interface Props<T> extends Pick<HeadingProps, 'subtitle' | 'state'> {
   title: string;
   form: FormStatus;
   saveLabel?: string;
+  /** In place of Save, for a form that has its own in the footer. */
+  barAction?: Action;
   /** A control in place of Cancel. */
   left?: ReactNode;
   /** Stays in sight under the bar. */
@@ -32,6 +35,7 @@ export function FormScreen<T>({
   state,
   form,
   saveLabel = 'Save',
+  barAction,
   left,
   pinned,
   footer,
@@ -62,7 +66,13 @@ export function FormScreen<T>({
     <Frame
       {...{ title, left, footer }}
       locked={form.isSubmitting}
-      actions={[{ label: saveLabel, onPress: submit, busy: form.isSubmitting }]}
+      actions={[
+        barAction ?? {
+          label: saveLabel,
+          onPress: submit,
+          busy: form.isSubmitting,
+        },
+      ]}
       fixed={
         (failure || pinned) && (
           <>

@@ -9,11 +9,12 @@ import {
 import { space } from '@app/theme';
 
 import type { Action, Maybe } from '../action';
-import { GroupNote } from '../Group/Group';
+import { CardSlice, GroupNote } from '../Group/Group';
 import { GroupHeader } from '../Group/GroupHeader';
 import { useBodyStyle } from '../Screen/Frame';
 import { useIsOpening } from '../Screen/useIsOpening';
 import { useRevealFocus } from '../Screen/useRevealFocus';
+import { type TableColumn, TableColumns, TableHead } from '../Table/Table';
 import { HasJustMoved } from '../Touch/Steady';
 import { useSteadyOrder } from '../Touch/useSteadyOrder';
 
@@ -24,6 +25,8 @@ export interface ListProps<T> {
   keyOf: (item: T) => string;
   /** Returns a Row. */
   renderItem: (item: T, index: number) => ReactNode;
+  /** Makes it a table, whose `renderItem` returns a TableRow. Give it when `useIsTable()`. */
+  columns?: Maybe<readonly TableColumn[]>;
   /** Neighbours with the same answer share a card, with that answer as its header. */
   sectionOf?: (item: T) => string;
   /** The header of a list without sections. */
@@ -45,8 +48,11 @@ interface Props<T> extends ListProps<T> {
   refreshControl?: ReactElement<RefreshControlProps>;
 }
 
+const NO_COLUMNS: TableColumn[] = [];
+
 /** A virtualised list that looks like Groups. */
 export function InsetList<T>({
+  columns,
   listTitle,
   listAction,
   listNote,
@@ -77,55 +83,64 @@ export function InsetList<T>({
   };
 
   return (
-    <FlatList
-      ref={list}
-      {...reveal}
-      data={isOpening ? [] : items}
-      keyExtractor={keyOf}
-      renderItem={({ item, index }) => {
-        const section = sectionAt(index);
-        return (
-          <HasJustMoved value={index >= movedFrom}>
-            <Cell
-              {...{ item, index, renderItem, section }}
-              first={section !== sectionAt(index - 1)}
-              last={section !== sectionAt(index + 1)}
-            />
-          </HasJustMoved>
-        );
-      }}
-      ListHeaderComponent={
-        <>
-          <View style={styles.before}>{before}</View>
-          <GroupHeader
-            title={sectionAt(0)}
-            controls={filters}
-            action={listAction}
-          />
-        </>
-      }
-      ListEmptyComponent={
-        <View style={styles.empty}>{!isOpening && whenEmpty}</View>
-      }
-      ListFooterComponent={
-        isOpening ? null : (
+    <TableColumns value={columns || NO_COLUMNS}>
+      <FlatList
+        ref={list}
+        {...reveal}
+        data={isOpening ? [] : items}
+        keyExtractor={keyOf}
+        renderItem={({ item, index }) => {
+          const section = sectionAt(index);
+          return (
+            <HasJustMoved value={index >= movedFrom}>
+              <Cell
+                {...{ item, index, renderItem, section }}
+                first={
+                  section !== sectionAt(index - 1) && !(columns && index === 0)
+                }
+                last={section !== sectionAt(index + 1)}
+              />
+            </HasJustMoved>
+          );
+        }}
+        ListHeaderComponent={
           <>
-            {hasRows && listNote ? <GroupNote>{listNote}</GroupNote> : null}
-            {after ? <View style={styles.after}>{after}</View> : null}
+            <View style={styles.before}>{before}</View>
+            <GroupHeader
+              title={sectionAt(0)}
+              controls={filters}
+              action={listAction}
+            />
+            {columns && hasRows && !isOpening && (
+              <CardSlice first last={false}>
+                <TableHead />
+              </CardSlice>
+            )}
           </>
-        )
-      }
-      onEndReached={() => hasRows && !isOpening && onEndReached?.()}
-      onEndReachedThreshold={1}
-      initialNumToRender={12}
-      maxToRenderPerBatch={10}
-      windowSize={5}
-      // Android would otherwise detach a focused field as it scrolls out of sight.
-      removeClippedSubviews={false}
-      keyboardShouldPersistTaps="handled"
-      refreshControl={refreshControl}
-      contentContainerStyle={useBodyStyle()}
-    />
+        }
+        ListEmptyComponent={
+          <View style={styles.empty}>{!isOpening && whenEmpty}</View>
+        }
+        ListFooterComponent={
+          isOpening ? null : (
+            <>
+              {hasRows && listNote ? <GroupNote>{listNote}</GroupNote> : null}
+              {after ? <View style={styles.after}>{after}</View> : null}
+            </>
+          )
+        }
+        onEndReached={() => hasRows && !isOpening && onEndReached?.()}
+        onEndReachedThreshold={1}
+        initialNumToRender={12}
+        maxToRenderPerBatch={10}
+        windowSize={5}
+        // Android would otherwise detach a focused field as it scrolls out of sight.
+        removeClippedSubviews={false}
+        keyboardShouldPersistTaps="handled"
+        refreshControl={refreshControl}
+        contentContainerStyle={useBodyStyle()}
+      />
+    </TableColumns>
   );
 }
 

@@ -1,4 +1,4 @@
-import { useRef } from 'react';
+import { createContext, useRef, useState } from 'react';
 import { ScrollView, type ScrollViewProps } from 'react-native';
 
 import { space } from '@app/theme';
@@ -6,19 +6,26 @@ import { space } from '@app/theme';
 import { useBodyStyle } from './Frame';
 import { useRevealFocus } from './useRevealFocus';
 
+/** Holds the page still while a finger draws on it, which on iOS no child can do. */
+export const ScrollLock = createContext<(isLocked: boolean) => void>(() => {});
+
 /** The scrolling part of a screen that is no list. */
 export function Body(
   props: Pick<ScrollViewProps, 'refreshControl' | 'children'>,
 ) {
   const scroller = useRef<ScrollView>(null);
   const reveal = useRevealFocus(y => scroller.current?.scrollTo({ y }));
+  const [isLocked, setIsLocked] = useState(false);
   return (
-    <ScrollView
-      ref={scroller}
-      {...props}
-      {...reveal}
-      keyboardShouldPersistTaps="handled"
-      contentContainerStyle={[useBodyStyle(), { gap: space.m }]}
-    />
+    <ScrollLock value={setIsLocked}>
+      <ScrollView
+        scrollEnabled={!isLocked}
+        ref={scroller}
+        {...props}
+        {...reveal}
+        keyboardShouldPersistTaps="handled"
+        contentContainerStyle={[useBodyStyle(), { gap: space.m }]}
+      />
+    </ScrollLock>
   );
 }

@@ -11,7 +11,7 @@ import { isSearch, ownerOf, queryOf, requestOf } from './queries';
 
 const PREFIX = 'cache:';
 /** Raise it when an answer's shape changes: older entries are then dropped. */
-const VERSION = 2;
+const VERSION = 3;
 const MOST_ENTRIES = 400;
 /** An answer that hasn't changed is written again only this often, for its time. */
 const REWRITE_MS = 60_000;

@@ -4,6 +4,8 @@ import { timedOut, toRefusal, unreachable } from './failure';
 import { addressOf, type AnyInput, routeOf } from './routes';
 
 const TIMEOUT_MS = 15_000;
+/** A file takes longer to send, and to be read. */
+const UPLOAD_MS = 120_000;
 
 export interface Credentials {
   server: string;
@@ -88,20 +90,24 @@ export function send(
   options: CallOptions = {},
 ) {
   const { key, version } = options;
-  const { method } = routeOf(name);
+  const { method, body } = routeOf(name);
+  const isFile = body === 'bytes';
   const hasBody = method === 'POST' || method === 'PATCH';
+  const type = isFile ? 'application/octet-stream' : 'application/json';
   return fetchJson(
     server + addressOf(name, input),
     {
       method,
       headers: {
         ...bearer(token),
-        ...(hasBody && { 'Content-Type': 'application/json' }),
+        ...(hasBody && { 'Content-Type': type }),
         ...(key && { 'Idempotency-Key': key }),
         ...(version && { 'If-Match': `"${version}"` }),
       },
-      body: hasBody ? JSON.stringify(input.body ?? {}) : undefined,
+      ...(hasBody && {
+        body: isFile ? (input.body as Blob) : JSON.stringify(input.body ?? {}),
+      }),
     },
-    options,
+    isFile ? { ...options, holdMs: UPLOAD_MS } : options,
   );
 }

@@ -1,4 +1,4 @@
-import { safeFileName } from '@haulbook/data';
+import { FILE_TYPES, safeFileName } from '@haulbook/data';
 
 import { download } from '@app/platform/share';
 
@@ -9,13 +9,11 @@ import { withSession } from './request';
 import { addressOf, type FileRoute, type Input, routeOf } from './routes';
 import { bearer, type Credentials, inTime, refusalIn } from './transport';
 
-const TYPES = { pdf: 'application/pdf', csv: 'text/csv' };
-
-/** Downloads a PDF or CSV, and opens the share sheet. `title` names the file. */
+/** Downloads a PDF, CSV or ZIP, and opens the share sheet. `title` names the file. */
 export function useShareFile<Name extends FileRoute>(name: Name) {
   const dispatch = useAppDispatch();
-  const extension = routeOf(name).response === 'pdf' ? 'pdf' : 'csv';
-  const type = TYPES[extension];
+  const extension = routeOf(name).response as keyof typeof FILE_TYPES;
+  const type = FILE_TYPES[extension];
 
   return async (input: Input<Name>, title: string) => {
     async function fetchFile({ server, token }: Credentials) {

@@ -18,8 +18,16 @@ export type ReadAgain = <Result>(
   work: (store: Store) => Promise<Result>,
 ) => Promise<Result>;
 
+/** One file of a ZIP. Its name has no extension. */
+export interface ZipEntry {
+  name: string;
+  pdf: PdfJob;
+}
+
+export type Piece = string | Uint8Array | ZipEntry;
+
 /** Best a generator: a stream reads ahead, while its thread is taken to be free. */
-export type Pieces = AsyncIterable<string | Uint8Array>;
+export type Pieces = AsyncIterable<Piece>;
 
 export interface FileAnswer {
   /** With no extension. */
@@ -32,6 +40,21 @@ type Answer<R extends Route> = Promise<
   R['response'] extends string ? FileAnswer : RouteAnswer<R>
 >;
 
+/**
+ * A write with long work to do first, such as reading a file. `prepare` runs as
+ * a read, holding up no other write, and gives plain data. By the time of
+ * `write`, what it read may have changed.
+ */
+interface PreparedWrite<R extends Route> {
+  prepare(store: Store, request: RouteRequest<R>): Promise<unknown>;
+  write(
+    store: Store,
+    request: RouteRequest<R>,
+    server: ServerContext,
+    prepared: never,
+  ): Answer<R>;
+}
+
 /** Routes outside an organisation open their own transactions. */
 type Handler<R extends Route> = R['permission'] extends 'public'
   ? (server: ServerContext, request: RouteRequest<R>) => Answer<R>
@@ -41,16 +64,23 @@ type Handler<R extends Route> = R['permission'] extends 'public'
         request: RouteRequest<R>,
         caller: Caller,
       ) => Answer<R>
-    : (
-        store: Store,
-        request: RouteRequest<R>,
-        server: ServerContext,
-      ) => Answer<R>;
+    : | ((
+          store: Store,
+          request: RouteRequest<R>,
+          server: ServerContext,
+        ) => Answer<R>)
+      | PreparedWrite<R>;
 
 export interface Endpoint {
   name: string;
   route: Route;
-  handle(context: unknown, request: object, extra: unknown): Promise<unknown>;
+  handle(
+    context: unknown,
+    request: object,
+    extra: unknown,
+    prepared?: unknown,
+  ): Promise<unknown>;
+  prepare?(store: Store, request: object): Promise<unknown>;
   subject?: Audit;
 }
 
@@ -78,7 +108,13 @@ export const implement = <Table extends Routes>(
   subject?: Audit,
 ): Endpoint[] =>
   Object.entries(routes).map(([name, route]) => {
-    const handle = handlers[name] as Endpoint['handle'];
-    implemented.set(name, { name, route, handle, subject });
+    const handler = handlers[name] as
+      | Endpoint['handle']
+      | { prepare: Endpoint['prepare']; write: Endpoint['handle'] };
+    const { write: handle, prepare } =
+      typeof handler === 'function'
+        ? { write: handler, prepare: undefined }
+        : handler;
+    implemented.set(name, { name, route, handle, prepare, subject });
     return endpointNamed(name);
   });

@@ -6,6 +6,7 @@ export {
   type FileAnswer,
   implement,
   type ReadAgain,
+  type ZipEntry,
 } from './endpoints';
 export { digest, newSecret } from './secrets';
 export { writeByName } from './write';

@@ -51,7 +51,12 @@ export function describeRoute({ name, route }: Endpoint): FastifySchema {
     security: route.permission === 'public' ? [] : [{ session: [] }],
     ...(route.path.includes(':id') && { params: z.object({ id: field.id }) }),
     ...(route.query && { querystring: route.query }),
-    ...(route.body && { body: bodySchemaOf(route, '') }),
+    ...(route.body === 'bytes'
+      ? {
+          consumes: ['application/octet-stream'],
+          body: z.string().meta({ format: 'binary' }),
+        }
+      : route.body && { body: bodySchemaOf(route, '') }),
     ...(takesKey && {
       headers: versionSourceOf(route, {}) ? keyAndVersionHeaders : keyHeader,
     }),

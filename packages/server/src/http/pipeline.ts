@@ -14,7 +14,7 @@ import {
   type Pieces,
   type ReadAgain,
 } from './endpoints';
-import { readIdempotencyKey } from './idempotency';
+import { isAnswered, readIdempotencyKey } from './idempotency';
 import { type RequestParts, validate } from './validation';
 import { toJson } from './versions';
 import { applyWrite } from './write';
@@ -30,10 +30,13 @@ export interface CheckedRequest {
   input: RequestParts;
   key?: unknown;
   ifMatch?: string;
+  /** What the endpoint's `prepare` gave. */
+  prepared?: unknown;
 }
 
 /** Runs the endpoints and the jobs of organisations. */
 export interface Runner {
+  prepare(endpoint: Endpoint, request: CheckedRequest): Promise<unknown>;
   run(endpoint: Endpoint, request: CheckedRequest): Promise<Outcome>;
   close(): Promise<void>;
 }
@@ -64,23 +67,42 @@ export const run = async (
   request: AdmittedRequest,
 ) => runChecked(server, endpoint, check(endpoint.route, request));
 
+function storeOpener(server: ServerContext, { caller }: CheckedRequest) {
+  if (!caller?.membership) return undefined;
+  const { org, role } = caller.membership;
+  const open = (db: Db) =>
+    Store.open(db, org, { ...caller.user, role }, server.now());
+  const read: ReadAgain = work =>
+    server.database.read(async db => work(await open(db)));
+  return { org, open, read };
+}
+
+/** A repeated key is given its first answer, so it needs nothing prepared. */
+export const prepareChecked = async (
+  server: ServerContext,
+  { prepare }: Endpoint,
+  request: CheckedRequest,
+) =>
+  storeOpener(server, request)?.read(async store =>
+    (await isAnswered(store, readIdempotencyKey(request.key)))
+      ? undefined
+      : prepare?.(store, request.input),
+  );
+
 export async function runChecked(
   server: ServerContext,
   endpoint: Endpoint,
-  { caller, input, key, ifMatch }: CheckedRequest,
+  request: CheckedRequest,
 ): Promise<Outcome> {
+  const { caller, input, key, ifMatch, prepared } = request;
   const { route, handle } = endpoint;
-  if (!belongsToOrganisation(route) || !caller?.membership) {
+  const stores = belongsToOrganisation(route) && storeOpener(server, request);
+  if (!stores) {
     return { json: toJson(route, await handle(server, input, caller)) };
   }
 
-  const { org, role } = caller.membership;
-  const openStore = (db: Db) =>
-    Store.open(db, org, { ...caller.user, role }, server.now());
-
+  const { org, open, read } = stores;
   if (route.method === 'GET') {
-    const read: ReadAgain = work =>
-      server.database.read(async db => work(await openStore(db)));
     const answer = await read(store => handle(store, input, server));
     if (typeof route.response !== 'string') {
       return { json: toJson(route, answer) };
@@ -92,9 +114,9 @@ export async function runChecked(
       : { fileName: file.name, pdf: content };
   }
 
-  const write = { input, key: readIdempotencyKey(key), ifMatch };
+  const write = { input, key: readIdempotencyKey(key), ifMatch, prepared };
   const json = await server.database.write(org, async db =>
-    applyWrite(await openStore(db), server, endpoint, write),
+    applyWrite(await open(db), server, endpoint, write),
   );
   return { json };
 }

@@ -24,7 +24,9 @@ export function toRefusal(
     return new Refusal(
       413,
       'TOO_LARGE',
-      `A request may be at most ${bodyBytes / 1024} KB`,
+      bodyBytes > LIMITS.bodyBytes
+        ? `This may be at most ${bodyBytes / 1024 / 1024} MB`
+        : `A request may be at most ${bodyBytes / 1024} KB`,
     );
   }
   if (status >= 500) {

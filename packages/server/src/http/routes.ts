@@ -3,17 +3,21 @@ import { Readable } from 'node:stream';
 import attachment from 'content-disposition';
 import type { FastifyInstance, FastifyReply } from 'fastify';
 
-import { Refusal, safeFileName } from '@haulbook/data';
+import { FILE_TYPES, Refusal, safeFileName } from '@haulbook/data';
 
 import { createPrinter } from '../pdf/printer';
 
 import { admit } from './caller';
 import type { ServerContext } from './context';
-import { belongsToOrganisation, type Endpoint, type Pieces } from './endpoints';
+import {
+  belongsToOrganisation,
+  type Endpoint,
+  type Pieces,
+  type ZipEntry,
+} from './endpoints';
 import { describeRoute } from './openapi';
-import { check, run, type Runner } from './pipeline';
-
-const FILE_TYPES = { pdf: 'application/pdf', csv: 'text/csv; charset=utf-8' };
+import { check, type CheckedRequest, run, type Runner } from './pipeline';
+import { zipOf } from './zip';
 
 function checkDeclaration({ name, route, subject }: Endpoint) {
   if (!route.permission?.length) {
@@ -52,6 +56,12 @@ export function addRoutes(
   app.setValidatorCompiler(() => () => true);
   app.setSerializerCompiler(() => body => JSON.stringify(body));
 
+  async function prepareAndRun(endpoint: Endpoint, request: CheckedRequest) {
+    if (endpoint.prepare)
+      request.prepared = await runner.prepare(endpoint, request);
+    return runner.run(endpoint, request);
+  }
+
   for (const endpoint of endpoints) {
     checkDeclaration(endpoint);
     const { route } = endpoint;
@@ -69,7 +79,7 @@ export function addRoutes(
       },
       async handler(request, reply) {
         const outcome = await (belongsToOrganisation(route)
-          ? runner.run(endpoint, check(route, request))
+          ? prepareAndRun(endpoint, check(route, request))
           : run(server, endpoint, request));
         reply.header('cache-control', 'no-store');
         if ('json' in outcome) {
@@ -79,17 +89,20 @@ export function addRoutes(
             .type('application/json')
             .send(outcome.json);
         }
-        const content =
-          'stream' in outcome
-            ? toReadable(outcome.stream)
-            : await printer.draw(
-                outcome.pdf,
-                request.caller?.membership?.org ?? 0,
-                onHangUp(reply),
-              );
+        const org = request.caller?.membership?.org ?? 0;
+        const signal = onHangUp(reply);
         const extension = route.response as keyof typeof FILE_TYPES;
+        const content =
+          'pdf' in outcome
+            ? await printer.draw(outcome.pdf, org, signal)
+            : extension === 'zip'
+              ? zipOf(outcome.stream as AsyncIterable<ZipEntry>, pdf =>
+                  printer.drawOneOfMany(pdf, org, signal),
+                )
+              : toReadable(outcome.stream);
+        const charset = extension === 'csv' ? '; charset=utf-8' : '';
         return reply
-          .type(FILE_TYPES[extension])
+          .type(FILE_TYPES[extension] + charset)
           .header(
             'content-disposition',
             attachment(safeFileName(outcome.fileName, extension)),

@@ -8,7 +8,8 @@ import {
 export const newSecret = () => randomBytes(32).toString('base64url');
 
 /** For random secrets and fingerprints. Passwords need a slow hash. */
-export const digest = (text: string) => hash('sha256', text, 'base64url');
+export const digest = (data: string | Uint8Array) =>
+  hash('sha256', data, 'base64url');
 
 const CIPHER = 'aes-256-gcm';
 const cipherKey = (secret: string) =>

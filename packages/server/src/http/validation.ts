@@ -5,6 +5,7 @@ import {
   listQuery,
   notFound,
   parseOrRefuse,
+  Refusal,
   type Route,
 } from '@haulbook/data';
 
@@ -27,6 +28,10 @@ function parseQuery(schema: NonNullable<Route['query']>, given: object) {
 export function validate(route: Route, given: RequestParts, country: string) {
   const id = given.id === undefined ? undefined : field.id.safeParse(given.id);
   if (id?.success === false) throw notFound('Record');
+  // An object's schema would take the bytes for a body with no fields.
+  if (given.body instanceof Uint8Array && route.body !== 'bytes') {
+    throw new Refusal(415, 'INVALID', 'Send this as application/json');
+  }
   const body = bodySchemaOf(route, country);
   return {
     id: id?.data,

@@ -19,6 +19,7 @@ interface Write {
   input: RequestParts;
   key?: string;
   ifMatch?: string;
+  prepared?: unknown;
 }
 
 /**
@@ -29,18 +30,23 @@ export function applyWrite(
   store: Store,
   server: ServerContext,
   { name, route, handle, subject }: Endpoint,
-  { input, key, ifMatch }: Write,
+  { input, key, ifMatch, prepared }: Write,
 ) {
   if (!subject) throw new Error(`${name} is not a write of an organisation`);
   return answerOnce(store, { route, key, input }, async () => {
     if (ifMatch) await requireVersion(store, server, { route, input }, ifMatch);
     if (subject === SERVICE_AUDITS) {
-      const answer = await handle(store, input, server);
+      const answer = await handle(store, input, server, prepared);
       await countChange(store, name);
       return toJson(route, answer);
     }
     const before = input.id ? await subject.read(store, input.id) : undefined;
-    const after = (await handle(store, input, server)) as typeof before;
+    const after = (await handle(
+      store,
+      input,
+      server,
+      prepared,
+    )) as typeof before;
     await writeAuditEntry(store, name, subject, { before, after });
     return toJson(route, after);
   });
@@ -59,5 +65,6 @@ export async function writeByName(
     throw forbidden();
   }
   const input = validate(route, given, store.org.country);
-  return applyWrite(store, server, endpoint, { input, key });
+  const prepared = await endpoint.prepare?.(store, input);
+  return applyWrite(store, server, endpoint, { input, key, prepared });
 }

@@ -1,3 +1,4 @@
 export { defineJob } from './define';
 export type { JobContext } from './kinds';
 export { runJobs } from './runner';
+export { undoneOnError } from './step';

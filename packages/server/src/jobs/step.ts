@@ -18,7 +18,11 @@ export const workingJobs = (db: Db) =>
     .where('status', '=', sql.lit('WORKING'))
     .where('kind', 'in', [...JOB_KINDS.keys()]);
 
-async function undoneOnError<Result>(db: Db, work: () => Promise<Result>) {
+/** Undoes what `work` did if it fails, and keeps the rest of the transaction. */
+export async function undoneOnError<Result>(
+  db: Db,
+  work: () => Promise<Result>,
+) {
   await sql`savepoint item`.execute(db);
   try {
     return await work();

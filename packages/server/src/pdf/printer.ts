@@ -6,7 +6,6 @@ import { PdfProcess } from './child';
 import type { PdfJob } from './descriptions';
 
 const MOST_WAITING = 64;
-const KEEP_READY_MS = 5 * 60_000;
 
 /** Each size has a queue and a process of its own, so it never waits for a longer one. */
 const LARGEST_SHORT = 60;
@@ -19,6 +18,9 @@ interface Order {
   reject(error: unknown): void;
 }
 
+/** How long a queue's process waits for the next PDF. With none, each takes its memory with it. */
+const KEEP_MS = { short: 5 * 60_000, batch: 2000, single: 0 };
+
 const stopping = () =>
   new Refusal(503, 'STOPPING', 'The server is stopping. Try again shortly');
 
@@ -30,8 +32,7 @@ class PdfQueue {
   private idleTimer?: NodeJS.Timeout;
   private isClosed = false;
 
-  /** Short PDFs keep their process between them. Any other takes its memory with it. */
-  constructor(private readonly isShort: boolean) {}
+  constructor(private readonly kind: keyof typeof KEEP_MS) {}
 
   add(job: PdfJob, org: number, signal?: AbortSignal) {
     return new Promise<Buffer>((resolve, reject) => {
@@ -64,7 +65,7 @@ class PdfQueue {
     this.waiting.get(order.org)?.delete(order);
     order.reject(reason);
     // A short one is done sooner than a new process would be ready.
-    if (order === this.current && !this.isShort) this.process?.end();
+    if (order === this.current && this.kind !== 'short') this.process?.end();
   }
 
   /** The shortest PDF of the organisation whose turn it is. */
@@ -84,7 +85,7 @@ class PdfQueue {
 
   private async draw(job: PdfJob) {
     if (!this.process || this.process.hasEnded)
-      this.process = new PdfProcess({ isUrgent: this.isShort });
+      this.process = new PdfProcess({ isUrgent: this.kind === 'short' });
     return this.process.draw(job);
   }
 
@@ -93,28 +94,35 @@ class PdfQueue {
     while ((this.current = this.takeNext())) {
       const { job, org, resolve, reject } = this.current;
       await this.draw(job).then(resolve, reject);
-      if (!this.isShort) this.process?.end();
+      if (this.kind === 'single') this.process?.end();
       this.sendToBack(org);
     }
     if (this.process?.hasEnded === false)
-      this.idleTimer = setTimeout(() => this.process?.end(), KEEP_READY_MS);
+      this.idleTimer = setTimeout(
+        () => this.process?.end(),
+        KEEP_MS[this.kind],
+      );
   }
 }
 
 /** Draws PDFs in child processes, which start when they are first needed. */
 export function createPrinter() {
-  const short = new PdfQueue(true);
-  const medium = new PdfQueue(false);
-  const long = new PdfQueue(false);
+  const short = new PdfQueue('short');
+  const medium = new PdfQueue('single');
+  const long = new PdfQueue('single');
+  const batch = new PdfQueue('batch');
   const queueFor = ({ size }: PdfJob) =>
     size <= LARGEST_SHORT ? short : size <= LARGEST_MEDIUM ? medium : long;
   return {
     /** Aborting `signal` drops the PDF, and rejects with the signal's reason. */
     draw: (job: PdfJob, org: number, signal?: AbortSignal) =>
       queueFor(job).add(job, org, signal),
+    /** For a ZIP's files, which share one process, and never hold up a label. */
+    drawOneOfMany: (job: PdfJob, org: number, signal?: AbortSignal) =>
+      (job.size <= LARGEST_MEDIUM ? batch : long).add(job, org, signal),
     /** So that a server which is stopping needn't wait for them. */
-    refuseLongOnes: () => [medium, long].forEach(queue => queue.close()),
-    close: () => [short, medium, long].forEach(queue => queue.close()),
+    refuseLongOnes: () => [medium, long, batch].forEach(queue => queue.close()),
+    close: () => [short, medium, long, batch].forEach(queue => queue.close()),
   };
 }
 

@@ -12,9 +12,12 @@ export function clientFor(app, token) {
       const response = await app.inject({
         method: route.method,
         url: urlOf(route, { id, query }),
-        payload: body,
+        payload: route.body === 'bytes' ? Buffer.from(body ?? '') : body,
         headers: {
           ...(token && { authorization: `Bearer ${token}` }),
+          ...(route.body === 'bytes' && {
+            'content-type': 'application/octet-stream',
+          }),
           ...(key && { 'idempotency-key': key }),
           ...(ifMatch && { 'if-match': `"${ifMatch}"` }),
         },

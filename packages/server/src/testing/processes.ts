@@ -20,10 +20,12 @@ const overHttp = origin => ({
     const response = await fetch(origin + url, {
       method,
       headers: {
-        ...headers,
         ...(payload && { 'content-type': 'application/json' }),
+        ...headers,
       },
-      body: payload && JSON.stringify(payload),
+      body: Buffer.isBuffer(payload)
+        ? payload
+        : payload && JSON.stringify(payload),
     });
     const rawPayload = Buffer.from(await response.arrayBuffer());
     return {

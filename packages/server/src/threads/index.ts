@@ -10,10 +10,16 @@ import { type Reader, Readers } from './readers';
 import { Thread } from './thread';
 
 /** Holds the reader for one piece at a time, so a slow download blocks nobody. */
-function streamFrom(readers: Readers, reader: Reader, streamId: number) {
+function streamFrom(
+  readers: Readers,
+  reader: Reader,
+  streamId: number,
+  objectMode: boolean,
+) {
   const { thread } = reader;
   reader.openStreams += 1;
   return new Readable({
+    ...(objectMode && { objectMode, highWaterMark: 1 }),
     read() {
       readers
         .use(() => thread.call('nextPiece', streamId), reader)
@@ -30,12 +36,12 @@ function streamFrom(readers: Readers, reader: Reader, streamId: number) {
   });
 }
 
-const read = (readers: Readers, request: ThreadRequest) =>
+const read = (readers: Readers, request: ThreadRequest, isZip: boolean) =>
   readers.use<Outcome>(async reader => {
     const outcome = await reader.thread.call('run', request);
     if (!('streamId' in outcome)) return outcome;
     const { fileName, streamId } = outcome;
-    return { fileName, stream: streamFrom(readers, reader, streamId) };
+    return { fileName, stream: streamFrom(readers, reader, streamId, isZip) };
   });
 
 /**
@@ -54,9 +60,14 @@ export async function startThreads({
   let writer = newWriter();
 
   const runner: Runner = {
+    prepare: ({ name }, checked) =>
+      readers.use(({ thread }) =>
+        thread.call('prepare', { ...checked, name, publicUrl: publicUrl() }),
+      ),
     run({ name, route }, checked) {
       const request = { ...checked, name, publicUrl: publicUrl() };
-      if (route.method === 'GET') return read(readers, request);
+      if (route.method === 'GET')
+        return read(readers, request, route.response === 'zip');
       if (writer.hasEnded) writer = newWriter();
       return writer.call('run', request) as Promise<Outcome>;
     },

@@ -1,6 +1,7 @@
 import type { Refusal } from '@haulbook/data';
 
 import type { Config } from '../config';
+import type { Piece } from '../http/endpoints';
 import type { CheckedRequest } from '../http/pipeline';
 import type { PdfJob } from '../pdf';
 
@@ -23,9 +24,10 @@ export type ThreadOutcome =
 /** What the main thread may ask of another. */
 export interface ThreadCalls {
   ready(none: null): Promise<void>;
+  prepare(request: ThreadRequest): Promise<unknown>;
   run(request: ThreadRequest): Promise<ThreadOutcome>;
   /** Undefined at the stream's end. */
-  nextPiece(streamId: number): Promise<string | Uint8Array | undefined>;
+  nextPiece(streamId: number): Promise<Piece | undefined>;
   dropStream(streamId: number): Promise<void>;
   close(none: null): Promise<void>;
 }

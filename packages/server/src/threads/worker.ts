@@ -9,8 +9,8 @@ import type { Database } from '../db';
 import { openSqlite } from '../db/sqlite';
 import { sqliteFileIn } from '../db/sqlite-file';
 import type { ServerContext } from '../http';
-import { endpointNamed } from '../http/endpoints';
-import { runChecked } from '../http/pipeline';
+import { endpointNamed, type Piece } from '../http/endpoints';
+import { prepareChecked, runChecked } from '../http/pipeline';
 import { toRefusal } from '../http/problems';
 import { runJobs } from '../jobs';
 
@@ -30,11 +30,13 @@ function callsOn(database: Database): ThreadCalls {
   };
   const stopJobs = isWriter ? runJobs(server, console.error) : undefined;
 
-  const streams = new Map<number, AsyncIterator<string | Uint8Array>>();
+  const streams = new Map<number, AsyncIterator<Piece>>();
   let lastStreamId = 0;
 
   return {
     async ready() {},
+    prepare: ({ name, ...request }) =>
+      prepareChecked(server, endpointNamed(name), request),
     async run({ name, ...request }) {
       publicUrl = request.publicUrl;
       const outcome = await runChecked(server, endpointNamed(name), request);
