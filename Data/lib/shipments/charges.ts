@@ -4,15 +4,14 @@ import { amountWithTax, takesCollections } from '../payments';
 
 import type { Shipment } from './detail-schema';
 import { issuedInvoiceOf } from './editing';
-import type { BookingInput } from './inputs';
 
 /** What a new booking has to collect, before anything is paid or invoiced. */
 export const toCollectOnBooking = (
-  { paymentMode, freight }: Pick<BookingInput, 'paymentMode' | 'freight'>,
+  { paymentMode, amount }: Pick<Shipment, 'paymentMode' | 'amount'>,
   org: Pick<Organisation, 'taxRatePct' | 'currency'>,
 ) =>
   takesCollections({ paymentMode, status: 'BOOKED' })
-    ? amountWithTax(freight, org)
+    ? amountWithTax(amount, org)
     : null;
 
 type Billed = Pick<Shipment, 'amount' | 'invoice'>;

@@ -4,7 +4,13 @@ import type { Shipment } from './detail-schema';
 import type { BookingChanges } from './inputs';
 import { isFinalStatus, statusInWords } from './lifecycle';
 
-export type BookingField = Exclude<keyof BookingChanges, 'status'>;
+export type BookingField = Exclude<
+  keyof BookingChanges,
+  'status' | 'expectedQuote'
+>;
+
+/** They are all edited by the freight's rules. */
+export const PRICE_FIELDS = ['freight', 'charges', 'freightReason'] as const;
 
 type EditableShipment = Pick<
   Shipment,
@@ -21,11 +27,12 @@ export function bookingEditRefusal(
   role: Role,
 ) {
   const { waybill, status, sheetId } = shipment;
-  const correctsFreight = name === 'freight' && can(role, 'bill');
+  const isPrice = PRICE_FIELDS.some(one => one === name);
+  const correctsFreight = isPrice && can(role, 'bill');
   if (!correctsFreight && !can(role, 'operate')) return forbidden();
 
   const invoice = issuedInvoiceOf(shipment);
-  if (invoice && (name === 'freight' || name === 'customerId')) {
+  if (invoice && (isPrice || name === 'customerId')) {
     return conflict(
       'SHIPMENT_INVOICED',
       `${waybill} is on invoice ${invoice.number}. Void that to change its freight or customer`,
@@ -43,14 +50,17 @@ export function bookingEditRefusal(
 
   const wasLoaded = status !== 'BOOKED' && status !== 'PICKED_UP';
   const isOnTheRoad = status === 'IN_TRANSIT' || status === 'OUT_FOR_DELIVERY';
-  if (wasLoaded && name === 'freight') {
+  if (wasLoaded && isPrice) {
     return locked('only Accounts can correct its freight');
   }
   if (isOnTheRoad) return locked('only its consignee can change');
+  const wasTakenOff = status === 'LOADED' && !sheetId;
+  if (wasTakenOff && name === 'packages') return undefined;
   if (wasLoaded && name !== 'destBranchId') {
-    return locked(
-      `only its consignee ${sheetId ? '' : 'and destination '}can change`,
-    );
+    const others = wasTakenOff
+      ? ', packages and destination'
+      : ' and destination';
+    return locked(`only its consignee${sheetId ? '' : others} can change`);
   }
   if (wasLoaded && sheetId) {
     return conflict(

@@ -14,7 +14,8 @@ import { keepsItsReceipts } from '../payments';
 import { toCollectOnBooking } from './charges';
 import type { BookingInput } from './inputs';
 import { moveNamesBranch } from './lifecycle';
-import { weighPackages } from './packages';
+import { weighPackages, withPieceWeight } from './packages';
+import { priceBooking, requirePrice } from './price';
 import type { ShipmentSummary } from './schema';
 import type { ShipmentStatus } from './terms';
 
@@ -40,7 +41,9 @@ export function shipmentFromBooking(
     booking.packages,
     org.volumetricDivisor,
   );
+  const price = requirePrice(priceBooking(booking, booking.quote ?? null));
   return {
+    ...price,
     id,
     orgId: org.id,
     waybill,
@@ -59,13 +62,8 @@ export function shipmentFromBooking(
     serviceType: booking.serviceType,
     paymentMode: booking.paymentMode,
     declaredValue: booking.declaredValue,
-    freight: booking.freight,
-    charges: [],
-    amount: booking.freight,
-    ratedFreight: null,
-    freightReason: '',
-    reference: '',
-    packages: booking.packages,
+    reference: booking.reference ?? '',
+    packages: booking.packages.map(withPieceWeight),
     pieces,
     actualWeightKg,
     chargeableWeightKg,
@@ -76,7 +74,7 @@ export function shipmentFromBooking(
     damaged: false,
     runId: null,
     attempts: 0,
-    toCollect: toCollectOnBooking(booking, org),
+    toCollect: toCollectOnBooking({ ...booking, amount: price.amount }, org),
     collected: NO_MONEY,
     pickupId: null,
     sheetId: null,
@@ -104,6 +102,7 @@ export const shipmentAfterMove = <Shipment extends ShipmentSummary>(
   ...shipment,
   status,
   short: false,
+  piecesMissing: 0,
   sheetId: null,
   movedAt: at,
   ...(shipment.status === 'BOOKED' && { pickupId: null }),

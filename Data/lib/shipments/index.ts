@@ -9,6 +9,8 @@ export * from './inputs';
 export * from './lifecycle';
 export * from './list-query';
 export * from './packages';
+export * from './price';
+export * from './repricing';
 export * from './routes';
 export * from './schema';
 export * from './search';

@@ -24,6 +24,19 @@ export const consigneeInput = memoise(country =>
   }),
 );
 
+export const MOST_CHARGES = 20;
+
+const chargeInput = z.object({ name: field.text(60), amount: field.money });
+
+export const chargesInput = z
+  .array(chargeInput, 'Must be a list of charges')
+  .max(MOST_CHARGES, `Use at most ${MOST_CHARGES} charges`);
+
+const quoteInput = z.object({
+  freight: field.money,
+  fuelSurcharge: field.money,
+});
+
 const bookingDetails = (country: string) =>
   z.object({
     customerId: field.id,
@@ -34,8 +47,13 @@ const bookingDetails = (country: string) =>
     serviceType: field.oneOf(SERVICE_TYPES),
     paymentMode: field.oneOf(PAYMENT_MODES),
     declaredValue: field.money,
-    freight: field.money,
+    freight: field.money
+      .nullish()
+      .describe('Null, or left out of a new booking, takes it from the rates'),
     packages: packageLinesInput,
+    charges: chargesInput.optional(),
+    freightReason: field.optionalText().optional(),
+    reference: field.optionalText(120).optional(),
   });
 
 export const bookingInput = memoise(country =>
@@ -45,6 +63,11 @@ export const bookingInput = memoise(country =>
     /** The returned shipment that this booking carries back. */
     returnOfId: field.id.nullish(),
     at: field.deviceTime,
+    quote: quoteInput
+      .nullish()
+      .describe(
+        'What the caller’s copy of the rates gave. With no freight it is saved, even if the rates have changed since',
+      ),
   }),
 );
 
@@ -55,9 +78,15 @@ export const bookingChanges = memoise(country =>
       consignor: consignorInput(country).partial(),
       consignee: consigneeInput(country).partial(),
       status: field.oneOf(SHIPMENT_STATUSES),
+      expectedQuote: quoteInput.describe(
+        'The edit is refused if the rates price it otherwise',
+      ),
     })
     .partial(),
 );
 
+export type Charge = z.output<typeof chargeInput>;
+/** What a rate gives for a booking. */
+export type Quote = z.output<typeof quoteInput>;
 export type BookingInput = z.output<ReturnType<typeof bookingInput>>;
 export type BookingChanges = z.output<ReturnType<typeof bookingChanges>>;

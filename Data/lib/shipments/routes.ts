@@ -34,7 +34,7 @@ export const shipmentRoutes = defineRoutes({
   createShipment: {
     method: 'POST',
     path: '/shipments',
-    summary: 'Book a shipment, and give it a waybill',
+    summary: 'Book a shipment, price it, and give it a waybill',
     permission: 'operate',
     body: bookingInput,
     response: shipmentSchema,
@@ -44,7 +44,7 @@ export const shipmentRoutes = defineRoutes({
   updateShipment: {
     method: 'PATCH',
     path: '/shipments/:id',
-    summary: 'Edit a booking, or correct its freight',
+    summary: 'Edit a booking, or correct its freight and charges',
     permission: ['operate', 'bill'],
     body: bookingChanges,
     response: shipmentSchema,

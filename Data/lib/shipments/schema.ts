@@ -64,11 +64,16 @@ export const shipmentSummarySchema = shipmentBriefSchema.extend({
       widthCm: z.int(),
       heightCm: z.int(),
       description: z.string(),
+      /** Only for a line that was weighed whole. `weightKg` is then a piece's share. */
+      totalWeightKg: z.string().optional(),
     }),
   ),
   charges: z.array(z.object({ name: z.string(), amount: z.string() })),
+  /** Its freight came from the rates, so an edit prices it again. */
+  followsRate: z.boolean(),
   /** What the rates gave as its freight, or null if none fitted. */
   ratedFreight: z.string().nullable(),
+  ratedFuelSurcharge: z.string().nullable(),
   /** Why its freight is below the rate. */
   freightReason: z.string(),
   /** The amount with tax, less what has been paid for it. Null on credit. */

@@ -1,6 +1,6 @@
 import {
   amountWithTax,
-  type BookingInput,
+  type BookingChanges,
   compareMoney,
   formatMoney,
   isPositive,
@@ -15,7 +15,7 @@ import {
 import type { ShownShipment } from './unsent';
 
 type Paid = ShipmentSummary & Pick<ShownShipment, 'unsentBooking'>;
-type Terms = Pick<BookingInput, 'customerId' | 'freight' | 'paymentMode'>;
+type Terms = Pick<ShipmentSummary, 'customerId' | 'freight' | 'paymentMode'>;
 
 /** The money that a return on these terms takes over, if it does. */
 export const moneyTakenOver = (returned: ShipmentSummary, terms: Terms) =>
@@ -90,17 +90,17 @@ export function moneyNotices(shipment: Paid, org: Organisation) {
 /** What to ask before an edit that touches the money taken. */
 export function moneyQuestion(
   shipment: Paid,
-  changes: Partial<Terms>,
+  changes: Pick<BookingChanges, keyof Terms>,
   org: Organisation,
 ) {
   const {
     customerId = shipment.customerId,
-    freight = shipment.freight,
+    freight,
     paymentMode = shipment.paymentMode,
   } = changes;
   const message = moneyNotices(shipment, org)?.edit({
     customerId,
-    freight,
+    freight: freight ?? shipment.freight,
     paymentMode,
   });
   return (

@@ -46,7 +46,12 @@ export function useBookingForm(
       branchOf(body.destBranchId)?.code,
     );
     const details: BookingDetails = {
-      takesOver: returned && moneyTakenOver(returned, body),
+      takesOver:
+        returned &&
+        moneyTakenOver(returned, {
+          ...body,
+          freight: body.freight ?? returned.freight,
+        }),
       first: edited?.unsentBooking && firstVersionOf(edited.unsentBooking),
     };
     return book({ body: { ...body, returnOfId } }, { id, summary, details });

@@ -1,3 +1,4 @@
-import type { Step } from './steps';
-
-export const bookings: Step = [];
+export const bookings = `
+alter table shipments add column "followsRate" integer not null default 0;
+alter table shipments add column "ratedFuelSurcharge" bigint;
+`;

@@ -28,6 +28,9 @@ export interface ShipmentRow extends InOrganisation {
   /** The freight and the charges. */
   amount: Hundredths;
   ratedFreight: Hundredths | null;
+  ratedFuelSurcharge: Hundredths | null;
+  /** The freight wasn't typed, so an edit prices it again. */
+  followsRate: Bit;
   freightReason: string;
   reference: string;
   pieces: number;

@@ -84,6 +84,16 @@ test('an edit may repeat a status, and is refused if it would change one', async
   }
 });
 
+test('the pieces of a shipment that was taken off its final sheet can be corrected', async () => {
+  const withMorePieces = async state => {
+    const shipment = await shipmentThatIs(state);
+    const packages = [{ ...shipment.packages[0], count: 3 }];
+    return (await tryEdit(shipment, { packages })).body;
+  };
+  expect((await withMorePieces('takenOff')).pieces).toBe(3);
+  expect((await withMorePieces('loaded')).code).toBe('SHIPMENT_LOCKED');
+});
+
 test('new packages are weighed again, and a new origin keeps the waybill', async () => {
   const shipment = await firm.book({ declaredValue: '900' });
   const { body } = await tryEdit(shipment, {

@@ -1,11 +1,22 @@
 import { isDeepStrictEqual } from 'node:util';
 
+import { omit } from 'es-toolkit';
+
 import {
   type BookingChanges,
   bookingEditRefusal,
   type BookingField,
+  conflict,
+  formatMoney,
+  keptQuote,
+  measureAlike,
+  PRICE_FIELDS,
+  priceableAfterEdit,
+  priceAfterEdit,
+  requirePrice,
   type Shipment,
   toHundredths,
+  withPieceWeight,
 } from '@haulbook/data';
 
 import type { Store } from '../../db';
@@ -14,7 +25,14 @@ import { releaseFromSheet } from '../loading';
 import { requireActiveParty } from '../parties';
 import { releaseHeldReceipts } from '../payments';
 import { refreshPickup } from '../pickups';
-import { getShipment, noteShipments, packageColumns } from '../shipments';
+import {
+  getShipment,
+  isSameQuote,
+  noteShipments,
+  packageColumns,
+  priceColumns,
+  quoteFromRates,
+} from '../shipments';
 
 type Changes = Partial<Pick<Shipment, BookingField>>;
 
@@ -22,13 +40,14 @@ type Changes = Partial<Pick<Shipment, BookingField>>;
 function allowedChanges(
   store: Store,
   shipment: Shipment,
-  body: BookingChanges,
+  body: Pick<BookingChanges, BookingField>,
 ): Changes {
   const wanted = {
     ...shipment,
     ...body,
     consignor: { ...shipment.consignor, ...body.consignor },
     consignee: { ...shipment.consignee, ...body.consignee },
+    packages: body.packages?.map(withPieceWeight),
   };
   const changed = (Object.keys(body) as BookingField[]).filter(
     name => !isDeepStrictEqual(wanted[name], shipment[name]),
@@ -40,17 +59,59 @@ function allowedChanges(
   return Object.fromEntries(changed.map(name => [name, wanted[name]]));
 }
 
+async function priceAgain(
+  store: Store,
+  shipment: Shipment,
+  body: BookingChanges,
+) {
+  const priceable = priceableAfterEdit(shipment, body, store.org);
+  const quote = priceable
+    ? await quoteFromRates(store, priceable)
+    : keptQuote(shipment);
+  const price = requirePrice(
+    priceAfterEdit(shipment, body, quote, store.user.role),
+  );
+  const { expectedQuote } = body;
+  if (
+    price.followsRate &&
+    expectedQuote &&
+    !isSameQuote(expectedQuote, quote)
+  ) {
+    throw conflict(
+      'PRICE_CHANGED',
+      `The rates now price ${shipment.waybill} at ${formatMoney(price.amount, store.org)} before tax. Check it, and save again`,
+    );
+  }
+  return price;
+}
+
+/** New words alone don't weigh it again, as the firm's divisor may have changed. */
+const packageChanges = (
+  store: Store,
+  shipment: Shipment,
+  packages: Shipment['packages'],
+) =>
+  measureAlike(packages, shipment.packages)
+    ? { packages: JSON.stringify(packages) }
+    : packageColumns(store, packages);
+
 export async function updateShipment(
   store: Store,
   { id, body }: { id: string; body: BookingChanges },
 ) {
   const shipment = await getShipment(store, id);
   checkStatusIsKept(shipment, body.status, '/events');
-  const changes = allowedChanges(store, shipment, body);
+  const changes = allowedChanges(
+    store,
+    shipment,
+    omit(body, ['expectedQuote']),
+  );
   if (Object.keys(changes).length === 0) return shipment;
 
-  const { consignor, consignee, declaredValue, freight, packages, ...plain } =
-    changes;
+  const { consignor, consignee, declaredValue, packages, ...plain } = omit(
+    changes,
+    PRICE_FIELDS,
+  );
   const { customerId, originBranchId, destBranchId } = plain;
   await store.getAll(
     'branches',
@@ -60,6 +121,7 @@ export async function updateShipment(
   if (customerId) {
     await requireActiveParty(store, customerId, 'CUSTOMER', 'customerId');
   }
+  const price = await priceAgain(store, shipment, body);
   const isAtOrigin = shipment.currentBranchId === shipment.originBranchId;
   await store
     .update('shipments')
@@ -68,11 +130,8 @@ export async function updateShipment(
       ...(consignor && { consignor: JSON.stringify(consignor) }),
       ...(consignee && { consignee: JSON.stringify(consignee) }),
       ...(declaredValue && { declaredValue: toHundredths(declaredValue) }),
-      ...(freight && {
-        freight: toHundredths(freight),
-        amount: toHundredths(freight),
-      }),
-      ...(packages && packageColumns(store, packages)),
+      ...priceColumns(price),
+      ...(packages && packageChanges(store, shipment, packages)),
       // The draft that held it belongs to the old customer.
       ...(customerId && { invoiceId: null }),
       ...(originBranchId && isAtOrigin && { currentBranchId: originBranchId }),

@@ -25,7 +25,7 @@ export const shipmentEndpoints = [
   ...implement(
     { createShipment: bookingRoute },
     { createShipment },
-    audited(['customerName', 'freight']),
+    audited(['customerName', 'freight', 'amount']),
   ),
   ...implement(
     otherRoutes,
@@ -47,6 +47,10 @@ export const shipmentEndpoints = [
       'paymentMode',
       'declaredValue',
       'freight',
+      'charges',
+      'amount',
+      'freightReason',
+      'reference',
       'packages',
       'chargeableWeightKg',
     ]),

@@ -1,3 +1,5 @@
+import { compact } from 'es-toolkit';
+
 import {
   believedEventTime,
   type BookingInput,
@@ -11,6 +13,7 @@ import {
   toHundredths,
   waybillOf,
   weighPackages,
+  withPieceWeight,
 } from '@haulbook/data';
 
 import { type BranchRow, newId, type NewRow, type Store } from '../../db';
@@ -18,12 +21,13 @@ import { requireActiveParty, requireParty } from '../parties';
 
 import { toSummary } from './describe';
 import { getShipment, toEvent } from './detail';
+import { priceColumns, priceNewBooking } from './pricing';
 import { linkReturn, requireReturnable } from './returns';
 
 export function packageColumns(store: Store, packages: PackageLine[]) {
   const totals = weighPackages(packages, store.org.volumetricDivisor);
   return {
-    packages: JSON.stringify(packages),
+    packages: JSON.stringify(packages.map(withPieceWeight)),
     pieces: totals.pieces,
     actualGrams: toGrams(totals.actualWeightKg),
     chargeableGrams: toGrams(totals.chargeableWeightKg),
@@ -61,6 +65,14 @@ export async function createShipment(
   )) as [BranchRow, BranchRow];
 
   const { at, claimedAt } = believedEventTime(body.at, store.now);
+  const bookedOn =
+    at === store.now ? store.today : todayIn(store.org.timeZone, at);
+  const { price, note } = await priceNewBooking(
+    store,
+    body,
+    bookedOn,
+    returned && (await getShipment(store, returned.id)),
+  );
   const serial = await store.takeSerial('nextWaybillNo');
   const row: NewRow<'shipments'> = {
     id: body.id ?? newId(),
@@ -75,12 +87,8 @@ export async function createShipment(
     serviceType: body.serviceType,
     paymentMode: body.paymentMode,
     declaredValue: toHundredths(body.declaredValue),
-    freight: toHundredths(body.freight),
-    charges: '[]',
-    amount: toHundredths(body.freight),
-    ratedFreight: null,
-    freightReason: '',
-    reference: '',
+    ...priceColumns(price),
+    reference: body.reference ?? returned?.reference ?? '',
     ...packageColumns(store, body.packages),
     status: 'BOOKED',
     short: 0,
@@ -96,7 +104,7 @@ export async function createShipment(
     returnOfId: returned && returned.id,
     returnId: null,
     eventCount: 1,
-    bookedOn: at === store.now ? store.today : todayIn(store.org.timeZone, at),
+    bookedOn,
     movedAt: at,
     createdAt: at,
     updatedAt: store.now,
@@ -109,7 +117,9 @@ export async function createShipment(
     at,
     claimedAt,
     userId: store.user.id,
-    note: returned ? `Return of ${returned.waybill}` : '',
+    note: compact([returned && `Return of ${returned.waybill}`, note]).join(
+      '. ',
+    ),
     receiverName: null,
   };
   await store.insert('shipments', row);
@@ -123,7 +133,10 @@ export async function createShipment(
     branch: (id: string) => (id === origin.id ? origin : destination),
     customerName: () => customer.name,
   };
-  const toCollect = toCollectOnBooking(body, store.org);
+  const toCollect = toCollectOnBooking(
+    { paymentMode: body.paymentMode, amount: price.amount },
+    store.org,
+  );
   return {
     events: [toEvent({ userName: store.user.name, ...event }, names)],
     receipts: [],

@@ -111,6 +111,9 @@ export async function loadBilling(store: Store, rows: ShipmentRow[]) {
   });
 }
 
+const moneyOrNull = (hundredths: number | null) =>
+  hundredths === null ? null : fromHundredths(hundredths);
+
 export const toSummary = (
   store: Store,
   row: NewRow<'shipments'>,
@@ -130,8 +133,9 @@ export const toSummary = (
   declaredValue: fromHundredths(row.declaredValue),
   packages: JSON.parse(row.packages),
   charges: JSON.parse(row.charges),
-  ratedFreight:
-    row.ratedFreight === null ? null : fromHundredths(row.ratedFreight),
+  followsRate: row.followsRate === 1,
+  ratedFreight: moneyOrNull(row.ratedFreight),
+  ratedFuelSurcharge: moneyOrNull(row.ratedFuelSurcharge),
   freightReason: row.freightReason,
   toCollect: billing.toCollect,
   collected: billing.collected,

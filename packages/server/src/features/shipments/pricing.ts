@@ -1,0 +1,66 @@
+import {
+  type BookingInput,
+  type BookingPrice,
+  type Day,
+  formatMoney,
+  type Money,
+  type Priceable,
+  priceableOf,
+  priceBooking,
+  priceShipment,
+  type Quote,
+  requirePrice,
+  type ShipmentSummary,
+  toHundredths,
+} from '@haulbook/data';
+
+import type { NewRow, Store } from '../../db';
+import { findRates } from '../rates';
+
+const hundredthsOrNull = (amount: Money | null) =>
+  amount === null ? null : toHundredths(amount);
+
+export const priceColumns = (
+  price: BookingPrice,
+): Pick<NewRow<'shipments'>, keyof BookingPrice> => ({
+  freight: toHundredths(price.freight),
+  charges: JSON.stringify(price.charges),
+  amount: toHundredths(price.amount),
+  followsRate: price.followsRate ? 1 : 0,
+  ratedFreight: hundredthsOrNull(price.ratedFreight),
+  ratedFuelSurcharge: hundredthsOrNull(price.ratedFuelSurcharge),
+  freightReason: price.freightReason,
+});
+
+export const quoteFromRates = async (store: Store, booking: Priceable) =>
+  priceShipment(await findRates(store, booking), booking);
+
+export const isSameQuote = (a: Quote, b: Quote | null) =>
+  a.freight === b?.freight && a.fuelSurcharge === b.fuelSurcharge;
+
+function describeQuote({ org }: Store, { freight, fuelSurcharge }: Quote) {
+  return `${formatMoney(freight, org)} with ${formatMoney(fuelSurcharge, org)} for fuel`;
+}
+
+/**
+ * A price that the customer was quoted stands, since the money may be taken
+ * already. Nothing can check it, so `note` says if the rates now give another.
+ */
+export async function priceNewBooking(
+  store: Store,
+  body: BookingInput,
+  bookedOn: Day,
+  returned: ShipmentSummary | null,
+) {
+  const current = await quoteFromRates(
+    store,
+    priceableOf(body, store.org, bookedOn),
+  );
+  const quote = (!body.freight && body.quote) || current;
+  const price = requirePrice(priceBooking(body, quote, returned));
+  const isOutdated = price.followsRate && quote && !isSameQuote(quote, current);
+  const note = isOutdated
+    ? `Saved as quoted, at ${describeQuote(store, quote)}. By then ${current ? `the rates gave ${describeQuote(store, current)}` : 'no rate fitted'}`
+    : '';
+  return { price, note };
+}
