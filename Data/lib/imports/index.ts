@@ -1,1 +1,4 @@
+export * from './fields';
 export * from './routes';
+export * from './schema';
+export * from './terms';
