@@ -19,6 +19,14 @@ const dashboardSchema = z.object({
     short: z.int(),
     latePickups: z.int(),
     stalled: z.int(),
+    /** Exceptions that nobody has settled. */
+    damaged: z.int(),
+    lost: z.int(),
+    unlisted: z.int(),
+    /** Delivered shipments, and what is left to collect for them. */
+    uncollected: countAndSum,
+    /** Recent bookings, and by how much their freight is below the rate. */
+    belowRate: countAndSum.optional(),
     uninvoiced: countAndSum.optional(),
     unallocated: countAndSum.optional(),
     /** Receipts that no longer fitted when they arrived, and their excess. */

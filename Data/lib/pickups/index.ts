@@ -3,3 +3,4 @@ export * from './rules';
 export * from './schema';
 export * from './stops';
 export * from './terms';
+export * from './visit';

@@ -1,5 +1,6 @@
 import { z } from 'zod';
 
+import { exceptionSchema } from '../exceptions/schema';
 import { shipmentReceiptSchema } from '../payments/schema';
 import { PICKUP_STATUSES } from '../pickups/terms';
 
@@ -27,12 +28,25 @@ export const shipmentSchema = shipmentSummarySchema.extend({
   events: z.array(shipmentEventSchema),
   /** Every receipt that names it, oldest first. */
   receipts: z.array(shipmentReceiptSchema),
+  /** Those that aren't settled, oldest first. */
+  exceptions: z.array(exceptionSchema).optional(),
   pickup: linkTo({ date: z.string(), status: z.enum(PICKUP_STATUSES) }),
   sheet: linkTo({ number: z.string() }),
   manifest: linkTo({ number: z.string() }),
   returnOf: linkTo({ waybill: z.string() }),
   returnedBy: linkTo({ waybill: z.string() }),
 });
+
+/** All that the detail adds but its events, for a new booking or a list's row. */
+export const NO_LINKS = {
+  receipts: [],
+  exceptions: [],
+  pickup: null,
+  sheet: null,
+  manifest: null,
+  returnOf: null,
+  returnedBy: null,
+};
 
 export type ShipmentEvent = z.output<typeof shipmentEventSchema>;
 export type Shipment = z.output<typeof shipmentSchema>;

@@ -83,6 +83,7 @@ export function shipmentFromBooking(
     invoice: null,
     returnOfId: booking.returnOfId ?? null,
     returnId: null,
+    noReturn: false,
     bookedOn: todayIn(org.timeZone, at),
     movedAt: at,
     createdAt: at,

@@ -1,10 +1,23 @@
 import { uniqBy } from 'es-toolkit';
 
-import { foldForSearch, type Instant } from '../core';
+import {
+  foldForSearch,
+  type Instant,
+  isPositive,
+  NO_MONEY,
+  timeAfter,
+} from '../core';
 
 import { isFinalStatus, stalledBefore } from './lifecycle';
 import type { ShipmentFilters } from './list-query';
+import { isBelowRate } from './price';
 import type { ShipmentSummary } from './schema';
+
+export const BELOW_RATE_DAYS = 30;
+
+/** The first booking day on which a price below the rate is still listed. */
+export const belowRateSince = (now: Instant) =>
+  timeAfter(now, -BELOW_RATE_DAYS, 'day').slice(0, 10);
 
 /**
  * The twin of the server's filters, for shipments that are already in hand. It
@@ -22,11 +35,22 @@ export function matchesShipmentFilters(
   ];
   const facts: Record<keyof typeof exact, unknown> = {
     ...shipment,
-    stalled: !isFinalStatus(status) && shipment.movedAt <= stalledBefore(now),
+    short: shipment.short && !shipment.lost,
+    uncollected:
+      status === 'DELIVERED' && isPositive(shipment.toCollect ?? NO_MONEY),
+    belowRate:
+      status !== 'CANCELLED' &&
+      isBelowRate(shipment) &&
+      bookedOn >= belowRateSince(now),
+    stalled:
+      !isFinalStatus(status) &&
+      !shipment.lost &&
+      shipment.movedAt <= stalledBefore(now),
     uninvoiced:
       (status === 'DELIVERED' || status === 'RETURNED') &&
       !shipment.invoiceId &&
-      !shipment.returnId,
+      !shipment.returnId &&
+      !shipment.noReturn,
     awaitingPickup: status === 'BOOKED' && !shipment.pickupId,
   };
   return (

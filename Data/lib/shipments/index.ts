@@ -14,4 +14,5 @@ export * from './repricing';
 export * from './routes';
 export * from './schema';
 export * from './search';
+export * from './search-terms';
 export * from './terms';

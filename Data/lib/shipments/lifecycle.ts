@@ -9,6 +9,7 @@ export type ShipmentPosition = Pick<
   | 'waybill'
   | 'status'
   | 'short'
+  | 'lost'
   | 'sheetId'
   | 'currentBranchId'
   | 'destBranchId'
@@ -45,6 +46,10 @@ export function whyShipmentCantMove(
   if (!NEXT_STATUSES[status].includes(to)) {
     return `${waybill} is ${statusInWords(status)}, so it can’t be marked “${SHIPMENT_STATUS_LABELS[to]}”`;
   }
+  // Whoever receives or delivers it has it in hand, and so has found it.
+  if (shipment.lost && to !== 'AT_BRANCH' && to !== 'DELIVERED') {
+    return `${waybill} is marked lost. Mark it found first`;
+  }
   if (to === 'RETURNED' && status === 'LOADED' && shipment.sheetId) {
     return `Take ${waybill} off its loading sheet before returning it`;
   }
@@ -73,6 +78,19 @@ export function whyShipmentCantMoveAlone(
     return `Receive the manifest that carries ${shipment.waybill}`;
   }
   return undefined;
+}
+
+/** Only a parcel that the firm holds can be lost. */
+export function whyShipmentCantBeLost({
+  waybill,
+  status,
+  lost,
+}: Pick<ShipmentPosition, 'waybill' | 'status' | 'lost'>) {
+  if (lost) return `${waybill} is already marked lost`;
+  if (status === 'BOOKED') return `${waybill} hasn’t been picked up`;
+  return isFinalStatus(status)
+    ? `${waybill} is ${statusInWords(status)}, so it can’t be marked lost`
+    : undefined;
 }
 
 /** Only a drop-off and a short shipment turn up where the records don't expect them. */

@@ -25,7 +25,13 @@ export const shipmentFilters = z.object({
   from: field.day.optional(),
   to: field.day.optional(),
   short: field.flag.optional(),
-  /** Unfinished, and not moved for three days. */
+  /** False leaves lost shipments out of a count of open work. */
+  lost: field.flag.optional(),
+  /** Delivered, with money still to collect. */
+  uncollected: field.flag.optional(),
+  /** Booked lately at less than the rate, and not cancelled. */
+  belowRate: field.flag.optional(),
+  /** Unfinished, not lost, and not moved for three days. */
   stalled: field.flag.optional(),
   /** Delivered or returned, with freight that nothing will bill. */
   uninvoiced: field.flag.optional(),

@@ -96,6 +96,8 @@ export const shipmentSummarySchema = shipmentBriefSchema.extend({
   returnOfId: z.string().nullable(),
   /** The booking that carries this one back. */
   returnId: z.string().nullable(),
+  /** Returned, and closed with nothing to carry it back. */
+  noReturn: z.boolean(),
   movedAt: z.string(),
   createdAt: z.string(),
   updatedAt: z.string(),

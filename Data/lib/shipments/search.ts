@@ -1,6 +1,14 @@
+import { uniq } from 'es-toolkit';
+
 import { type Day, foldForSearch, matchesSearch, searchWords } from '../core';
+import { readScan } from '../dock/scan';
 
 import type { ShipmentBrief } from './schema';
+import {
+  type Findable,
+  matchesSearchTerms,
+  readSearchTerms,
+} from './search-terms';
 import { waybillOf } from './terms';
 import { readTypedDay } from './typed-day';
 
@@ -37,16 +45,19 @@ export function readShipmentSearch(query: string, setting: SearchSetting) {
   const [, code, serial] = /^(.*[A-Z])(\d+)$/.exec(start ?? '') ?? [];
   const lastDigits = /^\d{1,15}$/.test(compact) ? compact : undefined;
   return {
-    /** As typed, and with the zeros that people leave out. */
-    waybills: [start, code && serial && waybillOf(code, serial)].filter(
-      (waybill): waybill is string => Boolean(waybill),
-    ),
+    /** As typed, with the zeros that people leave out, and as a scanner read it. */
+    waybills: uniq([
+      start,
+      code && serial && waybillOf(code, serial),
+      readScan(query).code,
+    ]).filter((waybill): waybill is string => Boolean(waybill)),
     start,
     lastDigits,
     middleDigits:
       compact.length >= FEWEST_MIDDLE_DIGITS ? lastDigits : undefined,
     dated: readDated(searchWords(query), setting),
     customer: query,
+    readings: readSearchTerms(query, setting.country),
   };
 }
 
@@ -54,11 +65,8 @@ type ShipmentSearch = ReturnType<typeof readShipmentSearch>;
 
 /** The twin of the server's search, for shipments that are already in hand. */
 export function matchesShipmentSearch(
-  {
-    waybill,
-    customerName,
-    bookedOn,
-  }: Pick<ShipmentBrief, 'waybill' | 'customerName' | 'bookedOn'>,
+  shipment: Findable &
+    Pick<ShipmentBrief, 'waybill' | 'customerName' | 'bookedOn'>,
   {
     waybills,
     start,
@@ -66,14 +74,17 @@ export function matchesShipmentSearch(
     middleDigits,
     dated,
     customer,
+    readings,
   }: ShipmentSearch,
 ) {
+  const { waybill, customerName, bookedOn } = shipment;
   return Boolean(
     waybills.includes(waybill) ||
     (start && waybill.startsWith(start)) ||
     (lastDigits && waybill.endsWith(lastDigits)) ||
     (middleDigits && waybill.includes(middleDigits)) ||
     (dated?.day === bookedOn && matchesSearch(customerName, dated.customer)) ||
-    matchesSearch(customerName, customer),
+    matchesSearch(customerName, customer) ||
+    matchesSearchTerms(shipment, readings),
   );
 }

@@ -57,6 +57,8 @@ export interface ShipmentRow extends InOrganisation {
   returnOfId: string | null;
   /** The booking that carries this one back, unless that was cancelled. */
   returnId: string | null;
+  /** Returned, and closed with nothing to carry it back. */
+  noReturn: Bit;
   /** The number of its last event. */
   eventCount: number;
   bookedOn: Day;

@@ -32,7 +32,15 @@ test('a new firm shows all zeros, and OPS only the first three', async () => {
     pickupsDue: 0,
     inTransit: 0,
     today: '2027-01-06',
-    attention: { short: 0, latePickups: 0, stalled: 0 },
+    attention: {
+      short: 0,
+      latePickups: 0,
+      stalled: 0,
+      damaged: 0,
+      lost: 0,
+      unlisted: 0,
+      uncollected: { count: 0, amount: '0.00' },
+    },
     recent: [],
   });
 });
@@ -92,8 +100,20 @@ describe('on the demo data', () => {
           stalled: await count('listShipments', 'stalled'),
           uninvoiced: {
             count: await count('listShipments', 'uninvoiced'),
-            amount: await total('listShipments', lists.uninvoiced, 'freight'),
+            amount: await total('listShipments', lists.uninvoiced, 'amount'),
           },
+          uncollected: {
+            count: await count('listShipments', 'uncollected'),
+            amount: await total(
+              'listShipments',
+              lists.uncollected,
+              'toCollect',
+            ),
+          },
+          belowRate: { count: await count('listShipments', 'belowRate') },
+          damaged: await count('listExceptions', 'damaged'),
+          lost: await count('listExceptions', 'lost'),
+          unlisted: await count('listExceptions', 'unlisted'),
           creditLeft: {
             count: await count('listCreditNotes', 'creditLeft'),
             amount: await total(

@@ -9,15 +9,21 @@ import {
 
 import { exactSum, type Store } from '../../db';
 import { filterCreditNotes } from '../credit-notes';
+import { countExceptions } from '../exceptions';
 import { countInvoices } from '../invoices';
 import { totalOutstanding } from '../outstanding';
 import { filterPayments } from '../payments';
 import { countPickups } from '../pickups';
-import { countShipments, filterShipments, listShipments } from '../shipments';
+import {
+  countShipments,
+  filterShipments,
+  listShipments,
+  sumUncollected,
+} from '../shipments';
 
 const RECENT_MOVES = 5;
 
-const countAndSum = (column: string) => [
+const countAndSum = (column: Parameters<typeof exactSum>[0]) => [
   sql<number>`count(*)`.as('count'),
   exactSum(column).as('sum'),
 ];
@@ -30,6 +36,9 @@ const toFigure = ({ count, sum }: { count: number; sum: string }) => ({
 async function moneyFigures(store: Store, lists: DashboardLists) {
   const uninvoiced = await filterShipments(store, lists.uninvoiced)
     .select(countAndSum('amount'))
+    .executeTakeFirstOrThrow();
+  const belowRate = await filterShipments(store, lists.belowRate)
+    .select(countAndSum(sql`"ratedFreight" - freight`))
     .executeTakeFirstOrThrow();
   const unallocated = await filterPayments(store, lists.unallocated)
     .select(countAndSum('unallocated'))
@@ -47,6 +56,7 @@ async function moneyFigures(store: Store, lists: DashboardLists) {
       payable: await totalOutstanding(store, 'VENDOR'),
     },
     attention: {
+      belowRate: toFigure(belowRate),
       uninvoiced: toFigure(uninvoiced),
       unallocated: toFigure(unallocated),
       flagged: toFigure(flagged),
@@ -78,6 +88,10 @@ export async function getDashboard(
       short: await countShipments(store, lists.short),
       latePickups: await countPickups(store, lists.latePickups),
       stalled: await countShipments(store, lists.stalled),
+      damaged: await countExceptions(store, lists.damaged),
+      lost: await countExceptions(store, lists.lost),
+      unlisted: await countExceptions(store, lists.unlisted),
+      uncollected: await sumUncollected(store, lists.uncollected),
       ...money?.attention,
     },
     recent: recent.items,

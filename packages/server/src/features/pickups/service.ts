@@ -1,13 +1,17 @@
+import { difference, intersection } from 'es-toolkit';
+
 import {
   type Api,
+  describeVisit,
   invalid,
   isWindowInOrder,
+  PICKUP_SCHEDULED,
   type RouteRequest,
   WINDOW_ORDER_MESSAGE,
 } from '@haulbook/data';
 
 import { newId, type PickupRow, type Store } from '../../db';
-import { alreadyMoved, checkStatusIsKept, requireVendor } from '../dock';
+import { alreadyMoved, checkStatusIsKept, idsOf, requireVendor } from '../dock';
 
 import {
   derivedColumns,
@@ -17,6 +21,7 @@ import {
   requireCollectable,
   takeOffPickup,
 } from './members';
+import { notePickup } from './notes';
 import { getPickup, shipmentsOnPickup } from './queries';
 
 const PAST_TENSE = {
@@ -59,6 +64,7 @@ export async function createPickup(
     createdAt: store.now,
   });
   await putOnPickup(store, id, shipments);
+  await notePickup(store, shipmentIds, PICKUP_SCHEDULED, fields);
   return getPickup(store, id);
 }
 
@@ -75,6 +81,7 @@ export async function updatePickup(
   }
   await requireVendor(store, fields.vendorId, pickup.vendorId);
   let shipments: PlannedRow[] = await shipmentsOnPickup(store, id);
+  const before = idsOf(shipments);
   if (shipmentIds) {
     await takeOffPickup(store, id, shipments);
     shipments = await requireCollectable(store, shipmentIds, id);
@@ -84,12 +91,30 @@ export async function updatePickup(
     ...fields,
     ...(await derivedColumns(store, changed, shipments)),
   });
+  const after = idsOf(shipments);
+  await notePickup(
+    store,
+    difference(before, after),
+    'Taken off the pickup of',
+    pickup,
+  );
+  await notePickup(store, difference(after, before), PICKUP_SCHEDULED, changed);
+  if (describeVisit(changed) !== describeVisit(pickup)) {
+    await notePickup(
+      store,
+      intersection(before, after),
+      'Pickup moved to',
+      changed,
+    );
+  }
   return getPickup(store, id);
 }
 
 export async function cancelPickup(store: Store, { id }: { id: string }) {
   const pickup = await requireScheduled(store, id);
-  await freeShipments(store, await shipmentsOnPickup(store, id));
+  const shipments = await shipmentsOnPickup(store, id);
+  await freeShipments(store, shipments);
+  await notePickup(store, idsOf(shipments), 'Pickup cancelled:', pickup);
   await store.patch('pickups', pickup, {
     status: 'CANCELLED',
     movedBy: store.user.id,

@@ -32,6 +32,7 @@ import {
   packageColumns,
   priceColumns,
   quoteFromRates,
+  reindexShipment,
 } from '../shipments';
 
 type Changes = Partial<Pick<Shipment, BookingField>>;
@@ -139,6 +140,13 @@ export async function updateShipment(
     })
     .where('id', '=', id)
     .execute();
+  await reindexShipment(store, shipment);
+  if (originBranchId && shipment.status !== 'BOOKED') {
+    const { name } = await store.get('branches', originBranchId, 'Branch');
+    await noteShipments(store, [await store.get('shipments', id, 'Shipment')], {
+      note: `Origin changed from ${shipment.originName} to ${name}`,
+    });
+  }
   if (customerId) await releaseHeldReceipts(store, id);
   if (shipment.pickupId && (customerId || originBranchId || consignor)) {
     await refreshPickup(store, shipment.pickupId);

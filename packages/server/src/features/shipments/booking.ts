@@ -4,6 +4,7 @@ import {
   believedEventTime,
   type BookingInput,
   conflict,
+  NO_LINKS,
   NO_MONEY,
   type PackageLine,
   type Shipment,
@@ -23,6 +24,7 @@ import { toSummary } from './describe';
 import { getShipment, toEvent } from './detail';
 import { priceColumns, priceNewBooking } from './pricing';
 import { linkReturn, requireReturnable } from './returns';
+import { indexShipment } from './search-terms';
 
 export function packageColumns(store: Store, packages: PackageLine[]) {
   const totals = weighPackages(packages, store.org.volumetricDivisor);
@@ -103,6 +105,7 @@ export async function createShipment(
     invoiceId: null,
     returnOfId: returned && returned.id,
     returnId: null,
+    noReturn: 0,
     eventCount: 1,
     bookedOn,
     movedAt: at,
@@ -124,6 +127,10 @@ export async function createShipment(
   };
   await store.insert('shipments', row);
   await store.insert('shipmentEvents', event);
+  await indexShipment(store, serial, {
+    consignee: body.consignee,
+    reference: row.reference,
+  });
   if (returned) {
     await linkReturn(store, returned, row);
     return getShipment(store, row.id);
@@ -139,12 +146,7 @@ export async function createShipment(
   );
   return {
     events: [toEvent({ userName: store.user.name, ...event }, names)],
-    receipts: [],
-    pickup: null,
-    sheet: null,
-    manifest: null,
-    returnOf: null,
-    returnedBy: null,
+    ...NO_LINKS,
     ...toSummary(store, row, names, {
       toCollect,
       collected: NO_MONEY,

@@ -148,6 +148,7 @@ export const toSummary = (
   invoice: billing.invoice,
   returnOfId: row.returnOfId,
   returnId: row.returnId,
+  noReturn: row.noReturn === 1,
   movedAt: row.movedAt,
   createdAt: row.createdAt,
   updatedAt: row.updatedAt,

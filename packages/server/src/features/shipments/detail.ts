@@ -1,4 +1,11 @@
-import { sheetNumber, type Shipment, type ShipmentEvent } from '@haulbook/data';
+import { sortBy } from 'es-toolkit';
+
+import {
+  sheetNumber,
+  type Shipment,
+  type ShipmentEvent,
+  withoutKeptPlan,
+} from '@haulbook/data';
 
 import type { NewRow, ShipmentRow, Store } from '../../db';
 import { receiptsOfShipment } from '../payments';
@@ -10,6 +17,7 @@ import {
   type Names,
   toSummary,
 } from './describe';
+import { openExceptions, toException } from './exceptions';
 
 export const toEvent = (
   row: NewRow<'shipmentEvents'> & { userName: string },
@@ -72,14 +80,18 @@ export async function getShipment(store: Store, id: string): Promise<Shipment> {
   const row = await store.get('shipments', id, 'Shipment');
   const names = await loadNames(store, [row]);
   const billingOf = await loadBilling(store, [row]);
-  const events = await eventsOf(store, id)
+  const written = await eventsOf(store, id).orderBy('number').execute();
+  const events = sortBy(withoutKeptPlan(written), ['at', 'number']);
+  const exceptions = await openExceptions(store)
+    .where('shipmentId', '=', id)
     .orderBy('at')
-    .orderBy('number')
+    .orderBy('shipmentExceptions.id')
     .execute();
   return {
     ...toSummary(store, row, names, billingOf(row)),
     ...(await linksOf(store, row)),
     receipts: await receiptsOfShipment(store, id),
+    exceptions: exceptions.map(one => toException(one, names.branch)),
     events: events.map(event => toEvent(event, names)),
   };
 }

@@ -1,6 +1,7 @@
 import { expressionBuilder, sql, type SqlBool } from 'kysely';
 
 import {
+  belowRateSince,
   isFinalStatus,
   SHIPMENT_STATUSES,
   type ShipmentFilters,
@@ -8,6 +9,8 @@ import {
 } from '@haulbook/data';
 
 import type { Condition, Store, Tables } from '../../db';
+
+import { isPaidAtDoor, leftToCollect } from './uncollected';
 
 export const eb = expressionBuilder<Tables, 'shipments'>();
 
@@ -76,16 +79,39 @@ export const conditionsOf = (store: Store, filters: ShipmentFilters) => [
   ...when(filters.from, day => eb('bookedOn', '>=', day)),
   ...when(filters.to, day => eb('bookedOn', '<=', day)),
   ...(filters.view === 'movement' ? [sql<SqlBool>`status <> 'BOOKED'`] : []),
-  ...whether(filters.short, statusIn('IN_TRANSIT'), eb('short', '=', 1)),
+  ...whether(
+    filters.short,
+    statusIn('IN_TRANSIT'),
+    eb('short', '=', 1),
+    eb('lost', '=', 0),
+  ),
+  ...when(filters.lost, isLost =>
+    isLost
+      ? eb.and([statusIn(...UNFINISHED), eb('lost', '=', 1)])
+      : eb('lost', '=', 0),
+  ),
+  ...whether(
+    filters.uncollected,
+    isPaidAtDoor,
+    eb(leftToCollect(store), '>', 0),
+  ),
+  ...whether(
+    filters.belowRate,
+    sql<SqlBool>`freight < "ratedFreight" and "ratedFreight" is not null`,
+    eb('bookedOn', '>=', belowRateSince(store.now)),
+    sql<SqlBool>`status <> 'CANCELLED'`,
+  ),
   ...whether(
     filters.stalled,
     statusIn(...UNFINISHED),
+    eb('lost', '=', 0),
     eb('movedAt', '<=', stalledBefore(store.now)),
   ),
   ...whether(
     filters.uninvoiced,
     eb('invoiceId', 'is', null),
     eb('returnId', 'is', null),
+    eb('noReturn', '=', 0),
     statusIn('DELIVERED', 'RETURNED'),
   ),
   ...whether(

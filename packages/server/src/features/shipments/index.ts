@@ -1,11 +1,19 @@
 export { createShipment, packageColumns } from './booking';
 export { BRIEF_COLUMNS, type BriefRow, briefShipments } from './describe';
 export { getShipment, invoiceOf } from './detail';
+export {
+  clearLost,
+  openExceptions,
+  recordException,
+  recordUnlisted,
+  toException,
+} from './exceptions';
 export { countShipments, filterShipments } from './filters';
 export * from './label';
-export { listShipments } from './list';
+export { listShipments, sumUncollected } from './list';
 export { isSameQuote, priceColumns, quoteFromRates } from './pricing';
-export { unlinkReturn } from './returns';
+export { requireReturnable, unlinkReturn } from './returns';
+export { reindexShipment } from './search-terms';
 export {
   movedByConflict,
   moveShipments,

@@ -1,11 +1,18 @@
-import type { ShipmentListQuery } from '@haulbook/data';
+import { sql } from 'kysely';
 
-import { pageAlong, type Store } from '../../db';
+import {
+  fromHundredths,
+  type ShipmentFilters,
+  type ShipmentListQuery,
+} from '@haulbook/data';
+
+import { exactSum, pageAlong, sieve, type Store } from '../../db';
 
 import { describeShipments } from './describe';
 import { conditionsOf } from './filters';
-import { planListScan } from './paths';
+import { mayBeUncollected, planListScan } from './paths';
 import { searchShipments } from './search';
+import { leftToCollect } from './uncollected';
 
 export async function listShipments(store: Store, query: ShipmentListQuery) {
   const { q } = query;
@@ -18,4 +25,28 @@ export async function listShipments(store: Store, query: ShipmentListQuery) {
         query.view === 'movement' ? 'movedAt' : 'bookedOn',
       );
   return { items: await describeShipments(store, items), nextCursor };
+}
+
+/** The count of the list that `uncollected` gives, and the money left on it. */
+export async function sumUncollected(store: Store, filters: ShipmentFilters) {
+  const others = conditionsOf(store, { ...filters, uncollected: undefined });
+  const each = mayBeUncollected(store)
+    .map(part =>
+      part
+        .where(sieve(others))
+        .clearSelect()
+        .select(leftToCollect(store).as('due')),
+    )
+    .reduce((all, part) => all.unionAll(part));
+  // Materialised, or each figure is worked out once to test it and again to add it.
+  const { count, sum } = await store.db
+    .with(
+      cte => cte('dues').materialized(),
+      () => each,
+    )
+    .selectFrom('dues')
+    .select([sql<number>`count(*)`.as('count'), exactSum('due').as('sum')])
+    .where('due', '>', 0)
+    .executeTakeFirstOrThrow();
+  return { count: Number(count), amount: fromHundredths(sum) };
 }

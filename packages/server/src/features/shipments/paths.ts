@@ -13,6 +13,7 @@ import {
 } from '../../db';
 
 import { filterShipments, waysToTouchBranch } from './filters';
+import { isPaidAtDoor, unpaidInvoiceIds } from './uncollected';
 
 /** The filters that an index answers, the likeliest to be narrow first. */
 const LEADS = [
@@ -22,6 +23,9 @@ const LEADS = [
   'manifestId',
   'invoiceId',
   'short',
+  'lost',
+  'belowRate',
+  'uncollected',
   'stalled',
   'awaitingPickup',
   'uninvoiced',
@@ -47,6 +51,13 @@ function leadsOf(filters: ShipmentFilters) {
     : given;
 }
 
+/** Delivered and not on credit, on no invoice or an unpaid one. All others are paid for. */
+export const mayBeUncollected = (store: Store): Path<'shipments'> =>
+  [
+    store.from('shipments').selectAll().where('invoiceId', 'is', null),
+    startingFrom(store, 'shipments', 'invoiceId', unpaidInvoiceIds(store)),
+  ].map(part => part.where(isPaidAtDoor));
+
 /** `order` holds the filters that belong to the order: the view, or a run of days. */
 function pathOf(
   store: Store,
@@ -60,6 +71,7 @@ function pathOf(
       rows.where(way),
     );
   }
+  if (lead === 'uncollected') return mayBeUncollected(store);
   const own = { ...order, ...pick(filters, [lead]) };
   return [filterShipments(store, own).selectAll()];
 }

@@ -43,6 +43,7 @@ export async function linkReturn(
   );
   await store.patch('shipments', returned, {
     returnId: back.id,
+    noReturn: 0,
     ...(takesOver && { invoiceId: null }),
   });
   if (takesOver && back.customerId === returned.customerId) {

@@ -25,6 +25,7 @@ import { partiesNamed } from '../parties';
 import { conditionsOf, eb } from './filters';
 import { fewToSearch } from './paths';
 import { MOST_SERIALS, serialsAround, serialsHolding } from './serials';
+import { rarestOf, termTiers, type Tier } from './term-search';
 
 const BY_BOOKING_DATE = { bookedOn: 'text', serial: 'number' } as const;
 const BY_SERIAL = { serial: 'number' } as const;
@@ -32,15 +33,15 @@ const BY_WAYBILL = { waybill: 'text' } as const;
 
 type Search = ShipmentListQuery & { q: string };
 
-/** One thing that a search could mean, in the order of the index that finds it. */
-interface Tier {
+/** A waybill, a day or a customer that the search could mean. */
+interface Match {
   condition: Condition;
   keys: typeof BY_BOOKING_DATE | typeof BY_SERIAL | typeof BY_WAYBILL;
   rows: RowsOf<'shipments'>;
 }
 
-interface TierOptions {
-  rows?: Tier['rows'];
+interface MatchOptions {
+  rows?: Match['rows'];
   also?: Condition;
 }
 
@@ -55,12 +56,13 @@ function endsWith(digits: string, highest: number) {
     : sql<SqlBool>`serial % ${sql.lit(step)} = ${Number(digits)}`;
 }
 
-async function tiersOf(store: Store, query: Search) {
-  const { waybills, start, lastDigits, middleDigits, dated, customer } =
-    readShipmentSearch(query.q, {
-      today: store.today,
-      country: store.org.country,
-    });
+function matchesOf(
+  store: Store,
+  query: Search,
+  search: ReturnType<typeof readShipmentSearch>,
+  few?: Match['rows'],
+) {
+  const { waybills, start, lastDigits, middleDigits, dated, customer } = search;
   const highest = store.org.nextWaybillNo - 1;
   const named = (name: string) =>
     partiesNamed(store, name).$if(Boolean(query.customerId), parties =>
@@ -68,17 +70,15 @@ async function tiersOf(store: Store, query: Search) {
     );
   const where = (condition: Condition) =>
     store.from('shipments').selectAll().where(condition);
-  // A broad match may hold few that pass the filters, so it starts from those.
-  const few = await fewToSearch(store, query);
-  const tiers: Tier[] = [];
+  const matches: Match[] = [];
   /** An index answers `found`, and `also` is checked on each row. */
   const add = (
-    keys: Tier['keys'],
+    keys: Match['keys'],
     found: Condition,
-    { rows = where(found), also = eb.and([]) }: TierOptions = {},
-  ) => tiers.push({ rows, keys, condition: eb.and([found, also]) });
+    { rows = where(found), also = eb.and([]) }: MatchOptions = {},
+  ) => matches.push({ rows, keys, condition: eb.and([found, also]) });
 
-  if (start) add(BY_WAYBILL, eb('waybill', 'in', waybills));
+  if (waybills.length > 0) add(BY_WAYBILL, eb('waybill', 'in', waybills));
   if (lastDigits) {
     // Within the padding the serial says it all, and a second test of the same
     // digits would make PostgreSQL expect no rows and read the whole table.
@@ -111,38 +111,60 @@ async function tiersOf(store: Store, query: Search) {
       also: contains('waybill', middleDigits),
     });
   }
-  return tiers;
+  return matches;
 }
 
-const searchCursor = z.tuple([z.int().min(0), z.string().nullable()]);
+/** The tier, the place in it, and which word of several was looked up. */
+const searchCursor = z.tuple([
+  z.int().min(0),
+  z.string().nullable(),
+  z.int().min(0).optional(),
+]);
 
 /** The tiers follow one another, best first, and each leaves out those before it. */
 export async function searchShipments(
   store: Store,
   query: Search,
 ): Promise<Page<ShipmentRow>> {
-  const tiers = await tiersOf(store, query);
-  const [firstTier, firstCursor] = query.cursor
+  const search = readShipmentSearch(query.q, {
+    today: store.today,
+    country: store.org.country,
+  });
+  const { readings } = search;
+  const [firstTier, firstCursor, lead = 0] = query.cursor
     ? decodeCursor(query.cursor, searchCursor)
-    : [0, null];
-  const filters = conditionsOf(store, query);
+    : [0, null, await rarestOf(store, readings.at(-1) ?? [])];
+  // A broad match may hold few that pass the filters, so it starts from those.
+  const few = await fewToSearch(store, query);
+  const conditions = conditionsOf(store, query);
+  const tiers: Tier[] = [];
+  for (const { rows, condition, keys } of matchesOf(
+    store,
+    query,
+    search,
+    few,
+  )) {
+    const passing = rows.where(sieve([...conditions, condition]));
+    tiers.push(paging => page(passing, keys, 'desc', paging));
+    conditions.push(eb.not(condition));
+  }
+  tiers.push(...termTiers(store, { readings, lead, conditions, few }));
+
   const items: ShipmentRow[] = [];
-  for (const [index, { rows, condition, keys }] of tiers.entries()) {
+  const until = (tier: number, cursor: string | null) => ({
+    items,
+    nextCursor: encodeCursor([tier, cursor, lead]),
+  });
+  for (const [index, read] of tiers.entries()) {
     if (index < firstTier) continue;
-    const better = tiers.slice(0, index).map(tier => eb.not(tier.condition));
-    const matches = rows.where(sieve([...filters, condition, ...better]));
-    if (items.length === query.limit) {
-      if (!(await matches.limit(1).executeTakeFirst())) continue;
-      return { items, nextCursor: encodeCursor([index, null]) };
-    }
-    const found = await page(matches, keys, 'desc', {
-      limit: query.limit - items.length,
+    const room = query.limit - items.length;
+    const found = await read({
+      limit: room || 1,
       cursor: (index === firstTier && firstCursor) || undefined,
     });
+    if (room === 0 && found.items.length > 0) return until(index, null);
     items.push(...found.items);
-    if (found.nextCursor) {
-      return { items, nextCursor: encodeCursor([index, found.nextCursor]) };
-    }
+    if (found.nextCursor) return until(index, found.nextCursor);
   }
   return { items, nextCursor: null };
 }

@@ -15,6 +15,7 @@ import type { NewRow, Store, Tables } from '../../db';
 import { idsOf } from '../dock';
 
 import { eventsOf } from './detail';
+import { clearLost } from './exceptions';
 
 /** All that a move or a note reads, for a query of thousands to select. */
 export const MOVING_COLUMNS = [
@@ -22,6 +23,7 @@ export const MOVING_COLUMNS = [
   'shipments.waybill',
   'shipments.status',
   'shipments.short',
+  'shipments.lost',
   'shipments.sheetId',
   'shipments.currentBranchId',
   'shipments.destBranchId',
@@ -51,6 +53,7 @@ interface Entry<Row = MovingRow> {
 export const positionOf = (row: MovingRow): ShipmentPosition => ({
   ...row,
   short: row.short === 1,
+  lost: row.lost === 1,
 });
 
 const timeOf = (store: Store, rows: MovingRow[], claimed: Entry['at']) =>
@@ -101,10 +104,12 @@ export async function moveShipments(
     const reason = whyShipmentCantMove(positionOf(row), status);
     if (reason) throw conflict('ILLEGAL_MOVE', reason);
   }
+  await clearLost(store, rows);
   const time = timeOf(store, rows, move.at);
   const changes: Changes = {
     status,
     short: 0,
+    piecesMissing: 0,
     movedAt: time.at,
     ...(branchId && { currentBranchId: branchId }),
     ...(status === 'IN_TRANSIT' && { currentBranchId: null }),

@@ -1,0 +1,98 @@
+import { compact, uniq } from 'es-toolkit';
+import { AsYouType, isSupportedCountry } from 'libphonenumber-js/max';
+
+import { foldForSearch, searchWords } from '../core';
+
+// A shipment is found by the start of any of its terms. The server stores them,
+// so a change here needs a migration that fills `shipmentTerms` again.
+
+const LONGEST_TERM = 32;
+const MOST_NAME_TERMS = 12;
+const MOST_REFERENCE_TERMS = 5;
+const FEWEST_PHONE_DIGITS = 4;
+/** From this length, leading zeros are a dialling prefix. */
+const WHOLE_PHONE_DIGITS = 8;
+
+const PUNCTUATION = /[^\p{L}\p{M}\p{N}]+/gu;
+// Leading zeros are a part of their own, so that 45 finds PO-0045.
+const PART = /[\p{L}\p{M}]+|0+|\p{N}+/gu;
+
+const cut = (term: string) => [...term].slice(0, LONGEST_TERM).join('');
+const bare = (text: string) => cut(text.replace(PUNCTUATION, ''));
+
+/** Backwards, so that a phone's last digits are the start of a term. */
+const phoneEnding = (digits: string) => `-${[...digits].reverse().join('')}`;
+
+function termsOfName(name: string) {
+  const words = searchWords(name);
+  const bareWords = compact(words.map(bare));
+  // "A. K. Traders" is also typed "AK", and "D Souza" "DSouza".
+  const fromInitials = bareWords.flatMap((word, index) =>
+    word.length === 1 ? cut(bareWords.slice(index).join('')) : [],
+  );
+  const parts = words.flatMap(word => word.split(PUNCTUATION)).map(cut);
+  return uniq(compact([...bareWords, ...parts, ...fromInitials])).slice(
+    0,
+    MOST_NAME_TERMS,
+  );
+}
+
+/** All of it, and from each of its last few parts onwards. */
+function termsOfReference(reference: string) {
+  const parts = foldForSearch(reference).match(PART) ?? [];
+  const tails = parts.map((_, index) => cut(parts.slice(index).join('')));
+  return [tails[0], ...tails.slice(1 - MOST_REFERENCE_TERMS)];
+}
+
+export interface Findable {
+  consignee: { name: string; phone?: string };
+  reference?: string;
+}
+
+/** What finds a shipment, beside its waybill, customer and date. Sorted. */
+export const shipmentTerms = ({
+  consignee: { name, phone },
+  reference = '',
+}: Findable) =>
+  uniq(
+    compact([
+      ...termsOfName(name),
+      ...termsOfReference(reference),
+      phone,
+      phone && phoneEnding(phone.slice(1)),
+    ]),
+  ).sort();
+
+/** The start of a number, with its country's code, and the end of one. */
+function readPhone(query: string, country: string) {
+  const typed = foldForSearch(query);
+  const digits = typed.replace(/\D/g, '');
+  if (!/^[\d\s()+./-]+$/.test(typed) || digits.length < FEWEST_PHONE_DIGITS) {
+    return [];
+  }
+  const typing = new AsYouType(
+    isSupportedCountry(country) ? country : undefined,
+  );
+  typing.input(typed.startsWith('+') ? `+${digits}` : digits);
+  const ending =
+    digits.length < WHOLE_PHONE_DIGITS ? digits : digits.replace(/^0+/, '');
+  return compact([typing.getNumberValue(), ending && phoneEnding(ending)]);
+}
+
+/** The ways to read a search. A shipment fits one if each of its words starts a term. */
+export function readSearchTerms(query: string, country: string) {
+  const words = uniq(compact(searchWords(query).map(bare)));
+  const whole = bare(foldForSearch(query));
+  return compact([
+    whole && [whole],
+    ...readPhone(query, country).map(term => [term]),
+    words.length > 1 && words.slice(0, MOST_NAME_TERMS),
+  ]);
+}
+
+export function matchesSearchTerms(shipment: Findable, readings: string[][]) {
+  const terms = readings.length > 0 ? shipmentTerms(shipment) : [];
+  return readings.some(words =>
+    words.every(word => terms.some(term => term.startsWith(word))),
+  );
+}

@@ -1,0 +1,1 @@
+export { countExceptions } from './list';
