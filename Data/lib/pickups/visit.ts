@@ -27,6 +27,5 @@ export const withoutKeptPlan = <One extends Event>(events: One[]) =>
     ({ status, note }, index) =>
       status ||
       !SCHEDULED_NOTE.test(note) ||
-      !events[index + 1]?.note.startsWith('Collected by ') ||
       events[index + 1]?.status !== 'PICKED_UP',
   );
