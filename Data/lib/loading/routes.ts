@@ -98,6 +98,14 @@ export const loadingRoutes = defineRoutes({
     permission: 'operate',
     response: loadingSheetSchema,
   },
+  reopenLoadingSheet: {
+    method: 'POST',
+    path: '/loading-sheets/:id/reopen',
+    summary:
+      'Reopen a final sheet that is on no manifest; its shipments stay LOADED',
+    permission: 'operate',
+    response: loadingSheetSchema,
+  },
   takeOffLoadingSheet: {
     method: 'POST',
     path: '/loading-sheets/:id/take-off',
@@ -155,7 +163,7 @@ export const sheetTickRoutes = defineRoutes({
   scanOntoLoadingSheet: {
     method: 'POST',
     path: '/loading-sheets/:id/scan',
-    summary: 'Add the shipment that a scanned code means',
+    summary: 'Add the shipment or the piece that a scanned code means',
     permission: 'operate',
     body: scanInput,
     queued: true,

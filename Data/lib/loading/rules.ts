@@ -1,3 +1,5 @@
+import { union } from 'es-toolkit';
+
 import type { ShipmentStatus } from '../shipments';
 
 import type { ChecklistItem, LoadingSheet } from './schema';
@@ -35,6 +37,7 @@ export const hasSheetLeft = ({
   manifestStatus !== null && manifestStatus !== 'DRAFT';
 
 function obstacle(shipment: ChecklistItem, sheet: SheetRoute, via: boolean) {
+  if (shipment.lost) return 'is marked lost. Open it, and mark it found';
   const wrongStatus = NOT_LOADABLE[shipment.status];
   if (wrongStatus) return wrongStatus;
   if (shipment.sheetId && shipment.sheetId !== sheet.id) {
@@ -68,3 +71,24 @@ export function whyNotOnSheet(
   const reason = obstacle(shipment, sheet, via);
   return reason && `${shipment.waybill} ${reason}`;
 }
+
+/**
+ * The pieces on board after a scan of `piece`, or after a tick with none.
+ * `before` is empty for a shipment that isn't on the sheet. Null means all of them.
+ */
+export function withPieceLoaded(
+  before: number[] | null,
+  piece: number | undefined,
+  pieces: number,
+) {
+  if (!before || !piece) return null;
+  const loaded = union(before, [piece]);
+  return loaded.length < pieces ? loaded : null;
+}
+
+/** A shipment's pieces on this sheet, as `withPieceLoaded` takes them. */
+export const piecesOnSheet = (
+  { partLoaded }: Pick<LoadingSheet, 'partLoaded'>,
+  id: string,
+  isTicked: boolean,
+) => (isTicked ? (partLoaded[id] ?? null) : []);

@@ -1,7 +1,7 @@
 import { z } from 'zod';
 
 import { field } from '../core';
-import { cargoSchema } from '../dock';
+import { cargoSchema, pieceNumber } from '../dock';
 import { MANIFEST_STATUSES } from '../manifests/terms';
 import { shipmentBriefSchema } from '../shipments';
 
@@ -25,16 +25,29 @@ export const sheetShipmentsInput = z.object({
   shipmentIds: field.ids().min(1, 'Choose at least one shipment'),
 });
 
-export const tickInput = sheetShipmentsInput.extend({
-  on: z.boolean().describe('False takes them off'),
-});
+export const tickInput = sheetShipmentsInput
+  .extend({
+    on: z.boolean().describe('False takes them off'),
+    piece: pieceNumber.optional().describe('Loads only this piece'),
+  })
+  .refine(
+    ({ piece, on, shipmentIds }) => !piece || (on && shipmentIds.length === 1),
+    {
+      path: ['piece'],
+      error: 'A piece goes with the tick of one shipment',
+    },
+  );
 
 export const scanInput = z.object({
-  code: field.text().describe('A waybill, or its last digits'),
+  code: field.text().describe('A piece’s code, a waybill, or its last digits'),
   via: z
     .boolean()
     .optional()
     .describe('Admit freight that is bound beyond the sheet’s destination'),
+  receive: z
+    .boolean()
+    .optional()
+    .describe('Receive a BOOKED parcel at the sheet’s branch first'),
 });
 
 export const loadingSheetSchema = cargoSchema.extend({
@@ -51,6 +64,8 @@ export const loadingSheetSchema = cargoSchema.extend({
   manifestId: z.string().nullable(),
   manifestNumber: z.string().nullable(),
   manifestStatus: z.enum(MANIFEST_STATUSES).nullable(),
+  /** For each shipment with only some pieces on board, their numbers. */
+  partLoaded: z.record(z.string(), z.array(z.int())),
   /** Each add or remove raises it by one, so a loader can tell when another has been at work. */
   revision: z.int(),
   createdAt: z.string(),
@@ -88,6 +103,8 @@ export const tickAnswerSchema = sheetTallySchema.extend({
 
 export const scanAnswerSchema = sheetTallySchema.extend({
   item: checklistItemSchema,
+  /** The pieces on board, or null for all of them. */
+  loadedPieces: z.array(z.int()).nullable(),
 });
 
 export const checklistSchema = z.object({

@@ -2,3 +2,4 @@ export * from './routes';
 export * from './rules';
 export * from './schema';
 export * from './terms';
+export * from './unlisted';

@@ -1,5 +1,6 @@
 import { defineRoutes, field, listQuery, pageOf } from '../core';
 import { vehicleNumber } from '../loading';
+import { shipmentSchema } from '../shipments';
 
 import {
   manifestChanges,
@@ -7,8 +8,10 @@ import {
   manifestSchema,
   manifestSummarySchema,
   pieceCountInput,
+  piecesFoundInput,
   pieceTallySchema,
   receiptInput,
+  unlistedPieceInput,
 } from './schema';
 import { MANIFEST_STATUSES } from './terms';
 
@@ -80,7 +83,7 @@ export const manifestRoutes = defineRoutes({
     method: 'POST',
     path: '/manifests/:id/receive',
     summary:
-      'Receive a manifest: its shipments move to AT_BRANCH, apart from the short ones',
+      'Receive a manifest: its shipments and any unlisted ones move to AT_BRANCH, apart from the short ones',
     permission: 'operate',
     body: receiptInput,
     response: manifestSchema,
@@ -98,5 +101,25 @@ export const pieceCountRoutes = defineRoutes({
     body: pieceCountInput,
     queued: true,
     response: pieceTallySchema,
+  },
+  countUnlistedPiece: {
+    method: 'POST',
+    path: '/manifests/:id/unlisted',
+    summary:
+      'Count a piece that the manifest doesn’t list; it is received with the vehicle, or at once after that',
+    permission: 'operate',
+    body: unlistedPieceInput,
+    queued: true,
+    response: pieceTallySchema,
+  },
+  findPieces: {
+    method: 'POST',
+    path: '/shipments/:id/pieces-found',
+    summary:
+      'Say how many pieces of a short shipment are at a branch; it moves there once they all are',
+    permission: 'operate',
+    body: piecesFoundInput,
+    queued: true,
+    response: shipmentSchema,
   },
 });

@@ -33,4 +33,4 @@ export type {
   PdfJob,
   WaybillLabel,
 } from './descriptions';
-export { renderDocument, renderLabel } from './render';
+export { labelPageCount, renderDocument, renderLabel } from './render';

@@ -152,7 +152,9 @@ describe('a waybill label', () => {
 
   it.each(['DEL000123', 'BOMHUB12345678'])('scans as %s', async waybill => {
     const pdf = await renderLabel({ ...label, waybill });
-    expect(await pdfBarcodes(pdf)).toEqual([waybill, waybill, waybill]);
+    expect(await pdfBarcodes(pdf)).toEqual(
+      [1, 2, 3].map(piece => `${waybill}P${piece}`),
+    );
   });
 
   it('keeps to one page a piece, however long the text', async () => {

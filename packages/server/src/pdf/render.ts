@@ -1,4 +1,6 @@
-import { Refusal } from '@haulbook/data';
+import { range } from 'es-toolkit';
+
+import { pieceCode, Refusal } from '@haulbook/data';
 
 import type { BusinessDocument, PdfJob, WaybillLabel } from './descriptions';
 
@@ -29,13 +31,26 @@ export async function renderDocument(
   return { template: 'document.typ', json, size };
 }
 
-export async function renderLabel(label: WaybillLabel): Promise<PdfJob> {
-  // Nobody labels so many pieces one by one, so they share a page.
-  const isLot = label.pieces > MOST_LABELS;
+// Nobody labels so many pieces one by one, so they share a page.
+const isLot = (pieces: number) => pieces > MOST_LABELS;
+
+export const labelPageCount = (pieces: number) => (isLot(pieces) ? 1 : pieces);
+
+function pagesOf({ waybill, pieces }: WaybillLabel) {
+  if (isLot(pieces)) return [{ mark: `Lot of ${pieces}`, code: waybill }];
+  return range(1, pieces + 1).map(piece => ({
+    mark: `${piece} of ${pieces}`,
+    code: pieces > 1 ? pieceCode(waybill, piece) : waybill,
+  }));
+}
+
+export async function renderLabel(...labels: WaybillLabel[]): Promise<PdfJob> {
+  const paged = labels.map(label => ({ pages: pagesOf(label), ...label }));
+  const barcodes = paged.flatMap(({ pages }) => pages.map(page => page.code));
   return {
     template: 'label.typ',
-    json: JSON.stringify({ ...label, isLot }, printable),
-    barcodes: [label.waybill],
-    size: isLot ? 1 : label.pieces,
+    json: JSON.stringify({ labels: paged }, printable),
+    barcodes,
+    size: barcodes.length,
   };
 }

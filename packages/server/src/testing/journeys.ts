@@ -5,6 +5,12 @@
 
 export const idsOf = records => records.map(({ id }) => id);
 
+export const bookPieces = (firm, count, changes) =>
+  firm.book({
+    packages: [{ ...firm.booking().packages[0], count }],
+    ...changes,
+  });
+
 export const schedulePickup = (client, shipments, changes) =>
   client.createPickup({
     body: {

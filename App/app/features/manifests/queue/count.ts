@@ -24,11 +24,16 @@ export const countKind = defineKind({
         saved.add(id);
       }
       if (changes.length === 0) return manifest;
-      const sent = new Map(manifest.shipments.map(one => [one.id, one.pieces]));
+      const sent = new Map(
+        [...manifest.shipments, ...manifest.unlisted].map(one => [
+          one.id,
+          one.pieces,
+        ]),
+      );
       return {
         ...manifest,
         lastCountIds: [...saved],
-        pieceCounts: addToCounts(manifest.pieceCounts, changes, sent),
+        ...addToCounts(manifest, changes, sent),
       };
     },
   },

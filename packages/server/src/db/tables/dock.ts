@@ -6,7 +6,7 @@ import type {
   SheetStatus,
 } from '@haulbook/data';
 
-import type { Bit, Hundredths, InOrganisation } from './columns';
+import type { Bit, Hundredths, InOrganisation, Json } from './columns';
 
 export interface PickupRow extends InOrganisation {
   id: string;
@@ -62,6 +62,20 @@ export interface SheetShipmentRow extends InOrganisation {
   receivedShort: Bit;
   /** Its pieces that have been counted off the vehicle. */
   counted: number;
+  /** The numbers of those that were scanned. */
+  scanned: Json;
+  /** The numbers of the pieces on board, or null for all of them. */
+  loadedPieces: Json | null;
+}
+
+/** A parcel counted off a vehicle whose manifest doesn't list it. */
+export interface UnlistedShipmentRow extends InOrganisation {
+  manifestId: string;
+  shipmentId: string;
+  counted: number;
+  scanned: Json;
+  /** The receipt moved it here, so this trip is one of its legs. */
+  carried: Bit;
 }
 
 export interface ManifestRow extends InOrganisation {
@@ -92,4 +106,5 @@ export interface DockTables {
   loadingSheets: LoadingSheetRow;
   sheetShipments: SheetShipmentRow;
   manifests: ManifestRow;
+  unlistedShipments: UnlistedShipmentRow;
 }

@@ -1,9 +1,12 @@
+import { sumBy } from 'es-toolkit';
+
 import {
   cargoOf,
   countOf,
   formatDate,
   formatNumber,
   type Instant,
+  type LoadingSheet,
   localTime,
   type ShipmentBrief,
 } from '@haulbook/data';
@@ -22,10 +25,15 @@ export function cargoTable(
   { org }: Store,
   shipments: ShipmentBrief[],
   tickHeader: string,
+  partLoaded: LoadingSheet['partLoaded'],
 ): BusinessDocument['table'] {
   const { totalPackages, totalWeightKg } = cargoOf(shipments);
   const figure = (value: string | number) =>
     formatNumber(String(value), org.country);
+  const onBoard = ({ id, pieces }: ShipmentBrief) =>
+    partLoaded[id]?.length ?? pieces;
+  const outOf = (part: number, all: number) =>
+    part < all ? `${figure(part)} of ${figure(all)}` : figure(all);
   return {
     columns: [
       { header: 'No.', kind: 'number' },
@@ -43,7 +51,7 @@ export function cargoTable(
       shipment.customerName,
       shipment.consignee.name,
       shipment.destCode,
-      figure(shipment.pieces),
+      outOf(onBoard(shipment), shipment.pieces),
       figure(shipment.actualWeightKg),
       '',
     ]),
@@ -53,7 +61,7 @@ export function cargoTable(
       countOf(shipments.length, 'shipment'),
       '',
       '',
-      figure(totalPackages),
+      outOf(sumBy(shipments, onBoard), totalPackages),
       figure(totalWeightKg),
       '',
     ],

@@ -1,3 +1,10 @@
-import type { Endpoint } from '../../http';
+import { labelRoutes } from '@haulbook/data';
 
-export const labelEndpoints: Endpoint[] = [];
+import { implement } from '../../http';
+
+import { getLabelsPdf, listLabelParts } from './parts';
+
+export const labelEndpoints = implement(labelRoutes, {
+  listLabelParts,
+  getLabelsPdf,
+});

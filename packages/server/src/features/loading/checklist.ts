@@ -4,10 +4,10 @@ import {
   type Api,
   type Checklist,
   type ChecklistItem,
-  cleanScan,
   isOnlyDigits,
   LIMITS,
   LOADABLE_STATUSES,
+  readScan,
   type RouteRequest,
   sheetNumber,
   whyNotOnSheet,
@@ -83,7 +83,7 @@ export async function lookUpForSheet(
   { id, query }: RouteRequest<Api['lookUpForSheet']>,
 ) {
   const { branchId } = await getSheetRow(store, id);
-  const code = cleanScan(query.waybill);
+  const { code } = readScan(query.waybill);
   const shipments = store.from('shipments').selectAll();
   const searches = [shipments.where('waybill', '=', code)];
   if (isOnlyDigits(code) && Number.isSafeInteger(Number(code))) {

@@ -14,6 +14,7 @@ import {
 } from '../dock';
 
 import { putOnSheet, unlinkFromSheet } from './members';
+import { loadMorePieces } from './pieces';
 import { getLoadingSheet, getSheetRow, getSheetTally } from './queries';
 
 export async function requireOpenSheet(store: Store, id: string) {
@@ -90,6 +91,7 @@ export async function addToLoadingSheet(
   { id, body }: RouteRequest<Api['addToLoadingSheet']>,
 ) {
   await putOnSheet(store, await requireOpenSheet(store, id), body.shipmentIds);
+  await loadMorePieces(store, id, body.shipmentIds);
   return getSheetTally(store, id);
 }
 

@@ -4,6 +4,7 @@ import {
   type Api,
   conflict,
   EMPTY_SHEET_MESSAGE,
+  formatPart,
   type RouteRequest,
   sheetNumber,
 } from '@haulbook/data';
@@ -14,7 +15,12 @@ import { moveShipments, MOVING_COLUMNS, noteShipments } from '../shipments';
 
 import { requireOpenSheet } from './editing';
 import { reopenIfEmpty, unlinkFromSheet } from './members';
-import { getLoadingSheet, getSheetRow, sheetLines } from './queries';
+import {
+  getLoadingSheet,
+  getSheetRow,
+  loadedPiecesOf,
+  sheetLines,
+} from './queries';
 
 export async function finaliseLoadingSheet(
   store: Store,
@@ -22,15 +28,23 @@ export async function finaliseLoadingSheet(
 ) {
   const sheet = await requireOpenSheet(store, id);
   const shipments = await sheetLines(store, [id])
-    .select(MOVING_COLUMNS)
+    .select([...MOVING_COLUMNS, 'pieces', 'loadedPieces'])
     .orderBy('shipments.serial')
     .execute();
   if (shipments.length === 0) {
     throw conflict('SHEET_EMPTY', EMPTY_SHEET_MESSAGE);
   }
+  const where = `On sheet ${sheetNumber(sheet.serial)}, vehicle ${sheet.vehicleNo}`;
+  const notes = new Map(
+    shipments.map(row => {
+      const part = loadedPiecesOf(row);
+      const note = part && `${where}: ${formatPart(part.length, row.pieces)}`;
+      return [row.id, note];
+    }),
+  );
   const event = {
     branchId: sheet.branchId,
-    note: `On sheet ${sheetNumber(sheet.serial)}, vehicle ${sheet.vehicleNo}`,
+    note: (row: { id: string }) => notes.get(row.id) ?? where,
   };
   const [reloaded, fresh] = partition(
     shipments,
@@ -43,6 +57,32 @@ export async function finaliseLoadingSheet(
     revision: sheet.revision + 1,
     movedBy: store.user.id,
   });
+  return getLoadingSheet(store, id);
+}
+
+/** No status leads back from LOADED, so its shipments keep that. */
+export async function reopenLoadingSheet(store: Store, { id }: { id: string }) {
+  const { number, status, manifestNumber, branchId, revision } =
+    await getLoadingSheet(store, id);
+  if (status === 'OPEN') {
+    throw conflict('SHEET_OPEN', `${number} is already open`);
+  }
+  if (manifestNumber) {
+    throw conflict(
+      'SHEET_TAKEN',
+      `${number} is on ${manifestNumber}, so it can’t be reopened`,
+    );
+  }
+  const rows = await sheetLines(store, [id]).select(MOVING_COLUMNS).execute();
+  await noteShipments(store, rows, {
+    branchId,
+    note: `Sheet ${number} was reopened`,
+  });
+  await store
+    .update('loadingSheets')
+    .set({ status: 'OPEN', revision: revision + 1, movedBy: store.user.id })
+    .where('id', '=', id)
+    .execute();
   return getLoadingSheet(store, id);
 }
 

@@ -17,7 +17,7 @@ import { getSheetRow, getSheetTally } from './queries';
 
 type Sheet = NewRow<'loadingSheets'>;
 
-const raiseRevision = (store: Store, sheetId: string) =>
+export const raiseRevision = (store: Store, sheetId: string) =>
   store
     .update('loadingSheets')
     .set(eb => ({ revision: eb('revision', '+', 1) }))
@@ -79,6 +79,8 @@ export async function putOnSheet(
       shipmentId: id,
       receivedShort: 0,
       counted: 0,
+      scanned: '[]',
+      loadedPieces: null,
     })),
   );
   await store

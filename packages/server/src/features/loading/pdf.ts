@@ -27,7 +27,12 @@ export async function getLoadingSheetPdf(
         : { label: 'Status', value: SHEET_STATUS_LABELS[sheet.status] },
       { label: 'Printed', value: printedTime(store, store.now) },
     ],
-    table: cargoTable(store, await briefShipments(store, rows), 'On'),
+    table: cargoTable(
+      store,
+      await briefShipments(store, rows),
+      'On',
+      sheet.partLoaded,
+    ),
     signatures: ['Loaded by', 'Checked by', 'Driver'],
   };
   return { name: sheet.number, content: () => renderDocument(document) };

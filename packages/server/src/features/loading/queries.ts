@@ -39,9 +39,20 @@ export const shipmentsOnSheet = (store: Store, id: string) =>
     .orderBy('shipments.serial')
     .execute();
 
+/** The pieces on board, or null for all. The booking may since have been corrected to fewer. */
+export function loadedPiecesOf(line: {
+  loadedPieces: string | null;
+  pieces: number;
+}) {
+  if (!line.loadedPieces) return null;
+  const numbers: number[] = JSON.parse(line.loadedPieces);
+  const loaded = numbers.filter(piece => piece <= line.pieces);
+  return loaded.length < line.pieces ? loaded : null;
+}
+
 const cargoLines = (store: Store, sheets: { id: string }[]) =>
   sheetLines(store, idsOf(sheets))
-    .select([...LINE_COLUMNS, 'sheetShipments.sheetId'])
+    .select([...LINE_COLUMNS, 'sheetShipments.sheetId', 'loadedPieces'])
     .orderBy('shipments.serial')
     .execute();
 
@@ -66,6 +77,12 @@ export async function describeSheets(
 
   return rows.map(row => {
     const manifest = manifests.find(({ id }) => id === row.manifestId);
+    const own = linesBySheet[row.id] ?? [];
+    const partLoaded: LoadingSheet['partLoaded'] = {};
+    for (const line of own) {
+      const pieces = loadedPiecesOf(line);
+      if (pieces) partLoaded[line.id] = pieces;
+    }
     return {
       id: row.id,
       number: sheetNumber(row.serial),
@@ -80,9 +97,10 @@ export async function describeSheets(
       manifestId: row.manifestId,
       manifestNumber: manifest?.number ?? null,
       manifestStatus: manifest?.status ?? null,
+      partLoaded,
       revision: row.revision,
       createdAt: row.createdAt,
-      ...cargoOfRows(linesBySheet[row.id] ?? []),
+      ...cargoOfRows(own),
     };
   });
 }

@@ -13,7 +13,11 @@ import {
   removeFromLoadingSheet,
   updateLoadingSheet,
 } from './editing';
-import { finaliseLoadingSheet, takeOffLoadingSheet } from './finalising';
+import {
+  finaliseLoadingSheet,
+  reopenLoadingSheet,
+  takeOffLoadingSheet,
+} from './finalising';
 import { getLoadingSheetPdf } from './pdf';
 import { getLoadingSheet, getSheetTally, listLoadingSheets } from './queries';
 import { scanOntoLoadingSheet, tickLoadingSheet } from './ticks';
@@ -34,6 +38,7 @@ export const loadingEndpoints = [
       updateLoadingSheet,
       deleteLoadingSheet,
       finaliseLoadingSheet,
+      reopenLoadingSheet,
       takeOffLoadingSheet,
     },
     auditedSheet,

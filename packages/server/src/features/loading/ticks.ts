@@ -5,14 +5,18 @@ import {
   conflict,
   matchScan,
   type RouteRequest,
+  whyNoSuchPiece,
+  withPieceLoaded,
 } from '@haulbook/data';
 
 import type { Store } from '../../db';
 
 import { lookUpForSheet, toChecklistItems } from './checklist';
+import { receiveAtCounter } from './counter';
 import { requireOpenSheet } from './editing';
 import { findUnloadable, putOnSheet, unlinkFromSheet } from './members';
-import { getSheetTally } from './queries';
+import { loadMorePieces, saveLoadedPieces } from './pieces';
+import { getSheetTally, loadedPiecesOf, sheetLines } from './queries';
 
 /**
  * Those that the tick would change. A tick may sync long after it was made, and
@@ -38,19 +42,28 @@ async function tickLoadable(
   store: Store,
   id: string,
   shipmentIds: string[],
-  via = true,
+  { via = true, piece }: { via?: boolean; piece?: number },
 ) {
-  const fresh = await notYetDone(store, id, shipmentIds, true);
-  if (fresh.length === 0) return [];
+  const rows = await store.getAll('shipments', shipmentIds, 'Shipment');
+  const noSuchPiece = whyNoSuchPiece(rows[0]!, piece);
+  if (noSuchPiece) throw conflict('NO_SUCH_PIECE', noSuchPiece);
+  await loadMorePieces(store, id, shipmentIds, piece);
+  const fresh = new Set(await notYetDone(store, id, shipmentIds, true));
+  if (fresh.size === 0) return [];
+
   const sheet = await requireOpenSheet(store, id);
-  const rows = await store.getAll('shipments', fresh, 'Shipment');
-  const items = await toChecklistItems(store, rows);
+  const items = await toChecklistItems(
+    store,
+    rows.filter(row => fresh.has(row.id)),
+  );
   const refused = await findUnloadable(store, sheet, items, { via });
   if (refused.length === shipmentIds.length) {
     throw conflict('CANNOT_LOAD', refused[0]!.reason);
   }
   const refusedIds = refused.map(one => one.shipmentId);
-  await putOnSheet(store, sheet, difference(fresh, refusedIds));
+  await putOnSheet(store, sheet, difference([...fresh], refusedIds));
+  const part = withPieceLoaded([], piece, rows[0]!.pieces);
+  if (part) await saveLoadedPieces(store, id, shipmentIds, part);
   return refused;
 }
 
@@ -64,17 +77,21 @@ async function untick(store: Store, id: string, shipmentIds: string[]) {
 
 export async function tickLoadingSheet(
   store: Store,
-  { id, body: { shipmentIds, on } }: RouteRequest<Api['tickLoadingSheet']>,
+  { id, body }: RouteRequest<Api['tickLoadingSheet']>,
 ) {
+  const { shipmentIds, on, piece } = body;
   if (!on) await untick(store, id, shipmentIds);
-  const refused = on ? await tickLoadable(store, id, shipmentIds) : [];
+  const refused = on
+    ? await tickLoadable(store, id, shipmentIds, { piece })
+    : [];
   return { ...(await getSheetTally(store, id)), refused };
 }
 
 export async function scanOntoLoadingSheet(
   store: Store,
-  { id, body: { code, via } }: RouteRequest<Api['scanOntoLoadingSheet']>,
+  { id, body }: RouteRequest<Api['scanOntoLoadingSheet']>,
 ) {
+  const { code, via = false, receive = false } = body;
   const query = { waybill: code };
   const { items } = await lookUpForSheet(store, { id, query });
   const match = matchScan(code, items);
@@ -85,8 +102,20 @@ export async function scanOntoLoadingSheet(
       `No shipment has the waybill ${match.unknown}`,
     );
   }
-  await tickLoadable(store, id, [match.found.id], via ?? false);
-  const row = await store.get('shipments', match.found.id, 'Shipment');
-  const [item] = await toChecklistItems(store, [row]);
-  return { ...(await getSheetTally(store, id)), item: item! };
+  const { found, piece } = match;
+  if (found.status === 'BOOKED') {
+    await receiveAtCounter(store, id, found, { via, receive });
+  }
+  await tickLoadable(store, id, [found.id], { via, piece });
+  const line = await sheetLines(store, [id])
+    .selectAll('shipments')
+    .select('loadedPieces')
+    .where('shipmentId', '=', found.id)
+    .executeTakeFirstOrThrow();
+  const [item] = await toChecklistItems(store, [line]);
+  return {
+    ...(await getSheetTally(store, id)),
+    item: item!,
+    loadedPieces: loadedPiecesOf(line),
+  };
 }

@@ -83,6 +83,22 @@ const linkSheets = (store: Store, manifestId: string, sheetIds: string[]) =>
     .where('id', 'in', sheetIds)
     .execute();
 
+/** Sheets ride on their manifest's vehicle. */
+export const moveSheetsToVehicle = (
+  store: Store,
+  manifestId: string,
+  vehicleNo: string,
+) =>
+  store
+    .update('loadingSheets')
+    .set(eb => ({
+      ...vehicleColumns(vehicleNo),
+      revision: eb('revision', '+', 1),
+    }))
+    .where('manifestId', '=', manifestId)
+    .where('vehicleNo', '<>', vehicleNo)
+    .execute();
+
 export async function createManifest(
   store: Store,
   { body }: RouteRequest<Api['createManifest']>,
@@ -108,6 +124,9 @@ export async function createManifest(
     createdAt: store.now,
   });
   await linkSheets(store, id, loadingSheetIds);
+  if (body.vehicleNo && body.vehicleNo !== first!.vehicleNo) {
+    await moveSheetsToVehicle(store, id, body.vehicleNo);
+  }
   return getManifest(store, id);
 }
 
@@ -149,6 +168,9 @@ export async function updateManifest(
   if (loadingSheetIds) {
     await freeSheets(store, id);
     await linkSheets(store, id, loadingSheetIds);
+  }
+  if (vehicleNo && changes('vehicleNo', vehicleNo)) {
+    await moveSheetsToVehicle(store, id, vehicleNo);
   }
   await store.patch('manifests', manifest, {
     ...plan,

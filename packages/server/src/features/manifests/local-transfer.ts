@@ -3,8 +3,9 @@ import { conflict, isLocalSheet, NO_MONEY, sheetNumber } from '@haulbook/data';
 import type { Store } from '../../db';
 import { finaliseLoadingSheet, getLoadingSheet, getSheetRow } from '../loading';
 
+import { dispatchManifest } from './dispatch';
 import { createManifest } from './editing';
-import { dispatchManifest, receiveManifest } from './travel';
+import { receiveManifest } from './receipt';
 
 /** Same-city work passes through every status, with no vehicle to wait for. */
 export async function transferLoadingSheet(
@@ -19,6 +20,7 @@ export async function transferLoadingSheet(
     );
   }
   if (sheet.status === 'OPEN') await finaliseLoadingSheet(store, { id });
+  const part = Object.entries((await getLoadingSheet(store, id)).partLoaded);
   const manifest = await createManifest(store, {
     body: {
       originBranchId: sheet.branchId,
@@ -29,6 +31,14 @@ export async function transferLoadingSheet(
     },
   });
   await dispatchManifest(store, manifest);
-  await receiveManifest(store, { id: manifest.id, body: {} });
+  // What was only partly there to load is short.
+  const body = {
+    shortShipmentIds: part.map(([shipmentId]) => shipmentId),
+    partlyArrived: part.map(([shipmentId, { length }]) => ({
+      shipmentId,
+      pieces: length,
+    })),
+  };
+  await receiveManifest(store, { id: manifest.id, body });
   return getLoadingSheet(store, id);
 }

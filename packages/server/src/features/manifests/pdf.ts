@@ -1,3 +1,5 @@
+import { partLoadedOn } from '@haulbook/data';
+
 import type { Store } from '../../db';
 import type { FileAnswer } from '../../http';
 import { addressOf, type BusinessDocument, renderDocument } from '../../pdf';
@@ -32,7 +34,7 @@ export async function getManifestPdf(
         value: receivedAt && printedTime(store, receivedAt),
       },
     ],
-    table: cargoTable(store, manifest.shipments, 'In'),
+    table: cargoTable(store, manifest.shipments, 'In', partLoadedOn(manifest)),
     notes: [
       {
         label: 'Loading sheets',
@@ -41,6 +43,10 @@ export async function getManifestPdf(
       {
         label: 'Short on receipt',
         value: short.map(shipment => shipment.waybill).join(', '),
+      },
+      {
+        label: 'Arrived unlisted',
+        value: manifest.unlisted.map(shipment => shipment.waybill).join(', '),
       },
     ],
     signatures: ['Dispatched by', 'Driver', 'Received by'],

@@ -7,6 +7,7 @@ import {
   type Manifest,
   type ManifestSummary,
   type RouteRequest,
+  subtractMoney,
 } from '@haulbook/data';
 
 import type { ManifestRow, Store } from '../../db';
@@ -24,6 +25,7 @@ import { loadPartyNames } from '../parties';
 import { BRIEF_COLUMNS, briefShipments, MOVING_COLUMNS } from '../shipments';
 
 import { findLiveBill, isBilled } from './billing';
+import { revenueOf } from './revenue';
 
 export async function sheetsOnManifests(store: Store, manifestIds: string[]) {
   if (manifestIds.length === 0) return [];
@@ -38,9 +40,20 @@ export async function sheetsOnManifests(store: Store, manifestIds: string[]) {
 
 export const shipmentsOnSheets = (store: Store, sheets: { id: string }[]) =>
   sheetLines(store, idsOf(sheets))
-    .select([...MOVING_COLUMNS, 'pieces'])
+    .select([...MOVING_COLUMNS, 'pieces', 'lost', 'counted', 'scanned'])
     .orderBy('shipments.serial')
     .execute();
+
+export const unlistedLines = (store: Store, manifestId: string) =>
+  store
+    .from('unlistedShipments')
+    .crossJoin('shipments')
+    .whereRef('shipments.org', '=', 'unlistedShipments.org')
+    .whereRef('shipments.id', '=', 'unlistedShipments.shipmentId')
+    .where('unlistedShipments.manifestId', '=', manifestId)
+    .selectAll('shipments')
+    .select(['counted', 'scanned', 'carried'])
+    .orderBy('shipments.serial');
 
 type Sheets = Awaited<ReturnType<typeof sheetsOnManifests>>;
 
@@ -51,7 +64,7 @@ const linesOf = (store: Store, sheets: Sheets) =>
 
 const summaryLines = (store: Store, sheets: Sheets) =>
   linesOf(store, sheets)
-    .select([...LINE_COLUMNS, 'amount', 'short'])
+    .select([...LINE_COLUMNS, 'amount', 'short', 'lost'])
     .execute();
 
 async function describeManifests(store: Store, rows: ManifestRow[]) {
@@ -100,7 +113,9 @@ async function summarise(
       shortShipmentIds: idsOf(short),
       // One that was found, sent on and lost again is missing from that manifest.
       missingShipmentIds: idsOf(
-        short.filter(line => line.short && line.manifestId === row.id),
+        short.filter(
+          line => line.short && !line.lost && line.manifestId === row.id,
+        ),
       ),
       ...cargoOfRows(own),
     };
@@ -117,16 +132,28 @@ export async function getManifest(store: Store, id: string): Promise<Manifest> {
   const row = await store.get('manifests', id, 'Manifest');
   const sheets = await sheetsOnManifests(store, [id]);
   const shipments = await linesOf(store, sheets)
-    .select([...BRIEF_COLUMNS, 'counted'])
+    .select([...BRIEF_COLUMNS, 'counted', 'scanned', 'loadedPieces'])
     .execute();
   const [summary] = await summarise(store, [row], sheets, shipments);
+  const unlisted = await unlistedLines(store, id).execute();
+  const counted = [...shipments, ...unlisted].filter(one => one.counted);
+  const revenue = await revenueOf(store, row, [
+    ...shipments,
+    ...unlisted.filter(one => one.carried),
+  ]);
   return {
     ...summary!,
     sheets: await describeSheets(store, sheets, shipments),
     shipments: await briefShipments(store, shipments),
-    pieceCounts: Object.fromEntries(
-      shipments.filter(one => one.counted).map(one => [one.id, one.counted]),
+    unlisted: await briefShipments(store, unlisted),
+    pieceCounts: Object.fromEntries(counted.map(one => [one.id, one.counted])),
+    scannedPieces: Object.fromEntries(
+      counted
+        .filter(one => one.scanned !== '[]')
+        .map(one => [one.id, JSON.parse(one.scanned)]),
     ),
+    revenue,
+    margin: subtractMoney(revenue, summary!.vendorCost),
     lastCountIds: Object.values(JSON.parse(row.lastCountIds)),
     billed: Boolean(await findLiveBill(store, id)),
   };

@@ -6,13 +6,22 @@ import {
 
 import { auditSubject, implement } from '../../http';
 import { auditedSheet } from '../loading';
+import { getShipment } from '../shipments';
 
-import { countManifestPieces, getPieceTally } from './counting';
+import {
+  countManifestPieces,
+  countUnlistedPiece,
+  getPieceTally,
+} from './counting';
+import { dispatchManifest } from './dispatch';
 import { createManifest, deleteManifest, updateManifest } from './editing';
+import { findPieces } from './found';
 import { transferLoadingSheet } from './local-transfer';
 import { getManifestPdf } from './pdf';
 import { getManifest, getManifestSummary, listManifests } from './queries';
-import { dispatchManifest, receiveManifest } from './travel';
+import { receiveManifest } from './receipt';
+
+const { findPieces: findRoute, ...countRoutes } = pieceCountRoutes;
 
 export const manifestEndpoints = [
   ...implement(
@@ -43,12 +52,21 @@ export const manifestEndpoints = [
     }),
   ),
   ...implement(
-    pieceCountRoutes,
-    { countManifestPieces },
+    countRoutes,
+    { countManifestPieces, countUnlistedPiece },
     auditSubject({
       read: getPieceTally,
       label: manifest => manifest.number,
       fields: ['countedPieces'],
+    }),
+  ),
+  ...implement(
+    { findPieces: findRoute },
+    { findPieces },
+    auditSubject({
+      read: getShipment,
+      label: shipment => shipment.waybill,
+      fields: ['status', 'piecesMissing'],
     }),
   ),
   ...implement(

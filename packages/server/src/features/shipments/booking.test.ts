@@ -157,5 +157,9 @@ test('the label has a page for each piece, and a barcode that scans', async () =
   for (const text of ['2 of 3', 'Marine Drapery', 'BOM', '₹1,180.00']) {
     expect(pages[1]).toContain(text);
   }
-  expect(await pdfBarcodes(pdf)).toEqual(Array(3).fill('DEL000001'));
+  expect(await pdfBarcodes(pdf)).toEqual([
+    'DEL000001P1',
+    'DEL000001P2',
+    'DEL000001P3',
+  ]);
 }, 30_000);

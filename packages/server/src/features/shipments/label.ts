@@ -1,3 +1,5 @@
+import { trim } from 'es-toolkit';
+
 import {
   formatDate,
   formatMoney,
@@ -7,24 +9,32 @@ import {
   PAYMENT_MODE_LABELS,
   type Region,
   SERVICE_TYPE_LABELS,
-  type Shipment,
   type ShipmentContact,
+  type ShipmentSummary,
 } from '@haulbook/data';
 
 import type { Store } from '../../db';
 import type { FileAnswer } from '../../http';
 import { renderLabel, type WaybillLabel } from '../../pdf';
 
-import { getShipment } from './detail';
+import { describeShipments } from './describe';
 
+/** An address runs on across the label: many short lines would shrink to fit its height. */
 const addressOf = ({ name, address, city, phone }: ShipmentContact) => ({
   name,
-  lines: [[address, city].filter(Boolean).join(', '), formatPhone(phone)],
+  lines: [
+    `${address}\n${city}`
+      .split('\n')
+      .map(line => trim(line, [' ', ',', '\r']))
+      .filter(Boolean)
+      .join(', '),
+    formatPhone(phone),
+  ],
 });
 
 /** Only "To pay" is collected at the door, so only that prints an amount. */
 function paymentOf(
-  { paymentMode, toCollect, status }: Shipment,
+  { paymentMode, toCollect, status }: ShipmentSummary,
   region: Region,
 ): WaybillLabel['payment'] {
   if (status === 'CANCELLED') {
@@ -38,36 +48,37 @@ function paymentOf(
     : { label: 'Payment', value: 'Nothing to collect' };
 }
 
+export async function labelsOf(
+  store: Store,
+  ids: string[],
+): Promise<WaybillLabel[]> {
+  const { org } = store;
+  const rows = await store.getAll('shipments', ids, 'Shipment');
+  return (await describeShipments(store, rows)).map(shipment => ({
+    carrier: org.name,
+    waybill: shipment.waybill,
+    pieces: shipment.pieces,
+    service: SERVICE_TYPE_LABELS[shipment.serviceType],
+    destination: { code: shipment.destCode, name: shipment.destName },
+    consignee: addressOf(shipment.consignee),
+    consignor: addressOf(shipment.consignor),
+    facts: [
+      { label: 'Origin', value: shipment.originCode },
+      { label: 'Booked', value: formatDate(shipment.bookedOn) },
+      { label: 'Weight', value: formatWeight(shipment.actualWeightKg, org) },
+      {
+        label: 'Charged',
+        value: formatWeight(shipment.chargeableWeightKg, org),
+      },
+    ],
+    payment: paymentOf(shipment, org),
+  }));
+}
+
 export async function getShipmentLabel(
   store: Store,
   { id }: { id: string },
 ): Promise<FileAnswer> {
-  const { org } = store;
-  const shipment = await getShipment(store, id);
-  return {
-    name: shipment.waybill,
-    content: () =>
-      renderLabel({
-        carrier: org.name,
-        waybill: shipment.waybill,
-        pieces: shipment.pieces,
-        service: SERVICE_TYPE_LABELS[shipment.serviceType],
-        destination: { code: shipment.destCode, name: shipment.destName },
-        consignee: addressOf(shipment.consignee),
-        consignor: addressOf(shipment.consignor),
-        facts: [
-          { label: 'Origin', value: shipment.originCode },
-          { label: 'Booked', value: formatDate(shipment.bookedOn) },
-          {
-            label: 'Weight',
-            value: formatWeight(shipment.actualWeightKg, org),
-          },
-          {
-            label: 'Charged',
-            value: formatWeight(shipment.chargeableWeightKg, org),
-          },
-        ],
-        payment: paymentOf(shipment, org),
-      }),
-  };
+  const [label] = await labelsOf(store, [id]);
+  return { name: label!.waybill, content: () => renderLabel(label!) };
 }

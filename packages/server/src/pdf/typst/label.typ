@@ -7,7 +7,11 @@
 #let width = 4in - 2 * margin - 2 * inset
 #let piece-width = 76pt
 
-#set document(title: "Label " + data.waybill, author: data.carrier)
+#let first = data.labels.first()
+#set document(
+  title: if data.labels.len() == 1 { "Label " + first.waybill } else { "Labels" },
+  author: first.carrier,
+)
 #set page(width: 4in, height: 6in, margin: margin)
 #set text(font: sans, size: 10pt)
 #set par(leading: 0.55em)
@@ -33,11 +37,8 @@
   paragraph(lines-of(party))
 }))
 
-#let facts = filled(data.facts)
-#let stressed = data.payment.at("strong", default: false)
-
-// Everything but the piece number, laid out once however many pieces there are.
-#let form() = grid(
+// Everything but the piece's number and barcode, laid out once however many pieces there are.
+#let form(data, facts, stressed) = grid(
   columns: 100%,
   rows: (28pt, 76pt, 100pt, 52pt, 32pt, 30pt, 1fr),
   stroke: 1pt,
@@ -66,25 +67,27 @@
     weight: "bold",
     upper(data.payment.label) + h(1fr) + one-line(16pt, width * 0.6, data.payment.value),
   )),
-  grid.cell(align: center + horizon, stack(
-    spacing: 7pt,
-    // The space on each side is the quiet zone that a scanner needs.
-    image(bytes(barcodes.first()), format: "svg", width: 3in, height: 56pt, fit: "stretch"),
-    text(font: mono, size: 15pt, weight: "bold", data.waybill),
-  )),
+  [],
 )
 
 #context {
-  let shared = block(height: 100%, form())
-  let marks = if data.isLot { ([Lot of #data.pieces],) } else {
-    range(1, data.pieces + 1).map(piece => [#piece of #data.pieces])
-  }
-  for mark in marks {
-    pagebreak(weak: true)
-    place(top + right, dx: -inset, dy: 62pt, box(width: piece-width - inset, align(
-      center,
-      one-line(20pt, piece-width - inset, strong(mark)),
-    )))
-    shared
+  let drawn = 0
+  for label in data.labels {
+    let stressed = label.payment.at("strong", default: false)
+    let shared = block(height: 100%, form(label, filled(label.facts), stressed))
+    for (mark, code) in label.pages {
+      pagebreak(weak: true)
+      place(top + right, dx: -inset, dy: 62pt, box(width: piece-width - inset, align(
+        center,
+        one-line(20pt, piece-width - inset, strong(mark)),
+      )))
+      // The space on each side is the quiet zone that a scanner needs.
+      place(bottom + center, dy: -28pt, image(
+        bytes(barcodes.at(drawn)), format: "svg", width: 3in, height: 56pt, fit: "stretch",
+      ))
+      place(bottom + center, dy: -10pt, text(font: mono, size: 15pt, weight: "bold", code))
+      shared
+      drawn += 1
+    }
   }
 }

@@ -1,0 +1,3 @@
+export { keepShortIfApart, notePiecesApart } from './apart';
+export { lastLegOf, recordShort, settleShort } from './short';
+export { saveTallies, tallyColumns, tallyOf } from './tallies';
