@@ -1,1 +1,3 @@
 export * from './routes';
+export * from './schema';
+export * from './terms';

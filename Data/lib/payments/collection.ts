@@ -18,7 +18,11 @@ export const keepsItsReceipts = (status: string) =>
 export const takesCollections = (shipment: {
   paymentMode: string;
   status: string;
-}) => shipment.paymentMode !== 'CREDIT' && keepsItsReceipts(shipment.status);
+  lost?: boolean | number;
+}) =>
+  shipment.paymentMode !== 'CREDIT' &&
+  !shipment.lost &&
+  keepsItsReceipts(shipment.status);
 
 interface TaxTerms {
   /** The invoice's once it is issued, and the organisation's until then. */

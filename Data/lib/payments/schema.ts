@@ -36,6 +36,11 @@ export const paymentInput = allocateInput.extend({
   deductions: deductionsInput,
   /** For money already taken: what no longer fits is saved as a flagged advance. */
   excessAsAdvance: z.boolean('Use true or false').nullish(),
+  runId: field.id
+    .nullish()
+    .describe(
+      'The delivery run that it was taken on, or null for none. Left out, it is the run that had the shipment that day',
+    ),
 });
 
 export const allocatePaymentInput = allocateInput.extend({
@@ -113,11 +118,11 @@ export const paymentSchema = z.object({
   reversedOn: z.string().nullable(),
   reverseReason: z.string().nullable(),
   reconciled: z.boolean(),
+  recordedBy: z.string(),
   createdAt: z.string(),
 });
 
 export const paymentDetailSchema = paymentSchema.extend({
-  recordedBy: z.string(),
   history: creditHistorySchema,
   /** Its deductions and roundings, reversed ones too. */
   adjustments: z.array(adjustmentSchema),

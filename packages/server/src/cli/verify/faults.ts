@@ -6,9 +6,15 @@ import type { OnProgress } from '../../db/sqlite-file';
 import { BOOK_CHECKS } from './books';
 import type { Check, Mismatch } from './check';
 import { COUNTER_CHECKS } from './counters';
+import { DELIVERY_CHECKS } from './deliveries';
 import { SHIPMENT_CHECKS } from './shipments';
 
-const CHECKS = [...SHIPMENT_CHECKS, ...BOOK_CHECKS, ...COUNTER_CHECKS];
+const CHECKS = [
+  ...SHIPMENT_CHECKS,
+  ...BOOK_CHECKS,
+  ...DELIVERY_CHECKS,
+  ...COUNTER_CHECKS,
+];
 
 function describe(
   { figure, isMoney }: Check,

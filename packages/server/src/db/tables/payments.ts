@@ -39,6 +39,10 @@ export interface PaymentRow extends InOrganisation {
   reverseReason: string | null;
   /** Cleared by any later correction, so that it comes up in the next period. */
   reconciliationId: string | null;
+  /** The delivery run that it was taken on. */
+  runId?: string | null;
+  /** It arrived after that run's close. */
+  afterClose?: Bit;
   userId: string;
   createdAt: Instant;
 }

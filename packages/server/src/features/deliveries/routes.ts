@@ -1,3 +1,69 @@
-import type { Endpoint } from '../../http';
+import { deliveryRoutes } from '@haulbook/data';
 
-export const deliveryEndpoints: Endpoint[] = [];
+import { auditSubject, implement } from '../../http';
+
+import { getRunChecklist } from './checklist';
+import { getDeliveryRunPdf } from './pdf';
+import {
+  getDeliveryRun,
+  getRunSummary,
+  listCurrentRuns,
+  listDeliveryRuns,
+  listDrivers,
+} from './queries';
+import {
+  closeDeliveryRun,
+  createDeliveryRun,
+  deleteDeliveryRun,
+  startDeliveryRun,
+  updateDeliveryRun,
+} from './service';
+import { getRunTally, scanOntoDeliveryRun, tickDeliveryRun } from './ticks';
+
+const {
+  tickDeliveryRun: tickRoute,
+  scanOntoDeliveryRun: scanRoute,
+  ...runRoutes
+} = deliveryRoutes;
+
+export const deliveryEndpoints = [
+  ...implement(
+    runRoutes,
+    {
+      listDeliveryRuns,
+      listCurrentRuns,
+      listDrivers,
+      getDeliveryRun: (store, { id }) => getDeliveryRun(store, id),
+      getRunChecklist,
+      getDeliveryRunPdf,
+      createDeliveryRun,
+      updateDeliveryRun,
+      deleteDeliveryRun,
+      startDeliveryRun,
+      closeDeliveryRun,
+    },
+    auditSubject({
+      read: getRunSummary,
+      label: run => run.number,
+      fields: [
+        'branchCode',
+        'driverName',
+        'vehicleNo',
+        'stopCount',
+        'status',
+        'cashHandedIn',
+        'cashDifference',
+        'closeNote',
+      ],
+    }),
+  ),
+  ...implement(
+    { tickDeliveryRun: tickRoute, scanOntoDeliveryRun: scanRoute },
+    { tickDeliveryRun, scanOntoDeliveryRun },
+    auditSubject({
+      read: getRunTally,
+      label: run => run.number,
+      fields: ['stopCount'],
+    }),
+  ),
+];

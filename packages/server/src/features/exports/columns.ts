@@ -91,6 +91,7 @@ export const paymentColumns = (day: AsOf): Columns<PaymentLine> => ({
   'Reversal reason': payment => asText(payment.reverseReason),
   'Net received': netGoing('IN', day),
   'Net paid': netGoing('OUT', day),
+  'Recorded by': payment => asText(payment.recordedBy),
 });
 
 export const creditNoteColumns = (day: AsOf): Columns<CreditNote> => ({

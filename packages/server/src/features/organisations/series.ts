@@ -4,10 +4,7 @@ import { Refusal } from '@haulbook/data';
 
 import type { Counters, Db, OrgTables, Store } from '../../db';
 
-export type SeriesCounter = Exclude<
-  keyof Counters,
-  'nextBookEntryNo' | 'nextRunNo'
->;
+export type SeriesCounter = Exclude<keyof Counters, 'nextBookEntryNo'>;
 
 interface Series {
   name: string;
@@ -28,6 +25,11 @@ export const SERIES: Record<SeriesCounter, Series> = {
   nextManifestNo: {
     name: 'manifest',
     table: 'manifests',
+    givenOn: 'createdAt',
+  },
+  nextRunNo: {
+    name: 'delivery run',
+    table: 'deliveryRuns',
     givenOn: 'createdAt',
   },
   nextInvoiceNo: { name: 'invoice', table: 'documents', givenOn: 'date' },

@@ -41,7 +41,7 @@ function whyNotCollectable(shipment: ShipmentRow, partyId: string) {
   if (takesCollections(shipment)) return undefined;
   return conflict(
     'NOT_COLLECTABLE',
-    `${waybill} is ${shipment.status.toLowerCase()}, so there is nothing to collect`,
+    `${waybill} is ${shipment.lost ? 'lost' : shipment.status.toLowerCase()}, so there is nothing to collect`,
   );
 }
 

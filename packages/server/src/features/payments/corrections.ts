@@ -18,6 +18,7 @@ import {
   takeBack,
   undoAllocations,
 } from '../books';
+import { releaseReversedCash } from '../cash';
 import { enterDocument } from '../documents';
 
 import { getPayment } from './queries';
@@ -91,6 +92,7 @@ export async function reversePayment(
     amount: payment.amount - payment.refunded,
     note: reason,
   });
+  await releaseReversedCash(store, payment);
   if (payment.refunded > 0) await claimRefund(store, payment, date);
   return corrected(store, payment);
 }

@@ -1,4 +1,4 @@
-import { groupBy, sumBy } from 'es-toolkit';
+import { groupBy, sumBy, uniq, without } from 'es-toolkit';
 
 import {
   fromHundredths,
@@ -103,12 +103,21 @@ export async function historyOf(
     }));
 }
 
-export async function recordedBy(store: Store, { userId }: { userId: string }) {
-  if (userId === store.user.id) return store.user.name;
-  const { name } = await store.db
-    .selectFrom('users')
-    .select('name')
-    .where('id', '=', userId)
-    .executeTakeFirstOrThrow();
-  return name;
+type Recorded = { userId: string };
+
+/** Gives the name of whoever recorded each. The user's own needs no query. */
+export async function loadRecorders(store: Store, rows: Recorded[]) {
+  const ids = without(uniq(rows.map(row => row.userId)), store.user.id);
+  const others = ids.length
+    ? await store.db
+        .selectFrom('users')
+        .select(['id', 'name'])
+        .where('id', 'in', ids)
+        .execute()
+    : [];
+  const names = new Map([store.user, ...others].map(one => [one.id, one.name]));
+  return ({ userId }: Recorded) => names.get(userId)!;
 }
+
+export const recordedBy = async (store: Store, row: Recorded) =>
+  (await loadRecorders(store, [row]))(row);

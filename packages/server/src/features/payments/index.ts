@@ -1,6 +1,6 @@
 export { allocate, applyAdvances, checkSomethingIsChosen } from './allocating';
 export { paymentSubject } from './audit';
-export { unallocatePayment } from './corrections';
+export { reversePayment, unallocatePayment } from './corrections';
 export {
   applyHeldReceipts,
   holdReceiptsAgain,
@@ -18,6 +18,6 @@ export { moveLateReceipts } from './late-receipts';
 export { filterPayments, listPayments } from './list';
 export { describePayments } from './queries';
 export { roundOffIfOwn } from './rounding';
-export { allocatePayment } from './service';
+export { allocatePayment, createPayment } from './service';
 export { settlementOf } from './settlement';
 export { loadShipmentMoney, receiptsOfShipment } from './shipment-money';

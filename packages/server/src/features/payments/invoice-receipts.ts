@@ -16,7 +16,7 @@ export async function receiptsFor(
 ) {
   const shipments = await store
     .from('shipments')
-    .select(['id', 'status'])
+    .select(['id', 'status', 'lost'])
     .where('invoiceId', '=', id)
     .where(({ exists }) =>
       exists(
@@ -28,7 +28,7 @@ export async function receiptsFor(
     )
     .execute();
   const shipmentIds = shipments
-    .filter(({ status }) => keepsItsReceipts(status))
+    .filter(({ status, lost }) => !lost && keepsItsReceipts(status))
     .map(shipment => shipment.id);
   if (shipmentIds.length === 0) return [];
   const receipts = await store

@@ -13,7 +13,7 @@ import {
   type AllocationsOf,
   historyOf,
   loadAllocations,
-  recordedBy,
+  loadRecorders,
   standingAllocations,
 } from './history';
 
@@ -31,6 +31,7 @@ async function loadPaymentMaker(
     rows.flatMap(row => row.shipmentId ?? []),
     'Shipment',
   );
+  const recordedBy = await loadRecorders(store, rows);
   const waybills = new Map(shipments.map(row => [row.id, row.waybill]));
   return (row: StoredPayment): Payment => ({
     id: row.id,
@@ -53,6 +54,7 @@ async function loadPaymentMaker(
     reversedOn: row.reversedOn,
     reverseReason: row.reverseReason,
     reconciled: row.reconciliationId !== null,
+    recordedBy: recordedBy(row),
     createdAt: row.createdAt,
   });
 }
@@ -72,7 +74,6 @@ export async function describePayment(
   const allocationsOf = await loadAllocations(store, 'PAYMENT', [row.id]);
   return {
     ...(await loadPaymentMaker(store, [row], allocationsOf))(row),
-    recordedBy: await recordedBy(store, row),
     history: await historyOf(store, fromPayment(row), allocationsOf(row.id)),
     adjustments: await adjustmentsWhere(store, 'paymentId', row.id),
   };

@@ -38,6 +38,7 @@ async function differenceOncePaid(store: Store, invoice: StoredDocument) {
   const shipments = await store
     .from('shipments')
     .select([
+      'lost',
       'id',
       'customerId',
       'amount',

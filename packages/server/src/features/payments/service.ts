@@ -15,6 +15,7 @@ import {
   type StoredPayment,
   takeBookEntryNo,
 } from '../books';
+import { type Custody, findCustody, holdReceipt } from '../cash';
 import { saveTails } from '../documents';
 
 import { allocate, checkSomethingIsChosen } from './allocating';
@@ -25,7 +26,7 @@ import { describePayment } from './queries';
 // Enough to say what happened to a payment that named many documents.
 const MISFITS_KEPT = 3;
 
-async function savePayment(store: Store, fitted: Fitted) {
+async function savePayment(store: Store, fitted: Fitted, { run }: Custody) {
   const { body, invoice, misfits } = fitted;
   const { direction, partyId, date, method, shipmentId = null } = body;
   const amount = toHundredths(body.amount);
@@ -52,6 +53,8 @@ async function savePayment(store: Store, fitted: Fitted) {
     reversedOn: null,
     reverseReason: null,
     reconciliationId: null,
+    runId: run?.id ?? null,
+    afterClose: toBit(run?.status === 'CLOSED'),
     userId: store.user.id,
     createdAt: store.now,
   };
@@ -83,7 +86,9 @@ export async function createPayment(
   }
   const fit = body.excessAsAdvance ? fitAsFarAsItGoes : fitExactly;
   const fitted = await fit(store, body);
-  const payment = await savePayment(store, fitted);
+  const custody = await findCustody(store, body);
+  const payment = await savePayment(store, fitted, custody);
+  await holdReceipt(store, custody, payment);
   if (fitted.invoice) await payFromReceipts(store, fitted.invoice, [payment]);
   if (payment.shipmentId) return describePayment(store, payment);
 

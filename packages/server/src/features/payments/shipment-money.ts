@@ -17,7 +17,13 @@ import { loadPartyNames } from '../parties';
 
 type Shipment = Pick<
   NewRow<'shipments'>,
-  'id' | 'customerId' | 'amount' | 'invoiceId' | 'paymentMode' | 'status'
+  | 'id'
+  | 'customerId'
+  | 'amount'
+  | 'invoiceId'
+  | 'paymentMode'
+  | 'status'
+  | 'lost'
 >;
 
 /** What each shipment's customer paid for it, less what was refunded or went elsewhere. */

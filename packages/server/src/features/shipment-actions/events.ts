@@ -1,13 +1,17 @@
+import { compact } from 'es-toolkit';
+
 import {
   conflict,
   issuedInvoiceOf,
   moveNamesBranch,
+  noteOfEvent,
   type ShipmentEventInput,
   type ShipmentStatus,
   whyShipmentCantMoveAlone,
 } from '@haulbook/data';
 
 import type { ShipmentRow, Store } from '../../db';
+import { findStopOfEvent, isLateReport, recordOutcome } from '../deliveries';
 import { releaseFromSheet } from '../loading';
 import { releaseHeldReceipts } from '../payments';
 import { releaseFromPickup } from '../pickups';
@@ -33,8 +37,8 @@ async function branchOfMove(
       `${row.waybill} goes out for delivery only from its destination branch`,
     );
   }
-  if (named || status !== 'AT_BRANCH' || !row.manifestId) return named;
-  // Unless told otherwise, it was found where it should have arrived.
+  if (named || row.status !== 'IN_TRANSIT' || !row.manifestId) return named;
+  // Unless told otherwise, it turned up where it should have arrived.
   const manifest = await store.get('manifests', row.manifestId, 'Manifest');
   return manifest.destBranchId;
 }
@@ -82,13 +86,24 @@ export async function addShipmentEvent(
   store: Store,
   { id, body }: { id: string; body: ShipmentEventInput },
 ) {
-  const { status, note, branchId, at } = body;
+  const { status, receiverName, branchId, at } = body;
   const row = await store.get('shipments', id, 'Shipment');
   if (branchId) await store.get('branches', branchId, 'Branch');
-  if (row.status !== body.expectedStatus) {
+  const stop = await findStopOfEvent(store, row, body);
+  const hasMoved = row.status !== body.expectedStatus;
+  if (hasMoved && !isLateReport(body, stop)) {
     throw await movedByConflict(store, row);
   }
-  if (status) await move(store, row, status, body);
-  else await noteShipments(store, [row], { note, branchId, at });
+  if (status && !hasMoved) await move(store, row, status, body);
+  else {
+    const note = status
+      ? compact([
+          `Also reported as delivered to ${receiverName}`,
+          body.note,
+        ]).join('. ')
+      : noteOfEvent(body);
+    await noteShipments(store, [row], { note, branchId, at });
+  }
+  await recordOutcome(store, row, body, stop);
   return getShipment(store, id);
 }

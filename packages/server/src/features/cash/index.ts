@@ -1,0 +1,5 @@
+export { requireNoteOnDifference } from './handovers';
+export { cashHeld } from './holders';
+export { type Custody, findCustody, holdReceipt } from './receipts';
+export { releaseReversedCash } from './reversals';
+export { cashCollectedOn, handInRunCash } from './run-cash';

@@ -1,0 +1,2 @@
+export { findStopOfEvent, isLateReport, recordOutcome } from './outcomes';
+export { releaseFromRun } from './stops';

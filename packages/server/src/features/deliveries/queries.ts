@@ -1,0 +1,124 @@
+import { orderBy, uniqBy } from 'es-toolkit';
+import { z } from 'zod';
+
+import {
+  type Api,
+  can,
+  type Driver,
+  foldForSearch,
+  type RouteRequest,
+} from '@haulbook/data';
+
+import {
+  decodeCursor,
+  encodeCursor,
+  hasEveryWord,
+  page,
+  type Store,
+} from '../../db';
+
+import { describeRuns, summariseRuns } from './describe';
+
+export const getRunRow = (store: Store, id: string) =>
+  store.get('deliveryRuns', id, 'Delivery run');
+
+export async function getDeliveryRun(store: Store, id: string) {
+  const [run] = await describeRuns(store, [await getRunRow(store, id)]);
+  return run!;
+}
+
+export async function getRunSummary(store: Store, id: string) {
+  const [run] = await summariseRuns(store, [await getRunRow(store, id)]);
+  return run!;
+}
+
+function runsAt(store: Store, branchId?: string) {
+  const rows = store.from('deliveryRuns').selectAll();
+  return branchId ? rows.where('branchId', '=', branchId) : rows;
+}
+
+export async function listDeliveryRuns(
+  store: Store,
+  { query }: RouteRequest<Api['listDeliveryRuns']>,
+) {
+  const { q, status, memberId, shipmentId } = query;
+  let rows = runsAt(store, query.branchId);
+  if (status) rows = rows.where('status', '=', status);
+  if (memberId) rows = rows.where('memberId', '=', memberId);
+  if (q) rows = rows.where(hasEveryWord('searchText', q));
+  if (shipmentId) {
+    const stops = store.from('runStops').where('shipmentId', '=', shipmentId);
+    rows = rows.where('id', 'in', stops.select('runId'));
+  }
+  const found = await page(rows, { serial: 'number' }, 'desc', query);
+  return { ...found, items: await summariseRuns(store, found.items) };
+}
+
+/** Unclosed runs are few, so they are sorted here and paged by their place. */
+export async function listCurrentRuns(
+  store: Store,
+  { query: { branchId, limit, cursor } }: RouteRequest<Api['listCurrentRuns']>,
+) {
+  const me = await store
+    .from('members')
+    .select('id')
+    .where('userId', '=', store.user.id)
+    .executeTakeFirst();
+  const unclosed = await runsAt(store)
+    .where('status', 'in', ['OPEN', 'OUT'])
+    .execute();
+  const rows = orderBy(
+    unclosed.filter(run => !branchId || run.branchId === branchId),
+    [run => run.memberId === me?.id, 'serial'],
+    ['desc'],
+  );
+  const [from] = cursor ? decodeCursor(cursor, z.tuple([z.int().min(0)])) : [0];
+  const to = from + limit;
+  return {
+    items: await describeRuns(store, rows.slice(from, to)),
+    nextCursor: rows.length > to ? encodeCursor([to]) : null,
+  };
+}
+
+// A few weeks of a branch's work, so that a driver who has gone drops out.
+const RECENT_RUNS = 200;
+
+export async function listDrivers(
+  store: Store,
+  { query }: RouteRequest<Api['listDrivers']>,
+) {
+  const runs = await runsAt(store, query.branchId)
+    .orderBy('serial', 'desc')
+    .limit(RECENT_RUNS)
+    .execute();
+  const members = await store
+    .from('members')
+    .innerJoin('users', 'users.id', 'members.userId')
+    .select(['members.id', 'role', 'name'])
+    .where('active', '=', 1)
+    .orderBy('name')
+    .execute();
+  const staff = members.filter(({ role }) => can(role, 'operate'));
+  const drivers: Driver[] = [
+    ...runs
+      .filter(
+        run => !run.memberId || staff.some(one => one.id === run.memberId),
+      )
+      .map(({ driverName, memberId, vehicleNo }) => ({
+        driverName,
+        memberId,
+        vehicleNo,
+      })),
+    ...staff.map(({ id, name }) => ({
+      driverName: name,
+      memberId: id,
+      vehicleNo: '',
+    })),
+  ];
+  return {
+    items: uniqBy(
+      drivers,
+      driver => driver.memberId ?? foldForSearch(driver.driverName),
+    ),
+  };
+}
