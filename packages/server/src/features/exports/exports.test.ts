@@ -62,7 +62,7 @@ test('invoices and payments take their lists’ filters', async () => {
   ]);
   const payments = await admin.exportPayments({ query: { direction: 'IN' } });
   expect(linesOf(payments).slice(1)).toEqual([
-    '2026-12-30,Received,Lotus Textiles,Bank transfer,"=""004417""",100.00,0.00,0.00,OLD-1 (100.00),,No,,,100.00,',
+    '2026-12-30,Received,Lotus Textiles,Bank transfer,"=""004417""",100.00,0.00,0.00,OLD-1 (100.00),,No,,,100.00,,Head office',
   ]);
   const none = await admin.exportInvoices({ query: { q: 'orion' } });
   expect(linesOf(none)).toHaveLength(1);
