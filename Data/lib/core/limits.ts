@@ -9,5 +9,7 @@ export const LIMITS = {
   shipmentsAtOnce: 5000,
   allocationsAtOnce: 1000,
   branches: 500,
+  /** Of one customer, or the firm's own. */
+  ratesInASet: 5000,
   amount: '9999999999.99',
 } as const;

@@ -21,6 +21,8 @@ export const organisationInput = details.extend({ branch: branchInput });
 
 const nextNumber = field.wholeNumber(1, 999_999_999);
 
+export const MOST_PACKAGE_SIZES = 12;
+
 const dimension = field.wholeNumber(1, 2000);
 
 export const packageSizeInput = z.object({
@@ -43,7 +45,7 @@ export const organisationChanges = details
     invoiceTerms: field.optionalText(1000),
     packageSizes: z
       .array(packageSizeInput, 'Must be a list')
-      .max(12, 'Keep at most 12 sizes'),
+      .max(MOST_PACKAGE_SIZES, `Keep at most ${MOST_PACKAGE_SIZES} sizes`),
   })
   .partial();
 

@@ -1,3 +1,5 @@
+export * from './cards';
 export * from './pricing';
+export * from './raising';
 export * from './routes';
 export * from './schema';

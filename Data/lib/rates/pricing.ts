@@ -28,10 +28,12 @@ const NAMED = [
   'serviceType',
 ] as const;
 
+export const isValidOn = ({ validFrom, validTo }: RateTerms, day: Day) =>
+  (validFrom ?? day) <= day && day <= (validTo ?? day);
+
 const fits = (rate: RateTerms, booking: Priceable) =>
   NAMED.every(name => rate[name] === null || rate[name] === booking[name]) &&
-  (rate.validFrom === null || rate.validFrom <= booking.bookedOn) &&
-  (rate.validTo === null || rate.validTo >= booking.bookedOn) &&
+  isValidOn(rate, booking.bookedOn) &&
   (rate.upToKg === null ||
     Number(booking.chargeableWeightKg) <= Number(rate.upToKg));
 
@@ -54,12 +56,18 @@ export function compareRates(a: RateTerms, b: RateTerms) {
   return (b.validFrom ?? '').localeCompare(a.validFrom ?? '');
 }
 
+/** The one that decides comes first. */
+export const ratesThatFit = <Row extends RateTerms>(
+  rates: readonly Row[],
+  booking: Priceable,
+) => rates.filter(row => fits(row, booking)).sort(compareRates);
+
 /** The one way in which a booking is priced, on a phone and on the server. Null if no rate fits. */
 export function priceShipment<Row extends RateTerms>(
   rates: readonly Row[],
   booking: Priceable,
 ): Price<Row> | null {
-  const [rate] = rates.filter(row => fits(row, booking)).sort(compareRates);
+  const [rate] = ratesThatFit(rates, booking);
   if (!rate) return null;
   const extraKg = Exact.max(
     0,

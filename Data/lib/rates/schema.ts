@@ -7,7 +7,7 @@ const weight = field.decimal(3, '50000');
 
 /** Finer than money, as a price for one kilogram may be. */
 const unitPrice = field
-  .decimal(4, LIMITS.amount)
+  .decimal(3, LIMITS.amount)
   .overwrite(price =>
     new Exact(price).toFixed(Math.max(2, new Exact(price).dp())),
   );
@@ -51,12 +51,47 @@ export const rateSchema = z.object({
   fuelPct: z.string(),
 });
 
-export const rateListQuery = listQuery.extend({
-  customerId: field.id.optional(),
-  /** Only the firm's own rates, which name no customer. */
-  standard: field.flag.optional(),
+export const namedRateSchema = rateSchema.extend({
+  customerName: z.string().nullable(),
+  originCode: z.string().nullable(),
+  destCode: z.string().nullable(),
 });
 
+/** With neither, it is every rate. */
+const rateSet = z.object({
+  customerId: field.id.optional(),
+  standard: field.flag
+    .optional()
+    .describe('Only the firm’s own rates, which name no customer'),
+});
+
+export const rateListQuery = listQuery.extend(rateSet.shape);
+
+export const rateCopyInput = z.object({
+  /** Left out, the firm's own. */
+  fromCustomerId: field.id.nullish(),
+  toCustomerId: field.id,
+  replaces: z
+    .int()
+    .optional()
+    .describe('How many rates the customer has now. The copies replace them'),
+});
+
+export const rateRaiseInput = rateSet.extend({
+  percent: field
+    .decimal(3, '1000')
+    .refine(percent => new Exact(percent).gt(0), 'Must be above zero'),
+  from: field.day,
+  checksum: field
+    .text()
+    .optional()
+    .describe(
+      'Of the rates as they were shown. If they have changed, nothing is raised',
+    ),
+});
+
+export type RateSet = z.output<typeof rateSet>;
+export type NamedRate = z.output<typeof namedRateSchema>;
 export type RateInput = z.output<typeof rateInput>;
 export type Rate = z.output<typeof rateSchema>;
 /** All that pricing needs of a rate. */

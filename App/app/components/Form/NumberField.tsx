@@ -58,7 +58,9 @@ export function NumberField<Values extends FieldValues, Output>({
         placeholder={
           filledIn ??
           placeholder ??
-          (kind === 'money' ? format.number('0.00') : (unit ?? '0'))
+          (kind === 'money' || kind === 'price'
+            ? format.number('0.00')
+            : (unit ?? '0'))
         }
         autoFocus={autoFocus}
         style={[

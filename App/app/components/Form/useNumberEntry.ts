@@ -10,11 +10,13 @@ import type { FieldProps } from './useField';
 import { useTextEntry } from './useTextEntry';
 
 /** The form holds a number for `integer`, a decimal string for the others, and "" for nothing. */
-export type NumberKind = 'integer' | 'money' | 'decimal';
+export type NumberKind = 'integer' | 'money' | 'price' | 'decimal';
 
 const KINDS = {
   integer: { decimals: 0, store: Number },
   money: { decimals: 2, store: toMoney },
+  /** Money for one unit, which may be finer than a coin. */
+  price: { decimals: 3, store: String },
   decimal: { decimals: 3, store: String },
 };
 
@@ -49,7 +51,8 @@ export function useNumberEntry<Values extends FieldValues, Output>(
     const { decimals, store } = KINDS[kind];
     const read = parseTypedNumber(text, {
       country: format.country,
-      currency: kind === 'money' ? format.currency : undefined,
+      currency:
+        kind === 'money' || kind === 'price' ? format.currency : undefined,
       unit,
       decimals,
     });
@@ -68,6 +71,7 @@ export function useNumberEntry<Values extends FieldValues, Output>(
     if (focused)
       return String(value).replace('.', numberStyleOf(format.country).decimal);
     if (kind === 'money') return format.money(String(value));
+    if (kind === 'price') return format.price(String(value));
     return [
       kind === 'integer' ? value : format.number(value),
       showsUnit ? unit : '',

@@ -1,6 +1,8 @@
 import {
+  currencySignOf,
   type Day,
   daysBetween,
+  Exact,
   formatDate,
   formatMoney,
   formatNumber,
@@ -33,6 +35,11 @@ export function createFormat(region: Region, today: Day) {
     ...region,
     today,
     money: (amount: Money) => formatMoney(amount, region),
+    /** For one unit, with a third decimal if it has one. */
+    price: (price: string) =>
+      new Exact(price).dp() > 2
+        ? currencySignOf(region) + formatNumber(price, region.country)
+        : formatMoney(price, region),
     weight: (weight: Kilograms) =>
       formatWeight(weight, region).replace(' ', NO_BREAK),
     number: (value: string | number) =>

@@ -25,6 +25,8 @@ const DIRECTORIES: RouteName[] = [
   'listInvites',
   'listMembers',
   'listParties',
+  'listRateCards',
+  'listRates',
 ];
 
 export const changesRead = (topic: string, name: RouteName) =>

@@ -99,6 +99,14 @@ export const {
   workHandedIn,
 } = sessionSlice.actions;
 
+const NEWER_SETTINGS = { bankDetails: '', invoiceTerms: '', packageSizes: [] };
+
+/** An app that was updated may start with no signal, on the firm as it was stored. */
+export const upgradeSession = ({ me, ...session }: Session): Session => ({
+  ...session,
+  me: me?.org ? { ...me, org: { ...NEWER_SETTINGS, ...me.org } } : me,
+});
+
 export const selectServer = ({ session }: RootState) =>
   session.server ?? defaultServer();
 

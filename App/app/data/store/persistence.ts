@@ -1,5 +1,10 @@
 import type { Reducer } from '@reduxjs/toolkit';
-import { getStoredState, persistReducer, REHYDRATE } from 'redux-persist';
+import {
+  getStoredState,
+  type PersistedState,
+  persistReducer,
+  REHYDRATE,
+} from 'redux-persist';
 
 import type { DeviceStorage } from './device';
 import type { AppDispatch } from './types';
@@ -14,6 +19,8 @@ interface Slice<State> {
 export function persisted<State extends object>(
   { name: key, reducer, getInitialState }: Slice<State>,
   device: DeviceStorage,
+  /** Fills in what an earlier release didn't store. */
+  upgrade = (stored: State) => stored,
 ) {
   let lastSeen: string | null = null;
   const storage = {
@@ -27,7 +34,14 @@ export function persisted<State extends object>(
     },
   };
   // With a timeout, a slow disk would be read as empty and then overwritten.
-  const config = { key, storage, version: 1, timeout: 0 };
+  const config = {
+    key,
+    storage,
+    version: 1,
+    timeout: 0,
+    migrate: async (stored: PersistedState) =>
+      stored && (upgrade(stored as State) as PersistedState),
+  };
 
   return {
     reducer: persistReducer(config, reducer),
@@ -36,7 +50,7 @@ export function persisted<State extends object>(
       const known = lastSeen;
       const stored = await getStoredState(config);
       if (lastSeen === known) return;
-      const payload = { ...getInitialState(), ...stored };
+      const payload = upgrade({ ...getInitialState(), ...stored });
       dispatch({ type: REHYDRATE, key, payload });
     },
   };

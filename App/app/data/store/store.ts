@@ -6,7 +6,7 @@ import { connectionSlice } from '../calls/connection';
 import { draftsSlice } from '../forms/drafts';
 import { queueSlice } from '../queue/slice';
 import { preferencesSlice } from '../session/preferences';
-import { sessionSlice } from '../session/slice';
+import { sessionSlice, upgradeSession } from '../session/slice';
 
 import type { DeviceStorage } from './device';
 import { persisted } from './persistence';
@@ -14,7 +14,7 @@ import type { AppStore } from './types';
 
 /** Resolves once the stored session, preferences and drafts are in the store. */
 export async function openStore(storage: DeviceStorage, cache: QueryClient) {
-  const session = persisted(sessionSlice, storage);
+  const session = persisted(sessionSlice, storage, upgradeSession);
   const preferences = persisted(preferencesSlice, storage);
   const drafts = persisted(draftsSlice, storage);
   const store: AppStore = configureStore({

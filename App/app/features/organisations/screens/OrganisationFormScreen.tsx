@@ -15,19 +15,22 @@ import { useAppNavigation } from '@app/navigation';
 
 import { RegionFields } from '../components/RegionFields';
 
-const schema = organisationChanges.required();
+const schema = organisationChanges.omit({ packageSizes: true }).required();
 
 const OTHER_SERIES = [
   'nextWaybillNo',
   'nextSheetNo',
   'nextManifestNo',
   'nextCreditNoteNo',
+  'nextRunNo',
 ] as const;
 
 const LABELS = {
   nextCreditNoteNo: 'Next credit note',
   nextInvoiceNo: 'Next invoice',
   nextManifestNo: 'Next manifest',
+  invoiceTerms: 'Terms',
+  nextRunNo: 'Next delivery run',
   nextSheetNo: 'Next loading sheet',
   nextWaybillNo: 'Next waybill',
   taxId: 'Tax ID',
@@ -81,6 +84,19 @@ function OrganisationForm({ org }: { org: Organisation }) {
           label="Tax rate"
           kind="decimal"
           unit="%"
+        />
+        <TextField
+          control={control}
+          name="bankDetails"
+          label="Bank details"
+          kind="multiline"
+          placeholder="Where customers should pay"
+        />
+        <TextField
+          control={control}
+          name="invoiceTerms"
+          label={LABELS.invoiceTerms}
+          kind="multiline"
         />
       </Group>
       <Group

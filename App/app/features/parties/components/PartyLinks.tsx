@@ -90,6 +90,12 @@ export function PartyRecords({
           onPress={() => push('ShipmentList', { title, customerId: id })}
         />
       )}
+      {isCustomer && !unsent && (
+        <Row
+          title="Rates"
+          onPress={() => push('RateList', { customerId: id })}
+        />
+      )}
       {seesBilling && isCustomer && (
         <Row
           title="Invoices"

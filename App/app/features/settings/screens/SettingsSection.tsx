@@ -49,6 +49,24 @@ export function SettingsSection() {
           valueTone="muted"
           onPress={() => navigation.push('BranchList')}
         />
+        <Row
+          icon="tag-outline"
+          title="Rates"
+          onPress={() => navigation.push('RateList')}
+        />
+        {isAdmin && (
+          <Row
+            icon="package-variant-closed"
+            title="Package sizes"
+            value={
+              org.packageSizes.length
+                ? String(org.packageSizes.length)
+                : undefined
+            }
+            valueTone="muted"
+            onPress={() => navigation.navigate('PackageSizes')}
+          />
+        )}
         {isAdmin && (
           <Row
             icon="account-multiple-outline"

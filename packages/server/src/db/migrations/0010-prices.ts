@@ -43,5 +43,5 @@ create table rates (
   foreign key (org, "originBranchId") references branches,
   foreign key (org, "destBranchId") references branches
 );
-create index rates_by_customer on rates (org, "customerId");
+create index rates_by_customer on rates (org, "customerId", id);
 `;

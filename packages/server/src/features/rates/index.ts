@@ -1,1 +1,2 @@
-export { findRates } from './lookup';
+export { findRates, laneOf, tierOf } from './lookup';
+export { createRate } from './service';

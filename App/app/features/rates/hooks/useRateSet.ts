@@ -1,0 +1,7 @@
+import { useWholeList } from '@app/data';
+
+/** One customer's rates, or with no customer the firm's own. */
+export const useRateSet = (customerId: string | undefined) =>
+  useWholeList('listRates', {
+    query: customerId ? { customerId } : { standard: true },
+  });

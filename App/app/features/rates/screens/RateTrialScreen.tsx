@@ -1,0 +1,166 @@
+import { useWatch } from 'react-hook-form';
+import { z } from 'zod';
+
+import {
+  addMoney,
+  field,
+  priceShipment,
+  ratesThatFit,
+  SERVICE_TYPE_LABELS,
+  SERVICE_TYPES,
+  weighPackages,
+} from '@haulbook/data';
+
+import {
+  Banner,
+  DateField,
+  dotted,
+  Footer,
+  Group,
+  NumberField,
+  optionsOf,
+  Pill,
+  Screen,
+  SegmentsField,
+  useFormat,
+} from '@app/components';
+import { useForm } from '@app/data';
+import { BranchField, useHomeBranch } from '@app/features/branches';
+import { PartyField } from '@app/features/parties';
+import type { ScreenProps } from '@app/navigation';
+
+import { RateRow } from '../components/RateRow';
+import { useRateSet } from '../hooks/useRateSet';
+import { describeLane } from '../words';
+
+const trial = z.object({
+  customerId: z.string(),
+  originBranchId: z.string(),
+  destBranchId: z.string(),
+  serviceType: field.oneOf(SERVICE_TYPES),
+  weightKg: z.string(),
+  pieces: z.int(),
+  bookedOn: z.string(),
+});
+
+export function RateTrialScreen({ route }: ScreenProps<'RateTrial'>) {
+  const format = useFormat();
+  const [homeBranchId = ''] = useHomeBranch();
+  const { control } = useForm(trial, {
+    draft: false,
+    defaultValues: {
+      customerId: route.params?.customerId ?? '',
+      originBranchId: homeBranchId,
+      destBranchId: '',
+      serviceType: 'STANDARD',
+      weightKg: '',
+      pieces: 1,
+      bookedOn: format.today,
+    },
+  });
+  const values = useWatch({ control }) as z.output<typeof trial>;
+  const standard = useRateSet(undefined);
+  const own = useRateSet(values.customerId);
+  const rates = own.items &&
+    standard.items && [...new Set([...own.items, ...standard.items])];
+
+  const lot = {
+    count: 1,
+    weightKg: values.weightKg || '0',
+    lengthCm: 0,
+    widthCm: 0,
+    heightCm: 0,
+  };
+  const { chargeableWeightKg } = weighPackages([lot], 1);
+  const booking = {
+    ...values,
+    chargeableWeightKg,
+    pieces: values.pieces || 1,
+    bookedOn: values.bookedOn || format.today,
+  };
+  const fitting =
+    rates && Number(values.weightKg) > 0
+      ? ratesThatFit(rates, booking)
+      : undefined;
+  const price = fitting && priceShipment(fitting, booking);
+
+  return (
+    <Screen
+      title="Try a Weight"
+      state={own.items ? standard.state : own.state}
+      footer={
+        price && (
+          <Footer
+            label={`${format.weight(chargeableWeightKg)}, before tax`}
+            value={format.money(addMoney(price.freight, price.fuelSurcharge))}
+            notes={[
+              `Freight ${format.money(price.freight)}`,
+              `Fuel ${format.money(price.fuelSurcharge)}`,
+            ]}
+          />
+        )
+      }
+    >
+      <Group>
+        <NumberField
+          control={control}
+          name="weightKg"
+          label="Weight"
+          kind="decimal"
+          unit="kg"
+          autoFocus
+        />
+        <NumberField
+          control={control}
+          name="pieces"
+          label="Pieces"
+          kind="integer"
+        />
+        <SegmentsField
+          control={control}
+          name="serviceType"
+          label="Service"
+          options={optionsOf(SERVICE_TYPE_LABELS)}
+        />
+        <BranchField
+          control={control}
+          name="originBranchId"
+          label="From"
+          none="Any branch"
+        />
+        <BranchField
+          control={control}
+          name="destBranchId"
+          label="To"
+          none="Any branch"
+        />
+        <PartyField
+          control={control}
+          name="customerId"
+          label="Customer"
+          kind="CUSTOMER"
+          optional
+        />
+        <DateField control={control} name="bookedOn" label="Booked on" />
+      </Group>
+      {fitting?.length === 0 && (
+        <Banner tone="warning">
+          No rate fits, so its freight would be typed.
+        </Banner>
+      )}
+      {price && (
+        <Group title="Rates that fit">
+          {fitting.map(rate => (
+            <RateRow
+              key={rate.id}
+              rate={rate}
+              heading={dotted(rate.customerName, describeLane(rate))}
+              dimmed={rate !== price.rate}
+              pill={rate === price.rate && <Pill label="Wins" tone="success" />}
+            />
+          ))}
+        </Group>
+      )}
+    </Screen>
+  );
+}
