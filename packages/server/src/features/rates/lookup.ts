@@ -21,7 +21,7 @@ export function findRates(store: Store, booking: Lane): Promise<Rate[]> {
   );
   return runRecurring(
     store.db,
-    'find rates',
+    'rates of a booking',
     [store.org.key, ...lanes] as const,
     ([org, ...keys]) =>
       store.db

@@ -122,6 +122,6 @@ test('a raise touches only its set, and a colleague’s same raise is refused', 
       validFrom: '2027-04-01',
     },
   ]);
-  const [entry] = (await admin.listAudit()).items;
+  const [entry] = (await admin.listAuditEntries()).items;
   expect(entry).toMatchObject({ action: 'raiseRates', label: firm.org.name });
 });
