@@ -49,6 +49,10 @@ export function versionSourceOf(
   if (route === API.createCreditNote || route === API.createAdjustment) {
     return correctedBy(body);
   }
+  if (route === API.createCashHandover) {
+    const { holderId = '' } = (body ?? {}) as { holderId?: string };
+    return { name: 'getCashHolder', input: { id: holderId } };
+  }
   const name = DETAIL_BY_PATH.get(route.path.replace(/(:id).*/, '$1'));
   return name && { name, input: { id } };
 }

@@ -28,6 +28,7 @@ export type QueuedRoute = RoutesLike<{ queued: true }>;
 /** The creates that take the version of another read. */
 interface VersionSources {
   createReconciliation: Answer<'previewReconciliation'>;
+  createCashHandover: Answer<'getCashHolder'>;
   createCreditNote: Answer<'getInvoice'>;
   createAdjustment: Answer<'getInvoice' | 'getVendorBill' | 'getPayment'>;
 }

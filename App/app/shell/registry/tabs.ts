@@ -50,6 +50,7 @@ export const TABS: Tab[] = [
       'adjustments',
       'bank',
       'bills',
+      'cash',
       'credit-notes',
       'invoice-runs',
       'invoices',
