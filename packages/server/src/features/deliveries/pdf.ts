@@ -55,7 +55,7 @@ function stopTable({ org }: Store, run: DeliveryRun) {
       stop.waybill,
       lines(stop.consignee.name, formatPhone(stop.consignee.phone)),
       lines(
-        stop.consignee.address,
+        stop.consignee.address.replace(/[\s,]*\n\s*/g, ', '),
         [
           stop.consignee.city,
           stop.attempts > 0 && `Attempt ${stop.attempts + 1}`,

@@ -15,6 +15,7 @@ import { findStopOfEvent, isLateReport, recordOutcome } from '../deliveries';
 import { releaseFromSheet } from '../loading';
 import { releaseHeldReceipts } from '../payments';
 import { releaseFromPickup } from '../pickups';
+import { keepShortIfApart } from '../pieces';
 import {
   getShipment,
   invoiceOf,
@@ -63,6 +64,9 @@ async function move(
 ) {
   const reason = whyShipmentCantMoveAlone(positionOf(row), status);
   if (reason) throw conflict('ILLEGAL_MOVE', reason);
+  const find = { branchId, note, at };
+  if (status === 'AT_BRANCH' && (await keepShortIfApart(store, row, find)))
+    return;
   if (status === 'CANCELLED') await undoBooking(store, row);
   await releaseFromPickup(store, row);
   await releaseFromSheet(store, row);
