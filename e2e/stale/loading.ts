@@ -87,6 +87,30 @@ export const rows = [
     },
   },
   {
+    route: 'reopenLoadingSheet',
+    file: ACTIONS,
+    title: 'a sheet that has lost a shipment is asked about again',
+    async open({ page, ...rest }) {
+      const { admin } = rest.firm;
+      const { id, shipments, show, tickSecond, is } = await newSheet(rest);
+      await tickSecond();
+      await admin.finaliseLoadingSheet({ id });
+      await show();
+      await fromMenu(page, 'Reopen sheet');
+      await sees(page, 'Its 2 shipments');
+      return {
+        change: () =>
+          admin.takeOffLoadingSheet({
+            id,
+            body: { shipmentIds: [shipments[1].id] },
+          }),
+        finish: () => confirm(page, 'Reopen'),
+        asksAgain: { shows: 'Its 1 shipment', button: 'Reopen' },
+        isSaved: is('OPEN'),
+      };
+    },
+  },
+  {
     route: 'deleteLoadingSheet',
     file: ACTIONS,
     title: 'a sheet that is being loaded is asked about again',

@@ -130,3 +130,8 @@ export const rows = [
     },
   },
 ];
+
+export const notConfirmed = ['countUnlistedPiece', 'findPieces'];
+
+// It asks what is in the user's hands.
+export const ownQuestions = ['dock/hooks/useFindPieces.ts'];

@@ -1,5 +1,6 @@
-import { union } from 'es-toolkit';
+import { sumBy, union } from 'es-toolkit';
 
+import type { Cargo } from '../dock';
 import type { ShipmentStatus } from '../shipments';
 
 import type { ChecklistItem, LoadingSheet } from './schema';
@@ -86,9 +87,21 @@ export function withPieceLoaded(
   return loaded.length < pieces ? loaded : null;
 }
 
-/** A shipment's pieces on this sheet, as `withPieceLoaded` takes them. */
-export const piecesOnSheet = (
+/** A shipment's pieces on a sheet, as `withPieceLoaded` takes them. */
+export const piecesOnSheet = (isTicked: boolean, part: number[] | undefined) =>
+  isTicked ? (part ?? null) : [];
+
+/** The cargo less the pieces that part loads left behind. Their weights aren't known one by one. */
+export const cargoOnBoard = (
+  cargo: Cargo,
   { partLoaded }: Pick<LoadingSheet, 'partLoaded'>,
-  id: string,
-  isTicked: boolean,
-) => (isTicked ? (partLoaded[id] ?? null) : []);
+  shipments: { id: string; pieces: number }[],
+): Cargo => ({
+  ...cargo,
+  totalPackages:
+    cargo.totalPackages -
+    sumBy(
+      shipments,
+      ({ id, pieces }) => pieces - (partLoaded[id]?.length ?? pieces),
+    ),
+});

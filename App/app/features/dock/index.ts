@@ -4,12 +4,15 @@ export { CargoRow } from './components/CargoRow';
 export { Refusals } from './components/Refusals';
 export { type ScanAnswer, ScanPanel } from './components/ScanPanel';
 export { SheetRow } from './components/SheetRow';
+export { Unjudged } from './components/Unjudged';
 export { useBranchFilter } from './hooks/useBranchFilter';
 export { useBranchName } from './hooks/useBranchName';
 export { useFilledFrom } from './hooks/useFilledFrom';
+export { useFindPieces } from './hooks/useFindPieces';
 export { useInTurn } from './hooks/useInTurn';
 export { useListFilters } from './hooks/useListFilters';
 export { type Refused, useRefusals } from './hooks/useRefusals';
+export { useShareLabels } from './hooks/useShareLabels';
 export { useStableCallback } from './hooks/useStableCallback';
 export { TRIP_LABELS, useTripWords } from './hooks/useTripWords';
 export {

@@ -1,6 +1,8 @@
 import type { Screens } from '@app/navigation';
 
 import { countKind } from './queue/count';
+import { foundKind } from './queue/found';
+import { unlistedKind } from './queue/unlisted';
 import { ManifestDetailScreen } from './screens/ManifestDetailScreen';
 import { ManifestFormScreen } from './screens/ManifestFormScreen';
 import { ReceiveScreen } from './screens/ReceiveScreen';
@@ -37,4 +39,4 @@ export const screens: Screens = {
   },
 };
 
-export const queueKinds = [countKind];
+export const queueKinds = [countKind, unlistedKind, foundKind];

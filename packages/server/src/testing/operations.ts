@@ -213,3 +213,77 @@ export const OPERATIONS = {
     }),
   ),
 };
+
+const anyPiece = ({ roll }, row) => 1 + roll(row?.pieces ?? 1);
+const codeOfPiece = (world, row) =>
+  row ? `${row.waybill}P${anyPiece(world, row)}` : 'DEL999999';
+const isElsewhere = id => row =>
+  row.manifestId !== id && !is('DELIVERED', 'RETURNED', 'CANCELLED')(row);
+
+/** Writes that count single pieces or take unlisted parcels. Those that replace one above may make several moves at once. */
+export const PIECE_OPERATIONS = {
+  reopenLoadingSheet: onRecord(1, 'loadingSheets', awaitsManifest),
+  scanOntoLoadingSheet: onRecord(
+    3,
+    'loadingSheets',
+    is('OPEN'),
+    (world, sheet) => {
+      const row = world.one(
+        world.shipments,
+        one =>
+          awaitsSheetAt(sheet.branchId)(one) ||
+          is('BOOKED')(one) ||
+          one.sheetId === sheet.id,
+      );
+      const code = world.roll(3)
+        ? codeOfPiece(world, row)
+        : (row?.waybill ?? '99');
+      return { code, via: world.roll(2) === 0, receive: world.roll(2) === 0 };
+    },
+  ),
+  countManifestPieces: onRecord(
+    3,
+    'manifests',
+    is('DISPATCHED', 'RECEIVED'),
+    (world, { id }) => ({
+      changes: world
+        .some(world.shipments, row => row.manifestId === id)
+        .map(shipmentId => {
+          const row = world.shipments.find(one => one.id === shipmentId);
+          return world.roll(2)
+            ? { shipmentId, pieces: 1, piece: anyPiece(world, row) }
+            : { shipmentId, pieces: world.roll(6) - 1 };
+        }),
+    }),
+  ),
+  countUnlistedPiece: onRecord(
+    2,
+    'manifests',
+    is('DISPATCHED', 'RECEIVED'),
+    (world, { id }) => ({
+      code: codeOfPiece(world, world.one(world.shipments, isElsewhere(id))),
+    }),
+  ),
+  receiveManifest: onRecord(
+    5,
+    'manifests',
+    is('DISPATCHED'),
+    (world, { id }) => ({
+      shortShipmentIds: world.roll(2)
+        ? []
+        : world.some(world.shipments, row => row.manifestId === id),
+      unlistedShipmentIds: world.roll(3)
+        ? []
+        : world.some(world.shipments, isElsewhere(id)).slice(0, 1),
+    }),
+  ),
+  findPieces: onRecord(
+    2,
+    'shipments',
+    row => row.short,
+    (world, row) => ({
+      branchId: world.one(world.branches).id,
+      pieces: anyPiece(world, row),
+    }),
+  ),
+};

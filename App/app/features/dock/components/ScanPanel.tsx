@@ -1,9 +1,10 @@
-import { Banner, ScanField } from '@app/components';
+import { type Action, Banner, type Maybe, ScanField } from '@app/components';
 import type { Tone } from '@app/theme';
 
 export interface ScanAnswer {
   tone: Tone;
   text: string;
+  action?: Maybe<Action>;
 }
 
 interface Props {
@@ -16,7 +17,11 @@ export function ScanPanel({ onScan, answer }: Props) {
   return (
     <>
       <ScanField onScan={onScan} />
-      {answer && <Banner tone={answer.tone}>{answer.text}</Banner>}
+      {answer && (
+        <Banner tone={answer.tone} action={answer.action}>
+          {answer.text}
+        </Banner>
+      )}
     </>
   );
 }

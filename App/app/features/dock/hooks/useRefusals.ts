@@ -1,10 +1,34 @@
+import { useEffect, useRef } from 'react';
+import { Vibration } from 'react-native';
+
+import { readScan } from '@haulbook/data';
+
 import { type QueuedItem, usePreference, useQueue } from '@app/data';
 
 const MOST_KEPT = 200;
 
-export interface Refused {
+interface Refusal {
   text: string;
+  /** Why, as the code of the server's refusal or one of the screen's own. */
+  cause?: string;
+  /** What was scanned. */
+  scanned?: string;
+}
+
+export interface Refused extends Refusal {
   dismiss(): unknown;
+}
+
+const isSame = (a: Refusal, b: Refusal) =>
+  a.text === b.text && a.scanned === b.scanned;
+
+/** The loader is looking at the next parcel, and not at the screen. */
+function useVibrationOnRise(count: number) {
+  const last = useRef(count);
+  useEffect(() => {
+    if (count > last.current) Vibration.vibrate();
+    last.current = count;
+  }, [count]);
 }
 
 /**
@@ -13,36 +37,43 @@ export interface Refused {
  */
 export function useRefusals(recordId: string, queued: QueuedItem[]) {
   const { discard } = useQueue();
-  const [own = [], setOwn] = usePreference<string[]>(`refused ${recordId}`);
-  const forget = (isDealtWith: (text: string) => boolean) =>
+  const [own = [], setOwn] = usePreference<Refusal[]>(`refusals ${recordId}`);
+  const forget = (isDealtWith: (one: Refusal) => boolean) =>
     setOwn((all = []) => {
-      const rest = all.filter(text => !isDealtWith(text));
+      const rest = all.filter(one => !isDealtWith(one));
       return rest.length > 0 ? rest : undefined;
     });
 
-  const byServer = queued.flatMap(item => {
-    const reason = item.refusal?.detail;
-    if (!reason) return [];
-    const name = String(item.details);
-    return {
-      text: reason.includes(name) ? reason : `${name}: ${reason}`,
-      dismiss: () => discard(item.id),
-    };
+  const byServer = queued.flatMap(({ id, details, refusal }): Refused[] => {
+    if (!refusal?.detail) return [];
+    const { detail, code } = refusal;
+    const scanned = String(details);
+    const isNamed = [scanned, readScan(scanned).code].some(name =>
+      detail.includes(name),
+    );
+    const text = isNamed ? detail : `${scanned}: ${detail}`;
+    return [{ text, cause: code, scanned, dismiss: () => discard(id) }];
   });
-  const byPhone = own.map(text => ({
-    text,
-    dismiss: () => forget(one => one === text),
+  const byPhone = own.map(refusal => ({
+    ...refusal,
+    dismiss: () => forget(one => isSame(one, refusal)),
   }));
+  useVibrationOnRise(byServer.length);
 
   return {
     refusals: [...byServer, ...byPhone] as Refused[],
-    refuse: (text: string) =>
+    refuse(text: string, about?: Omit<Refusal, 'text'>) {
+      const refusal = { text, ...about };
+      Vibration.vibrate();
       setOwn((all = []) =>
-        [...all.filter(one => one !== text), text].slice(-MOST_KEPT),
-      ),
+        [...all.filter(one => !isSame(one, refusal)), refusal].slice(
+          -MOST_KEPT,
+        ),
+      );
+    },
     /** For shipments that have been accepted after all. */
     withdraw(waybills: string[]) {
-      const isAbout = (text: string) =>
+      const isAbout = ({ text }: Refusal) =>
         waybills.some(waybill => text.startsWith(`${waybill} `));
       if (own.some(isAbout)) forget(isAbout);
     },

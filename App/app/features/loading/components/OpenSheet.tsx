@@ -2,6 +2,7 @@ import { memo, useState } from 'react';
 
 import {
   cargoOf,
+  cargoOnBoard,
   type Checklist,
   type ChecklistItem,
   countOf,
@@ -10,15 +11,21 @@ import {
 } from '@haulbook/data';
 
 import {
-  Banner,
   dialogs,
+  dotted,
   Group,
   ListScreen,
   type LoadState,
   Row,
 } from '@app/components';
 import { useIsOnline } from '@app/data';
-import { CargoFooter, CargoRow, Refusals, ScanPanel } from '@app/features/dock';
+import {
+  CargoFooter,
+  CargoRow,
+  Refusals,
+  ScanPanel,
+  Unjudged,
+} from '@app/features/dock';
 import { useAppNavigation } from '@app/navigation';
 
 import { useSheetActions } from '../hooks/useSheetActions';
@@ -28,17 +35,20 @@ import type { Ticks } from '../hooks/useTicks';
 
 interface RowProps {
   item: ChecklistItem;
-  isTicked: boolean;
+  isWhole: boolean;
+  partLoaded: number | undefined;
   legTo: string;
   tick: Ticks['tick'];
 }
 
-const TickRow = memo(({ item, isTicked, legTo, tick }: RowProps) => (
+/** A tap takes all of its pieces, or once they are all on, takes it off. */
+const TickRow = memo(({ item, isWhole, partLoaded, legTo, tick }: RowProps) => (
   <CargoRow
     shipment={item}
     legTo={legTo}
-    checked={isTicked}
-    onPress={() => tick([item], !isTicked)}
+    partLoaded={partLoaded}
+    checked={isWhole}
+    onPress={() => tick([item], !isWhole)}
   />
 ));
 
@@ -58,13 +68,15 @@ export function OpenSheet({ checklist, state, ticks }: Props) {
   const [via, setVia] = useState(
     ticked.some(item => item.destBranchId !== sheet.destBranchId),
   );
-  const { unjudged, ...scan } = useSheetScan(checklist, ticks, via);
+  const scan = useSheetScan(checklist, ticks, via);
   const { finalise, transfer, remove } = useSheetActions(sheet, via);
 
   const shown = items.filter(
     item => tickedIds.has(item.id) || !whyNotOnSheet(item, sheet, { via }),
   );
   const unticked = shown.filter(item => !tickedIds.has(item.id));
+  const isWhole = (id: string) => tickedIds.has(id) && !sheet.partLoaded[id];
+  const partCount = ticked.filter(item => !isWhole(item.id)).length;
   const isLocal = isLocalSheet(sheet);
 
   const onceSaved = (step: () => unknown) => async () => {
@@ -112,8 +124,15 @@ export function OpenSheet({ checklist, state, ticks }: Props) {
       pinned={
         <>
           <ScanPanel {...scan} />
-          {unjudged ? <Banner tone="warning">{unjudged}</Banner> : null}
-          <Refusals refusals={ticks.refusals} />
+          <Unjudged codes={ticks.unjudged} />
+          <Refusals
+            refusals={ticks.refusals}
+            offer={{
+              cause: 'NOT_PICKED_UP',
+              label: 'Receive at counter',
+              accept: code => ticks.scan(code, { via, receive: true }),
+            }}
+          />
         </>
       }
       items={shown}
@@ -121,12 +140,13 @@ export function OpenSheet({ checklist, state, ticks }: Props) {
       renderItem={item => (
         <TickRow
           item={item}
-          isTicked={tickedIds.has(item.id)}
+          isWhole={isWhole(item.id)}
+          partLoaded={sheet.partLoaded[item.id]?.length}
           legTo={sheet.destBranchId}
           tick={tick}
         />
       )}
-      listTitle={`${sheet.number} · ${ticked.length} of ${shown.length} loaded`}
+      listTitle={`${sheet.number} · ${ticked.length - partCount} of ${shown.length} loaded`}
       listAction={
         unticked.length > 0 && {
           label: 'Select all',
@@ -151,8 +171,11 @@ export function OpenSheet({ checklist, state, ticks }: Props) {
       }
       footer={
         <CargoFooter
-          cargo={cargoOf(ticked)}
-          remark={ticks.hasUnsent && (isOnline ? 'saving…' : 'waiting to sync')}
+          cargo={cargoOnBoard(cargoOf(ticked), sheet, ticked)}
+          remark={dotted(
+            partCount > 0 && `${partCount} part-loaded`,
+            ticks.hasUnsent && (isOnline ? 'saving…' : 'waiting to sync'),
+          )}
           secondaryAction={isLocal && finaliseAction}
           action={
             isLocal

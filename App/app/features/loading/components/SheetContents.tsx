@@ -1,6 +1,7 @@
 import type { ReactNode } from 'react';
 
 import {
+  cargoOnBoard,
   type Checklist,
   type ChecklistItem,
   hasSheetLeft,
@@ -29,7 +30,7 @@ export function SheetContents({
 }: Props) {
   const navigation = useAppNavigation();
   const mayOperate = useCan('operate');
-  const { transfer, takeOff } = useSheetActions(sheet);
+  const { transfer, takeOff, reopen } = useSheetActions(sheet);
   const mayTakeOff = mayOperate && !hasSheetLeft(sheet);
   const onSheet = new Set(sheet.shipmentIds);
   const { manifestId } = sheet;
@@ -70,12 +71,16 @@ export function SheetContents({
     <ListScreen
       {...useSheetHeading(sheet)}
       state={state}
+      menu={[
+        mayOperate && !manifestId && { label: 'Reopen sheet', onPress: reopen },
+      ]}
       items={items.filter(item => onSheet.has(item.id))}
       keyOf={item => item.id}
       renderItem={item => (
         <CargoRow
           shipment={item}
           legTo={sheet.destBranchId}
+          partLoaded={sheet.partLoaded[item.id]?.length}
           onPress={() => onPressShipment(item)}
         />
       )}
@@ -88,7 +93,7 @@ export function SheetContents({
       empty={{ icon: 'package-variant-closed', title: 'Nothing is loaded yet' }}
       footer={
         <CargoFooter
-          cargo={sheet}
+          cargo={cargoOnBoard(sheet, sheet, items)}
           secondaryAction={transferLocally && createManifest}
           action={openManifest || transferLocally || createManifest}
         />

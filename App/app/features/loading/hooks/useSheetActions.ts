@@ -1,7 +1,11 @@
+import { compact } from 'es-toolkit';
+
 import {
+  cargoOnBoard,
   countOf,
   EMPTY_SHEET_MESSAGE,
   formatCargo,
+  formatPart,
   type LoadingSheet,
   type ShipmentBrief,
   whyNotOnSheet,
@@ -21,16 +25,32 @@ export function useSheetActions(shown: LoadingSheet, via = false) {
   const finaliseSheet = useConfirmation('finaliseLoadingSheet');
   const transferSheet = useConfirmation('transferLoadingSheet');
   const takeOffSheet = useConfirmation('takeOffLoadingSheet');
+  const reopenSheet = useConfirmation('reopenLoadingSheet');
   const deleteSheet = useConfirmation('deleteLoadingSheet');
 
-  async function leftBehind(sheet: LoadingSheet) {
+  /** The load in figures, and a paragraph each for what is only partly on it, and not on it. */
+  async function describeLoad(sheet: LoadingSheet) {
     const { items } = await read('getSheetChecklist', { id });
     const loaded = new Set(sheet.shipmentIds);
-    return items
+    const partial = items.flatMap(item => {
+      const part = sheet.partLoaded[item.id];
+      return part
+        ? `${item.waybill} (${formatPart(part.length, item.pieces)})`
+        : [];
+    });
+    const left = items
       .filter(
         item => !loaded.has(item.id) && !whyNotOnSheet(item, sheet, { via }),
       )
       .map(item => item.waybill);
+    return {
+      cargo: formatCargo(cargoOnBoard(sheet, sheet, items), format),
+      warnings: compact([
+        partial.length > 0 &&
+          `Part-loaded, and so will arrive short: ${listSome(partial)}.`,
+        left.length > 0 && `Left behind: ${listSome(left)}.`,
+      ]),
+    };
   }
 
   /** Asks with the server's totals, which hold every loader's ticks. */
@@ -47,10 +67,13 @@ export function useSheetActions(shown: LoadingSheet, via = false) {
       });
     }
     await confirm(current, async sheet => {
-      const left = listSome(await leftBehind(sheet));
+      const { cargo, warnings } = await describeLoad(sheet);
       return {
         title: `${verb} ${countOf(sheet.shipmentIds.length, 'shipment')}?`,
-        message: `${formatCargo(sheet, format)} on ${sheet.vehicleNo}. ${outcome}${left && `\n\nLeft behind: ${left}.`}`,
+        message: [
+          `${cargo} on ${sheet.vehicleNo}. ${outcome}`,
+          ...warnings,
+        ].join('\n\n'),
         confirmLabel: verb,
         covers: [sheet.shipmentIds, sheet.destBranchId],
       };
@@ -59,7 +82,11 @@ export function useSheetActions(shown: LoadingSheet, via = false) {
 
   return {
     finalise: () =>
-      closeLoad(finaliseSheet, 'Finalise', 'Nothing can be added afterwards.'),
+      closeLoad(
+        finaliseSheet,
+        'Finalise',
+        'You can reopen the sheet until it is on a manifest.',
+      ),
 
     transfer: () =>
       closeLoad(
@@ -67,6 +94,13 @@ export function useSheetActions(shown: LoadingSheet, via = false) {
         'Transfer',
         `All of it will be at ${branchCode}, ready for delivery.`,
       ),
+
+    reopen: () =>
+      reopenSheet(shown, ({ shipmentIds }) => ({
+        title: `Reopen ${number}?`,
+        message: `Its ${countOf(shipmentIds.length, 'shipment')} will stay ticked. Finalise it again when the loading is done.`,
+        confirmLabel: 'Reopen',
+      })),
 
     takeOff: (shipment: ShipmentBrief) =>
       takeOffSheet(shown, ({ shipmentIds }) => ({

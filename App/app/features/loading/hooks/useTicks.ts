@@ -1,8 +1,13 @@
 import { useMemo } from 'react';
 
-import { type Checklist, type ChecklistItem, countOf } from '@haulbook/data';
+import {
+  type Checklist,
+  type ChecklistItem,
+  countOf,
+  pieceCode,
+} from '@haulbook/data';
 
-import { attempt, dotted } from '@app/components';
+import { dotted } from '@app/components';
 import { useQueue, useQueued, useSubmit } from '@app/data';
 import { useInTurn, useRefusals } from '@app/features/dock';
 
@@ -36,9 +41,10 @@ export function useTicks({ sheet, items }: Checklist) {
     } as const;
   }
 
-  async function store(some: ChecklistItem[], on: boolean) {
-    const body = { shipmentIds: some.map(item => item.id), on };
-    await submitTick({ id, body }, await optionsFor(nameOf(some)));
+  async function store(some: ChecklistItem[], on: boolean, piece?: number) {
+    const body = { shipmentIds: some.map(item => item.id), on, piece };
+    const name = piece ? pieceCode(nameOf(some), piece) : nameOf(some);
+    await submitTick({ id, body }, await optionsFor(name));
   }
 
   /** Takes these out of unsent ticks, which might otherwise be refused and offered for another sheet. */
@@ -54,17 +60,16 @@ export function useTicks({ sheet, items }: Checklist) {
     }
   }
 
-  const tick = useInTurn(async (some: ChecklistItem[], on: boolean) => {
-    await store(some, on);
-    if (on) withdraw(some.map(item => item.waybill));
-    else await dropTicksOf(some);
-  });
+  const tick = useInTurn(
+    async (some: ChecklistItem[], on: boolean, piece?: number) => {
+      await store(some, on, piece);
+      if (on) withdraw(some.map(item => item.waybill));
+      else await dropTicksOf(some);
+    },
+  );
 
-  function scan(code: string, via: boolean) {
-    void attempt(async () =>
-      submitScan({ id, body: { code, via } }, await optionsFor(code)),
-    );
-  }
+  const scan = async (code: string, how: { via: boolean; receive?: true }) =>
+    submitScan({ id, body: { code, ...how } }, await optionsFor(code));
 
   return {
     refusals,

@@ -1,9 +1,11 @@
 import { v5 as uuidFrom } from 'uuid';
 
+import { piecesOnSheet, withPieceLoaded } from '@haulbook/data';
+
 import { dotted } from '@app/components';
 import { defineKind } from '@app/data';
 
-import { onSheet, withTicks } from './checklist';
+import { load, onSheet, withTicks } from './checklist';
 import { mendStranded } from './stranded';
 
 export const tickKind = defineKind<'tickLoadingSheet'>({
@@ -20,11 +22,17 @@ export const tickKind = defineKind<'tickLoadingSheet'>({
     getSheetChecklist(checklist, items) {
       const own = onSheet(items, checklist.sheet.id);
       if (own.length === 0) return checklist;
-      return withTicks(checklist, tickedIds => {
-        for (const { input } of own) {
-          for (const id of input.body.shipmentIds) {
-            if (input.body.on) tickedIds.add(id);
-            else tickedIds.delete(id);
+      const sent = new Map(checklist.items.map(one => [one.id, one.pieces]));
+      return withTicks(checklist, onBoard => {
+        const { tickedIds, partLoaded } = onBoard;
+        for (const { shipmentIds, on, piece } of own.map(
+          one => one.input.body,
+        )) {
+          for (const id of shipmentIds) {
+            const before = piecesOnSheet(tickedIds.has(id), partLoaded.get(id));
+            const after = withPieceLoaded(before, piece, sent.get(id) ?? 0);
+            load(onBoard, id, after);
+            if (!on) tickedIds.delete(id);
           }
         }
       });

@@ -7,11 +7,12 @@ import { IconButton, Row, Stack, Text } from '@app/components';
 interface Props {
   shipment: ShipmentBrief;
   arrived: number;
+  remark: string;
   onAdd: (shipment: ShipmentBrief, pieces: number) => void;
 }
 
 /** A tap counts every piece, or none. The buttons count them one at a time. */
-export const CountRow = memo(({ shipment, arrived, onAdd }: Props) => {
+export const CountRow = memo(({ shipment, arrived, remark, onAdd }: Props) => {
   const { waybill, pieces } = shipment;
   const isWhole = arrived === pieces;
   return (
@@ -23,7 +24,7 @@ export const CountRow = memo(({ shipment, arrived, onAdd }: Props) => {
           <Text strong tone={arrived > 0 && !isWhole ? 'warning' : 'muted'}>
             {`${arrived} of ${formatPieces(pieces)}`}
           </Text>
-          {` · ${shipment.customerName}`}
+          {` · ${remark || shipment.customerName}`}
         </>
       }
       checked={isWhole}

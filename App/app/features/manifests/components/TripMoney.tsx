@@ -13,7 +13,7 @@ import { useAppNavigation } from '@app/navigation';
 
 /** Freight carried against the vendor's cost, and the bills for it. */
 export function TripMoney({ manifest }: { manifest: Manifest }) {
-  const { id, freight, vendorCost, vendorId } = manifest;
+  const { id, freight, revenue, margin, vendorCost, vendorId } = manifest;
   const navigation = useAppNavigation();
   const { money } = useFormat();
   const mayBill = useCan('bill');
@@ -39,12 +39,19 @@ export function TripMoney({ manifest }: { manifest: Manifest }) {
       footer={state.error && `Its bills couldn’t be loaded. ${state.error}`}
     >
       <Row title="Freight carried" value={money(freight)} />
+      {revenue !== freight && (
+        <Row
+          title="This trip’s share"
+          subtitle="A shipment’s legs share its freight equally"
+          value={money(revenue)}
+        />
+      )}
       <Row title="Vendor cost" value={money(vendorCost)} />
       <Row
         strong
         title="Margin"
-        value={money(subtractMoney(freight, vendorCost))}
-        valueTone={compareMoney(freight, vendorCost) < 0 ? 'danger' : undefined}
+        value={money(margin)}
+        valueTone={compareMoney(revenue, vendorCost) < 0 ? 'danger' : undefined}
       />
       {bills.map(bill => (
         <Row

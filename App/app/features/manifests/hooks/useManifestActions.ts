@@ -30,19 +30,20 @@ export function useManifestActions(manifest?: Manifest): ManifestActions {
   if (!mayOperate) return { share };
 
   const edit = () => navigation.navigate('ManifestForm', { id });
+  const unload = () => navigation.push('ManifestReceive', { id });
   if (status === 'RECEIVED') {
     return {
       share,
-      menu: [!billed && { label: 'Correct vendor or cost', onPress: edit }],
+      menu: [
+        { label: 'Scan more pieces', onPress: unload },
+        !billed && { label: 'Correct vendor or cost', onPress: edit },
+      ],
     };
   }
   if (status === 'DISPATCHED') {
     return {
       share,
-      nextStep: {
-        label: 'Receive',
-        onPress: () => navigation.push('ManifestReceive', { id }),
-      },
+      nextStep: { label: 'Receive', onPress: unload },
       menu: [{ label: 'Change vehicle, vendor or cost', onPress: edit }],
     };
   }

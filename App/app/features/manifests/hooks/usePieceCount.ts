@@ -1,78 +1,48 @@
-import { useState } from 'react';
 import { sumBy } from 'es-toolkit';
 
 import {
   countOf,
   type Manifest,
-  matchScan,
+  namePiecesLeft,
+  partLoadedOn,
+  type PieceChange,
   type ShipmentBrief,
   shortOnReceipt,
+  tallyIn,
 } from '@haulbook/data';
 
-import { dialogs } from '@app/components';
-import {
-  listSome,
-  type ScanAnswer,
-  useRefusals,
-  useStableCallback,
-} from '@app/features/dock';
+import { dialogs, dotted } from '@app/components';
+import { listSome, useStableCallback } from '@app/features/dock';
 
 import { useQueuedCounts } from './useQueuedCounts';
+import { useUnloadScan } from './useUnloadScan';
 
 /** Counts pieces off the vehicle, together with everyone else who unloads it. */
 export function usePieceCount(manifest: Manifest) {
-  const { id, number, shipments, pieceCounts } = manifest;
+  const { pieceCounts } = manifest;
   const { queued, queueCount } = useQueuedCounts(manifest);
-  const { refusals, refuse } = useRefusals(id, queued);
-  const [last, setLast] = useState<{
-    shipment: ShipmentBrief;
-    isExtra: boolean;
-  }>();
+  const { clearAnswer, ...scanning } = useUnloadScan(manifest, {
+    queued,
+    queueCount,
+  });
   const arrivedOf = (shipment: ShipmentBrief) => pieceCounts[shipment.id] ?? 0;
-  const arrived = sumBy(shipments, arrivedOf);
-  const short = shortOnReceipt(shipments, pieceCounts);
+  const listed = manifest.shipments.filter(one => !one.lost || arrivedOf(one));
+  const unlisted = manifest.unlisted.filter(arrivedOf);
+  const arrived = sumBy(listed, arrivedOf);
+  const short = shortOnReceipt(listed, pieceCounts);
+  const partLoaded = partLoadedOn(manifest);
 
-  function add(
-    some: ShipmentBrief[],
-    piecesOf: (one: ShipmentBrief) => number,
-  ) {
-    const changes = some.map(one => ({
-      shipmentId: one.id,
-      pieces: piecesOf(one),
-    }));
-    queueCount(changes);
+  /** A piece that was never loaded hasn't arrived with the rest. */
+  function restOf({ id, pieces }: ShipmentBrief): PieceChange[] {
+    const loaded = partLoaded[id];
+    if (!loaded) return [{ shipmentId: id, pieces }];
+    const { counted, scanned } = tallyIn(manifest, id);
+    return loaded
+      .filter(piece => !scanned.includes(piece))
+      .slice(0, Math.max(loaded.length - counted, 0))
+      .map(piece => ({ shipmentId: id, pieces: 1, piece }));
   }
-
-  function onScan(code: string) {
-    const match = matchScan(code, shipments);
-    if (!('found' in match)) {
-      setLast(undefined);
-      return refuse(
-        'ambiguous' in match
-          ? match.ambiguous
-          : `${match.unknown} is not on ${number}`,
-      );
-    }
-    const shipment = match.found;
-    const isExtra = arrivedOf(shipment) === shipment.pieces;
-    setLast({ shipment, isExtra });
-    if (!isExtra) add([shipment], () => 1);
-  }
-
-  function answerTo({
-    shipment,
-    isExtra,
-  }: NonNullable<typeof last>): ScanAnswer {
-    const { waybill, pieces } = shipment;
-    const isWhole = arrivedOf(shipment) === pieces;
-    if (isExtra && isWhole) {
-      return { tone: 'warning', text: `${waybill} is already fully counted` };
-    }
-    return {
-      tone: isWhole ? 'success' : 'info',
-      text: `${waybill} · ${arrivedOf(shipment)} of ${countOf(pieces, 'piece')}`,
-    };
-  }
+  const uncounted = short.filter(one => restOf(one).length > 0);
 
   async function countAll() {
     // A slip of the thumb would otherwise wipe out what the count has found missing.
@@ -80,38 +50,52 @@ export function usePieceCount(manifest: Manifest) {
       arrived === 0 ||
       (await dialogs.confirm({
         title: 'Count the rest as arrived?',
-        message: `Not complete: ${listSome(short.map(one => one.waybill))}.`,
+        message: `Not complete: ${listSome(uncounted.map(one => one.waybill))}.`,
         confirmLabel: 'All arrived',
         cancelLabel: 'Keep counting',
       }));
     if (!isConfirmed) return;
-    setLast(undefined);
-    add(short, one => one.pieces);
+    clearAnswer();
+    queueCount(uncounted.flatMap(restOf));
   }
 
   async function startOver() {
+    const counted = [...listed, ...unlisted].filter(arrivedOf);
     const isConfirmed = await dialogs.confirm({
       title: 'Clear the count?',
-      message: `This takes back ${countOf(arrived, 'piece')}, whoever counted them.`,
+      message: `This takes back ${countOf(sumBy(counted, arrivedOf), 'piece')}, whoever counted them.`,
       confirmLabel: 'Clear',
       destructive: true,
     });
     if (!isConfirmed) return;
-    setLast(undefined);
-    add(shipments.filter(arrivedOf), one => -arrivedOf(one));
+    clearAnswer();
+    queueCount(
+      counted.map(one => ({ shipmentId: one.id, pieces: -arrivedOf(one) })),
+    );
   }
 
   return {
-    scan: { onScan, answer: last && answerTo(last) },
-    refusals,
+    ...scanning,
     hasUnsent: queued.some(item => !item.refusal),
+    listed,
+    unlisted,
     short,
     arrived,
     arrivedOf,
-    addPieces: useStableCallback((shipment: ShipmentBrief, pieces: number) =>
-      add([shipment], () => pieces),
+    /** What else a row says: that it is unlisted, part-loaded, or which pieces to look for. */
+    remarkOn(shipment: ShipmentBrief) {
+      const { id, pieces } = shipment;
+      const left = namePiecesLeft(tallyIn(manifest, id), pieces);
+      return dotted(
+        unlisted.includes(shipment) && 'Unlisted',
+        partLoaded[id] && `Only ${partLoaded[id].length} loaded`,
+        left && `Missing ${left}`,
+      );
+    },
+    addPieces: useStableCallback(({ id }: ShipmentBrief, pieces: number) =>
+      queueCount([{ shipmentId: id, pieces }]),
     ),
-    countAll,
+    countAll: uncounted.length > 0 && countAll,
     startOver,
   };
 }

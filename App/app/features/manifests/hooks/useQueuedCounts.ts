@@ -12,7 +12,7 @@ import { useQueue, useQueued, useSubmit } from '@app/data';
 import { useInTurn } from '@app/features/dock';
 
 /** This device's unsent counts of a manifest, and the way to add one. */
-export function useQueuedCounts({ id, number, shipments }: Manifest) {
+export function useQueuedCounts({ id, number, shipments, unlisted }: Manifest) {
   const submit = useSubmit('countManifestPieces');
   const { discard } = useQueue();
   const queued = useQueued('countManifestPieces').filter(
@@ -21,7 +21,9 @@ export function useQueuedCounts({ id, number, shipments }: Manifest) {
 
   function nameOf(changes: PieceChange[]) {
     const ids = new Set(changes.map(change => change.shipmentId));
-    const only = ids.size === 1 && shipments.find(one => ids.has(one.id));
+    const only =
+      ids.size === 1 &&
+      [...shipments, ...unlisted].find(one => ids.has(one.id));
     return only ? only.waybill : countOf(ids.size, 'shipment');
   }
 

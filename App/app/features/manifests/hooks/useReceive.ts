@@ -1,8 +1,13 @@
+import { compact } from 'es-toolkit';
+
 import {
   conflict,
   countOf,
+  formatPart,
   type Manifest,
+  type ShipmentBrief,
   shortOnReceipt,
+  whyNotUnlisted,
 } from '@haulbook/data';
 
 import { dialogs } from '@app/components';
@@ -14,6 +19,7 @@ function receiptOf({
   number,
   status,
   shipments,
+  unlisted,
   pieceCounts,
   destCode,
 }: Manifest) {
@@ -23,30 +29,42 @@ function receiptOf({
       `Someone else has just received ${number}`,
     );
   }
-  const short = shortOnReceipt(shipments, pieceCounts).map(one => ({
-    ...one,
-    arrived: pieceCounts[one.id] ?? 0,
-  }));
+  const arrivedOf = ({ id }: ShipmentBrief) => pieceCounts[id] ?? 0;
+  const linesOf = (some: ShipmentBrief[]) =>
+    listSome(
+      some.map(
+        one => `${one.waybill}: ${formatPart(arrivedOf(one), one.pieces)}`,
+      ),
+      '\n',
+    );
+  const short = shortOnReceipt(shipments, pieceCounts);
+  const extra = unlisted.filter(one => arrivedOf(one) && !whyNotUnlisted(one));
   const body = {
     shortShipmentIds: short.map(one => one.id),
     partlyArrived: short
-      .filter(one => one.arrived > 0)
-      .map(one => ({ shipmentId: one.id, pieces: one.arrived })),
+      .filter(arrivedOf)
+      .map(one => ({ shipmentId: one.id, pieces: arrivedOf(one) })),
+    unlistedShipmentIds: extra.map(one => one.id),
   };
+  const messageOf = (lead: string) =>
+    compact([
+      lead,
+      extra.length > 0 && `Unlisted, and received too:\n${linesOf(extra)}`,
+    ]).join('\n\n');
   if (short.length === 0) {
+    const count = shipments.filter(one => !one.lost).length + extra.length;
     return {
-      title: `Receive ${countOf(shipments.length, 'shipment')}?`,
-      message: `Every piece has arrived at ${destCode}.`,
+      title: `Receive ${countOf(count, 'shipment')}?`,
+      message: messageOf(`Every listed piece has arrived at ${destCode}.`),
       confirmLabel: 'Receive',
       body,
     };
   }
-  const lines = short.map(
-    one => `${one.waybill}: ${one.arrived} of ${countOf(one.pieces, 'piece')}`,
-  );
   return {
     title: `${countOf(short.length, 'shipment')} will be short`,
-    message: `${listSome(lines, '\n')}\n\nA short shipment stays in transit until it is found or returned.`,
+    message: messageOf(
+      `${linesOf(short)}\n\nA short shipment stays in transit until all its pieces are at one branch.`,
+    ),
     confirmLabel: 'Receive short',
     cancelLabel: 'Keep counting',
     destructive: true,
@@ -63,10 +81,7 @@ export function useReceive(id: string) {
 
   return async () => {
     const hasUnsent = (await flush()).some(
-      item =>
-        item.name === 'countManifestPieces' &&
-        item.input.id === id &&
-        !item.refusal,
+      item => 'id' in item.input && item.input.id === id && !item.refusal,
     );
     if (hasUnsent) {
       return dialogs.alert({

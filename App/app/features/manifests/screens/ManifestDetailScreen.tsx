@@ -1,4 +1,4 @@
-import { NO_SHEETS_MESSAGE } from '@haulbook/data';
+import { cargoOnBoard, NO_SHEETS_MESSAGE, partLoadedOn } from '@haulbook/data';
 
 import { Columns, dotted, ListScreen } from '@app/components';
 import { useRead } from '@app/data';
@@ -19,10 +19,19 @@ export function ManifestDetailScreen({
   const { data: manifest, state } = useRead('getManifest', { id });
   const { share, nextStep, menu } = useManifestActions(manifest);
   const shortIds = new Set(manifest?.shortShipmentIds);
-  const isShort = (shipment: { id: string }) => shortIds.has(shipment.id);
-  const shortFirst = manifest && [
-    ...manifest.shipments.filter(isShort),
-    ...manifest.shipments.filter(shipment => !isShort(shipment)),
+  const unlistedIds = new Set(manifest?.unlisted.map(one => one.id));
+  const partLoaded = manifest ? partLoadedOn(manifest) : {};
+  const missingIds = new Set(manifest?.missingShipmentIds);
+  const sectionOf = ({ id: shipmentId }: { id: string }) =>
+    unlistedIds.has(shipmentId)
+      ? 'Unlisted'
+      : shortIds.has(shipmentId)
+        ? 'Short on receipt'
+        : 'Shipments';
+  const exceptionsFirst = manifest && [
+    ...manifest.shipments.filter(one => shortIds.has(one.id)),
+    ...manifest.unlisted.filter(one => manifest.pieceCounts[one.id]),
+    ...manifest.shipments.filter(one => !shortIds.has(one.id)),
   ];
 
   return (
@@ -48,13 +57,17 @@ export function ManifestDetailScreen({
       state={state}
       actions={[share]}
       menu={menu}
-      items={shortFirst}
+      items={exceptionsFirst}
       keyOf={shipment => shipment.id}
-      sectionOf={one => (isShort(one) ? 'Short on receipt' : 'Shipments')}
+      sectionOf={sectionOf}
       renderItem={shipment => (
         <CargoRow
           shipment={shipment}
           legTo={manifest?.destBranchId}
+          remark={
+            missingIds.has(shipment.id) && `${shipment.piecesMissing} missing`
+          }
+          partLoaded={partLoaded[shipment.id]?.length}
           pill={<ShipmentStatusPill shipment={shipment} />}
           onPress={() => navigation.push('ShipmentDetail', { id: shipment.id })}
         />
@@ -64,7 +77,14 @@ export function ManifestDetailScreen({
         title: 'No sheets left',
         message: NO_SHEETS_MESSAGE,
       }}
-      footer={manifest && <CargoFooter cargo={manifest} action={nextStep} />}
+      footer={
+        manifest && (
+          <CargoFooter
+            cargo={cargoOnBoard(manifest, { partLoaded }, manifest.shipments)}
+            action={nextStep}
+          />
+        )
+      }
     >
       {manifest && (
         <Columns>

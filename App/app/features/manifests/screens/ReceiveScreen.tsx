@@ -1,4 +1,5 @@
 import { useState } from 'react';
+import { sumBy } from 'es-toolkit';
 
 import { countOf, formatPieces, type Manifest } from '@haulbook/data';
 
@@ -11,7 +12,7 @@ import {
   Screen,
 } from '@app/components';
 import { useIsOnline, useRead } from '@app/data';
-import { Refusals, ScanPanel } from '@app/features/dock';
+import { Refusals, ScanPanel, Unjudged } from '@app/features/dock';
 import { type ScreenProps, useAppNavigation } from '@app/navigation';
 
 import { CountRow } from '../components/CountRow';
@@ -24,9 +25,16 @@ interface Props {
   state: LoadState;
 }
 
+const Scanner = ({ count }: { count: PieceCount }) => (
+  <>
+    <ScanPanel {...count.scan} />
+    <Unjudged codes={count.unjudged} />
+    <Refusals refusals={count.refusals} offer={count.offer} />
+  </>
+);
+
 function Count({ manifest, state, count }: Props & { count: PieceCount }) {
-  const { shipments } = manifest;
-  const { short, arrived } = count;
+  const { listed, unlisted, short, arrived } = count;
   const receive = useReceive(manifest.id);
   const isOnline = useIsOnline();
   useCountFromPreferences(manifest);
@@ -47,26 +55,25 @@ function Count({ manifest, state, count }: Props & { count: PieceCount }) {
           onPress: count.startOver,
         },
       ]}
-      pinned={
-        <>
-          <ScanPanel {...count.scan} />
-          <Refusals refusals={count.refusals} />
-        </>
-      }
-      items={isNarrowed ? short : shipments}
+      pinned={<Scanner count={count} />}
+      items={isNarrowed ? short : [...unlisted, ...listed]}
       keyOf={shipment => shipment.id}
       renderItem={shipment => (
         <CountRow
           shipment={shipment}
           arrived={count.arrivedOf(shipment)}
+          remark={count.remarkOn(shipment)}
           onAdd={count.addPieces}
         />
       )}
-      listTitle={`${shipments.length - short.length} of ${shipments.length} complete`}
+      listTitle={dotted(
+        `${listed.length - short.length} of ${listed.length} complete`,
+        unlisted.length > 0 && `${unlisted.length} unlisted`,
+      )}
       listAction={
-        short.length > 0 && { label: 'All arrived', onPress: count.countAll }
+        count.countAll && { label: 'All arrived', onPress: count.countAll }
       }
-      listNote="Each scan counts one piece, and everyone who unloads shares the count. Whatever isn’t complete is received short."
+      listNote="Each piece counts once, and everyone who unloads shares the count. Whatever isn’t complete is received short."
       empty={{ icon: 'check-circle-outline', title: 'Nothing is missing' }}
       footer={
         <Footer
@@ -76,7 +83,7 @@ function Count({ manifest, state, count }: Props & { count: PieceCount }) {
               : 'All counted',
             count.hasUnsent && (isOnline ? 'saving…' : 'waiting to sync'),
           )}
-          value={`${arrived} of ${formatPieces(manifest.totalPackages)}`}
+          value={`${arrived} of ${formatPieces(sumBy(listed, one => one.pieces))}`}
           action={{ label: 'Receive', onPress: receive }}
         />
       }
@@ -84,21 +91,29 @@ function Count({ manifest, state, count }: Props & { count: PieceCount }) {
   );
 }
 
-/** Holds the count, so that a refusal stays in sight once a colleague has received the vehicle. */
+/** Holds the count, so that scans and their refusals go on once a colleague has received the vehicle. */
 function Receipt({ manifest, state }: Props) {
   const { id, number, status } = manifest;
   const navigation = useAppNavigation();
   const count = usePieceCount(manifest);
   if (status === 'DISPATCHED') return <Count {...{ manifest, state, count }} />;
   return (
-    <Screen title="Receive" state={state}>
-      <Refusals refusals={count.refusals} />
+    <Screen
+      title="Receive"
+      state={state}
+      pinned={status === 'RECEIVED' && <Scanner count={count} />}
+    >
       <EmptyState
         icon="truck-check-outline"
         title={
           status === 'DRAFT'
             ? `${number} has not been dispatched yet`
             : `${number} has been received`
+        }
+        message={
+          status === 'RECEIVED'
+            ? 'A piece that turns up on the vehicle can still be scanned.'
+            : undefined
         }
         action={{
           label: 'Open manifest',

@@ -59,6 +59,7 @@ export async function getSheetChecklist(
     .where('status', 'in', LOADABLE_STATUSES)
     .where('currentBranchId', '=', sheet.branchId)
     .where('sheetId', 'is', null)
+    .where('lost', '=', 0)
     .orderBy(sql`"destBranchId" = ${sheet.destBranchId}`, 'desc')
     .orderBy('serial')
     .limit(LIMITS.shipmentsAtOnce)

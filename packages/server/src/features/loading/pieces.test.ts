@@ -109,6 +109,12 @@ test('a Booked parcel in the hand is received at the counter when asked, and lea
   expect((await admin.getShipment(further)).status).toBe('BOOKED');
 });
 
+test('a lost shipment leaves the checklist, and can’t be loaded', async () => {
+  await admin.markLost({ id: crate.id, body: { reason: 'Not in the cage' } });
+  expect((await admin.getSheetChecklist({ id })).items).toEqual([]);
+  await expect(scan('DEL000001P1')).rejects.toThrow('is marked lost');
+});
+
 test('a final sheet can be reopened until it is on a manifest', async () => {
   await tick({});
   await admin.finaliseLoadingSheet({ id });

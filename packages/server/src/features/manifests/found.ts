@@ -8,6 +8,7 @@ import {
   saveTallies,
 } from '../pieces';
 import {
+  clearLost,
   getShipment,
   movedByConflict,
   moveShipments,
@@ -21,7 +22,8 @@ export async function withoutLostFlag<Row extends ShipmentRow>(
   find: { branchId: string; note: string; at?: string | null },
 ): Promise<Row> {
   if (!row.lost) return row;
-  await noteShipments(store, [row], { ...find, changes: { lost: 0 } });
+  await clearLost(store, [row]);
+  await noteShipments(store, [row], find);
   return { ...row, ...(await store.get('shipments', row.id, 'Shipment')) };
 }
 
@@ -41,11 +43,7 @@ export async function findPieces(
   const { manifest, sheetId, tally } = await lastLegOf(store, row);
 
   if (pieces === row.pieces) {
-    await moveShipments(store, [row], {
-      ...find,
-      status: 'AT_BRANCH',
-      changes: { piecesMissing: 0 },
-    });
+    await moveShipments(store, [row], { ...find, status: 'AT_BRANCH' });
   } else if (branchId === manifest.destBranchId && pieces > tally.counted) {
     const counted = [{ ...row, tally: { ...tally, counted: pieces } }];
     await saveTallies(store, [sheetId], counted);

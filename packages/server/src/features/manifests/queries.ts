@@ -40,7 +40,7 @@ export async function sheetsOnManifests(store: Store, manifestIds: string[]) {
 
 export const shipmentsOnSheets = (store: Store, sheets: { id: string }[]) =>
   sheetLines(store, idsOf(sheets))
-    .select([...MOVING_COLUMNS, 'pieces', 'lost', 'counted', 'scanned'])
+    .select([...MOVING_COLUMNS, 'pieces', 'counted', 'scanned'])
     .orderBy('shipments.serial')
     .execute();
 

@@ -9,10 +9,11 @@ import {
 } from '@haulbook/data';
 
 import type { ManifestRow, ShipmentRow, Store } from '../../db';
+import { releaseFromRun } from '../deliveries';
 import { releaseFromSheet } from '../loading';
 import { releaseFromPickup } from '../pickups';
 import { lastLegOf, saveTallies, settleShort } from '../pieces';
-import { moveShipments, noteShipments } from '../shipments';
+import { moveShipments, noteShipments, recordUnlisted } from '../shipments';
 
 import { withoutLostFlag } from './found';
 
@@ -21,6 +22,8 @@ interface Arrival {
   tally: PieceTally;
   /** The part of that which is new. */
   added: TallyChange[];
+  /** No piece of it had been received from this vehicle before. */
+  isFirst: boolean;
   at?: string | null;
 }
 
@@ -38,6 +41,7 @@ const arrivalNote = ({ number }: ManifestRow) =>
 async function leaveOtherWork(store: Store, row: ShipmentRow) {
   await releaseFromPickup(store, row);
   await releaseFromSheet(store, row);
+  await releaseFromRun(store, row);
   if (row.status !== 'IN_TRANSIT' || row.short) return '';
   const { manifest, sheetId } = await lastLegOf(store, row);
   await store
@@ -69,7 +73,7 @@ async function passThrough(
     status: 'AT_BRANCH',
     branchId: manifest.destBranchId,
     note: arrivalNote(manifest) + left,
-    changes: { manifestId: manifest.id, piecesMissing: 0 },
+    changes: { manifestId: manifest.id },
     at,
   });
   await store
@@ -117,7 +121,7 @@ export async function arriveUnlisted(
 ) {
   const reason = whyNotUnlisted(line);
   if (reason) throw conflict('CANNOT_RECEIVE', reason);
-  const { tally, at } = arrival;
+  const { tally, isFirst, at } = arrival;
   const entry = {
     branchId: manifest.destBranchId,
     note: arrivalNote(manifest),
@@ -125,6 +129,7 @@ export async function arriveUnlisted(
   };
   const note = `Found on ${manifest.number}`;
   const row = await withoutLostFlag(store, line, { ...entry, note });
+  if (isFirst) await recordUnlisted(store, [row], entry);
 
   if (row.status === 'AT_BRANCH' && row.currentBranchId === entry.branchId) {
     await noteShipments(store, [row], entry);

@@ -74,7 +74,12 @@ export async function recountUnlisted(
       .filter(piece => !before.scanned.includes(piece))
       .slice(0, tally.counted - before.counted),
   });
-  await arriveUnlisted(store, manifest, line, { tally, added, at });
+  await arriveUnlisted(store, manifest, line, {
+    tally,
+    added,
+    isFirst: before.counted === 0,
+    at,
+  });
 }
 
 /** Receives what was counted unlisted. A named parcel with no count came with all that was awaited. */
@@ -105,6 +110,7 @@ export async function receiveUnlisted(
     await arriveUnlisted(store, manifest, line, {
       tally,
       added: changesOfTally(tally),
+      isFirst: true,
     });
   }
 }

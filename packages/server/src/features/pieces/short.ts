@@ -65,7 +65,6 @@ export async function settleShort(
   await moveShipments(store, whole, {
     status: 'AT_BRANCH',
     branchId: manifest.destBranchId,
-    changes: { piecesMissing: 0 },
     ...arrival,
   });
   await recordShort(store, manifest, short);
