@@ -155,7 +155,7 @@ test('the list is searched and filtered, online and from the cache', async ({
   await signIn(await firm.addMember('OPS'));
   await tab(page, 'Operations').click();
   const rows = row(page, /^DEL\d/);
-  const search = page.getByPlaceholder('Waybill, customer or date');
+  const search = page.getByRole('searchbox');
   await expect(rows).toHaveCount(2);
 
   for (const isOffline of [false, true]) {

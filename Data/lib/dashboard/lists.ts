@@ -18,6 +18,7 @@ export const dashboardLists = (today: Day, branchId?: string) =>
     lost: { kind: 'LOST', branchId },
     unlisted: { kind: 'UNLISTED', branchId },
     uncollected: { uncollected: true, branchId },
+    cashHeld: { branchId },
     belowRate: { belowRate: true },
     uninvoiced: { uninvoiced: true },
     unallocated: { unallocated: true },

@@ -25,6 +25,8 @@ const dashboardSchema = z.object({
     unlisted: z.int(),
     /** Delivered shipments, and what is left to collect for them. */
     uncollected: countAndSum,
+    /** Runs and members that hold cash, and how much. */
+    cashHeld: countAndSum,
     /** Recent bookings, and by how much their freight is below the rate. */
     belowRate: countAndSum.optional(),
     uninvoiced: countAndSum.optional(),

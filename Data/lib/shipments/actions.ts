@@ -2,7 +2,7 @@ import { can, isPositive, type Role } from '../core';
 
 import type { Shipment } from './detail-schema';
 import { bookingEditRefusal, issuedInvoiceOf } from './editing';
-import { whyShipmentCantMoveAlone } from './lifecycle';
+import { whyShipmentCantBeLost, whyShipmentCantMoveAlone } from './lifecycle';
 import type { ShipmentStatus } from './terms';
 
 /** The actions that change a status, and the status that each leads to. */
@@ -26,11 +26,14 @@ const operating =
 
 const moving = (move: ShipmentMove) =>
   operating(
-    shipment => !whyShipmentCantMoveAlone(shipment, SHIPMENT_MOVES[move]),
+    shipment =>
+      !shipment.lost &&
+      !whyShipmentCantMoveAlone(shipment, SHIPMENT_MOVES[move]),
   );
 
 /** In the order of a menu. */
 const ACTION_RULES = {
+  recover: operating(({ lost }) => lost),
   receiveAtCounter: moving('receiveAtCounter'),
   found: moving('found'),
   sendOut: moving('sendOut'),
@@ -43,12 +46,21 @@ const ACTION_RULES = {
   ),
   collect: ({ toCollect }, role) =>
     can(role, 'collect') && toCollect !== null && isPositive(toCollect),
-  failAttempt: operating(({ status }) => status === 'OUT_FOR_DELIVERY'),
+  failAttempt: operating(
+    ({ status, lost }) => status === 'OUT_FOR_DELIVERY' && !lost,
+  ),
   edit: (shipment, role) => !bookingEditRefusal(shipment, 'consignee', role),
   correctFreight: (shipment, role) =>
     can(role, 'bill') && !bookingEditRefusal(shipment, 'freight', role),
   note: operating(),
   bookAgain: operating(),
+  closeReturned: ({ status, returnId, noReturn }, role) =>
+    can(role, ['operate', 'bill']) &&
+    status === 'RETURNED' &&
+    !returnId &&
+    !noReturn,
+  damage: operating(({ status, lost }) => status !== 'CANCELLED' && !lost),
+  lose: operating(shipment => !whyShipmentCantBeLost(shipment)),
   return: moving('return'),
   cancel: (shipment, role) =>
     moving('cancel')(shipment, role) && !issuedInvoiceOf(shipment),
@@ -57,6 +69,7 @@ const ACTION_RULES = {
 export type ShipmentAction = keyof typeof ACTION_RULES;
 
 const NEXT_STEPS: ShipmentAction[] = [
+  'recover',
   'receiveAtCounter',
   'found',
   'sendOut',
@@ -69,6 +82,8 @@ export function shipmentActions(shipment: Shipment, role: Role) {
   const allowed = (Object.keys(ACTION_RULES) as ShipmentAction[]).filter(
     action => ACTION_RULES[action](shipment, role),
   );
-  const main = allowed.find(action => NEXT_STEPS.includes(action));
+  const main = shipment.noReturn
+    ? undefined
+    : allowed.find(action => NEXT_STEPS.includes(action));
   return { main, others: allowed.filter(action => action !== main) };
 }

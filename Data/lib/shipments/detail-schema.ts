@@ -33,6 +33,10 @@ export const shipmentSchema = shipmentSummarySchema.extend({
   pickup: linkTo({ date: z.string(), status: z.enum(PICKUP_STATUSES) }),
   sheet: linkTo({ number: z.string() }),
   manifest: linkTo({ number: z.string() }),
+  /** The unclosed delivery run that holds it. */
+  run: linkTo({ number: z.string() }).optional(),
+  /** The receiver's, as a path in the box `SIGNATURE`. */
+  signature: z.string().nullable().optional(),
   returnOf: linkTo({ waybill: z.string() }),
   returnedBy: linkTo({ waybill: z.string() }),
 });
@@ -44,6 +48,8 @@ export const NO_LINKS = {
   pickup: null,
   sheet: null,
   manifest: null,
+  run: null,
+  signature: null,
   returnOf: null,
   returnedBy: null,
 };

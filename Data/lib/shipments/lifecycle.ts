@@ -80,6 +80,13 @@ export function whyShipmentCantMoveAlone(
   return undefined;
 }
 
+/** On a vehicle or with a driver, as far as the records know. */
+export const isOnTheRoad = ({
+  status,
+  short,
+}: Pick<ShipmentPosition, 'status' | 'short'>) =>
+  status === 'OUT_FOR_DELIVERY' || (status === 'IN_TRANSIT' && !short);
+
 /** Only a parcel that the firm holds can be lost. */
 export function whyShipmentCantBeLost({
   waybill,

@@ -10,10 +10,17 @@ export interface SearchProps {
   placeholder: string;
   /** Called with the trimmed text once typing pauses. */
   onSearch: (text: string) => void;
+  /** Called on Enter. True empties the field, ready for the next scan. */
+  onSubmit?: (text: string) => Promise<boolean>;
   autoFocus?: boolean;
 }
 
-export function SearchField({ placeholder, onSearch, autoFocus }: SearchProps) {
+export function SearchField({
+  placeholder,
+  onSearch,
+  onSubmit,
+  autoFocus,
+}: SearchProps) {
   const [text, setText] = useState<string>();
   const search = useEffectEvent(onSearch);
 
@@ -31,6 +38,9 @@ export function SearchField({ placeholder, onSearch, autoFocus }: SearchProps) {
       placeholder={placeholder}
       value={text ?? ''}
       onChangeText={setText}
+      onSubmitEditing={async ({ nativeEvent }) => {
+        if (await onSubmit?.(nativeEvent.text.trim())) setText('');
+      }}
       maxLength={100}
       autoFocus={autoFocus}
       autoCapitalize="none"

@@ -88,7 +88,7 @@ export function SearchResults({ q }: { q: string }) {
           <EmptyState
             icon="magnify"
             title="Nothing found"
-            message="Try a waybill’s last digits, or part of a name."
+            message="Try the last digits of a waybill or a phone, a reference, or the start of a name."
           />
         )
       )}

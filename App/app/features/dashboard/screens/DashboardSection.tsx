@@ -7,6 +7,7 @@ import { useCan, useRead } from '@app/data';
 import { BackupWarning } from '@app/features/backups';
 import { useBranchFilter } from '@app/features/dock';
 import { WaitingHandIns } from '@app/features/hand-ins';
+import { useOpenScanned } from '@app/features/shipments';
 import { useAppNavigation } from '@app/navigation';
 
 import { DayTiles } from '../components/DayTiles';
@@ -20,16 +21,18 @@ function Overview({
   ...figures
 }: Figures & { isOneBranch: boolean }) {
   const [q, setQ] = useState('');
+  const openScanned = useOpenScanned();
   const seesMoney = useCan('readBilling');
   return (
     <>
       <SearchField
         placeholder={
           seesMoney
-            ? 'Waybill, invoice, manifest or party'
-            : 'Waybill, manifest or party'
+            ? 'Waybill, name, phone or invoice'
+            : 'Waybill, name, phone or manifest'
         }
         onSearch={setQ}
+        onSubmit={openScanned}
       />
       {q ? (
         <SearchResults q={q} />

@@ -1,10 +1,16 @@
-import { SHIPMENT_STATUS_LABELS } from '@haulbook/data';
+import {
+  NO_MONEY,
+  PAYMENT_MODE_LABELS,
+  SHIPMENT_STATUS_LABELS,
+  type ShipmentFilters,
+} from '@haulbook/data';
 
-import { dotted, useFormat } from '@app/components';
+import { type Action, dotted, useFormat } from '@app/components';
 import { routeOf } from '@app/features/dock';
 
 import { useShipmentActions } from '../hooks/useShipmentActions';
 import type { ShownShipment } from '../unsent';
+import { whereaboutsOf } from '../whereabouts';
 
 import { ShipmentRow } from './ShipmentRow';
 
@@ -12,11 +18,16 @@ interface Props {
   shipment: ShownShipment;
 }
 
+const naming = (action: Action, waybill: string) => ({
+  ...action,
+  accessibilityLabel: `${action.label} ${waybill}`,
+});
+
 /** A short or uninvoiced shipment, with its fix beside it. */
-export function ToFixRow({ shipment }: Props) {
+function ToFixRow({ shipment }: Props) {
   const format = useFormat();
-  const { main } = useShipmentActions(shipment);
-  const { waybill, status, short, originCode, destCode, freight } = shipment;
+  const { main, instead } = useShipmentActions(shipment);
+  const { waybill, status, short, originCode, destCode, amount } = shipment;
   if (!main || shipment.unsentEvents.length > 0) {
     return <ShipmentRow shipment={shipment} />;
   }
@@ -26,15 +37,16 @@ export function ToFixRow({ shipment }: Props) {
       subtitle={dotted(
         shipment.customerName,
         status === 'RETURNED' && SHIPMENT_STATUS_LABELS[status],
-        short ? routeOf(originCode, destCode) : format.money(freight),
+        short ? routeOf(originCode, destCode) : format.money(amount),
+        whereaboutsOf(shipment),
       )}
       pill={undefined}
-      actions={[{ ...main, accessibilityLabel: `${main.label} ${waybill}` }]}
+      actions={[instead, main].map(action => action && naming(action, waybill))}
     />
   );
 }
 
-export function StalledRow({ shipment }: Props) {
+function StalledRow({ shipment }: Props) {
   const { dayOf } = useFormat();
   const { customerName, currentBranchName, destName, movedAt } = shipment;
   const place = currentBranchName
@@ -46,4 +58,43 @@ export function StalledRow({ shipment }: Props) {
       subtitle={dotted(`${place} since ${dayOf(movedAt)}`, customerName)}
     />
   );
+}
+
+function UncollectedRow({ shipment }: Props) {
+  const format = useFormat();
+  const { collect } = useShipmentActions(shipment);
+  const { waybill, paymentMode, toCollect, movedAt } = shipment;
+  const payer =
+    paymentMode === 'TO_PAY' ? shipment.consignee.name : shipment.customerName;
+  return (
+    <ShipmentRow
+      shipment={shipment}
+      subtitle={`${payer}\n${dotted(PAYMENT_MODE_LABELS[paymentMode], format.dayOf(movedAt))}`}
+      value={format.money(toCollect ?? NO_MONEY)}
+      pill={undefined}
+      actions={[collect && naming(collect, waybill)]}
+    />
+  );
+}
+
+function BelowRateRow({ shipment }: Props) {
+  const { money } = useFormat();
+  const { customerName, freight, ratedFreight, freightReason } = shipment;
+  return (
+    <ShipmentRow
+      shipment={shipment}
+      subtitle={`${customerName}\n${freightReason || 'No reason given'}`}
+      value={money(freight)}
+      subValue={`Rate ${money(ratedFreight ?? freight)}`}
+      pill={undefined}
+    />
+  );
+}
+
+/** The row of a list that the dashboard's "Needs attention" opens. */
+export function attentionRowOf(filters: ShipmentFilters) {
+  if (filters.stalled) return StalledRow;
+  if (filters.uncollected) return UncollectedRow;
+  if (filters.belowRate) return BelowRateRow;
+  return filters.short || filters.uninvoiced ? ToFixRow : undefined;
 }

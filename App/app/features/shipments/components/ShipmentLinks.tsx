@@ -15,7 +15,8 @@ export function ShipmentLinks({ shipment }: { shipment: Shipment }) {
   const navigation = useAppNavigation();
   const format = useFormat();
   const canReadBilling = useCan('readBilling');
-  const { pickup, sheet, manifest, invoice, returnOf, returnedBy } = shipment;
+  const { pickup, sheet, manifest, invoice, returnOf, returnedBy } =
+    shipment;
   const open =
     (screen: Linked, { id }: { id: string }) =>
     () =>

@@ -1,12 +1,19 @@
 import type { ShipmentFilters } from '@haulbook/data';
 
-import { ListScreen, type ListScreenProps, useFormat } from '@app/components';
+import {
+  ListScreen,
+  type ListScreenProps,
+  useFormat,
+  useIsTable,
+} from '@app/components';
 
+import { useOpenScanned } from '../hooks/useOpenScanned';
 import { useShipments } from '../hooks/useShipments';
 import type { ShownShipment } from '../unsent';
 
-import { StalledRow, ToFixRow } from './AttentionRows';
+import { attentionRowOf } from './AttentionRows';
 import { ShipmentRow } from './ShipmentRow';
+import { SHIPMENT_COLUMNS, ShipmentTableRow } from './ShipmentTable';
 
 type ScreenParts = ListScreenProps<ShownShipment>;
 
@@ -17,6 +24,7 @@ interface Props extends Partial<ScreenParts> {
 
 export function ShipmentList({ query: { q, ...filters }, ...screen }: Props) {
   const format = useFormat();
+  const openScanned = useOpenScanned();
   const { shipments, state, loadMore } = useShipments(
     // Someone asking after a waybill doesn't know yet whether it has moved.
     { ...filters, view: q ? undefined : filters.view },
@@ -30,18 +38,20 @@ export function ShipmentList({ query: { q, ...filters }, ...screen }: Props) {
       : format.day(bookedOn);
   }
 
+  const AttentionRow = attentionRowOf(filters);
+  const isTable = useIsTable() && !AttentionRow;
   function renderItem(shipment: ShownShipment) {
-    if (filters.stalled) return <StalledRow shipment={shipment} />;
-    if (filters.short || filters.uninvoiced) {
-      return <ToFixRow shipment={shipment} />;
-    }
-    return <ShipmentRow shipment={shipment} dated={Boolean(q)} />;
+    if (AttentionRow) return <AttentionRow shipment={shipment} />;
+    const PlainRow = isTable ? ShipmentTableRow : ShipmentRow;
+    return <PlainRow shipment={shipment} dated={Boolean(q)} />;
   }
 
   return (
     <ListScreen
       {...screen}
       {...{ state, sectionOf, renderItem }}
+      search={screen.search && { ...screen.search, onSubmit: openScanned }}
+      columns={isTable && SHIPMENT_COLUMNS}
       items={shipments}
       keyOf={({ id }) => id}
       onEndReached={loadMore}

@@ -6,6 +6,7 @@ import {
 } from '@haulbook/data';
 
 import { Pill, useFormat } from '@app/components';
+import { ExceptionPills } from '@app/features/exceptions';
 import { queuePill } from '@app/features/sync';
 
 import type { ShownShipment } from '../unsent';
@@ -14,14 +15,20 @@ import { ShipmentStatusPill } from './ShipmentStatusPill';
 
 export function ShipmentPills({ shipment }: { shipment: ShownShipment }) {
   const format = useFormat();
-  const { short, toCollect, collected, status, unsentBooking } = shipment;
+  const { short, lost, toCollect, collected, status, unsentBooking } = shipment;
   const mode = PAYMENT_MODE_LABELS[shipment.paymentMode];
   const isPaid =
-    keepsItsReceipts(status) && toCollect === NO_MONEY && isPositive(collected);
+    keepsItsReceipts(status) &&
+    !lost &&
+    toCollect === NO_MONEY &&
+    isPositive(collected);
   return (
     <>
-      <ShipmentStatusPill shipment={{ ...shipment, short: false }} />
-      {short && <ShipmentStatusPill shipment={shipment} />}
+      <ShipmentStatusPill
+        shipment={{ ...shipment, short: false, lost: false }}
+      />
+      {(short || lost) && <ShipmentStatusPill shipment={shipment} />}
+      <ExceptionPills shipment={shipment} />
       {unsentBooking && <Pill {...queuePill(unsentBooking)} />}
       {shipment.serviceType === 'EXPRESS' && (
         <Pill label="Express" tone="transit" />

@@ -9,20 +9,33 @@ import type { ShownShipment } from '../unsent';
 
 import { ShipmentStatusPill } from './ShipmentStatusPill';
 
+type Listed = ShipmentBrief &
+  Partial<Pick<ShownShipment, 'unsentBooking' | 'unsentEvents'>>;
+
+export const refusalOf = ({ unsentBooking, unsentEvents = [] }: Listed) =>
+  [unsentBooking, ...unsentEvents].find(item => item?.refusal)?.refusal;
+
+/** What goes under the status. */
+export const remarkOf = (shipment: Listed) =>
+  dotted(
+    shipment.damaged && 'Damaged',
+    !shipment.unsentBooking &&
+      !refusalOf(shipment) &&
+      Boolean(shipment.unsentEvents?.length) &&
+      'Pending',
+  );
+
 interface Props extends Partial<RowProps> {
-  shipment: ShipmentBrief &
-    Partial<Pick<ShownShipment, 'unsentBooking' | 'unsentEvents'>>;
-  /** For a list that isn't grouped by day. */
+  shipment: Listed;
+  /** For a search's matches, which also name the day, the consignee and the reference. */
   dated?: boolean;
 }
 
 export function ShipmentRow({ shipment, dated, ...row }: Props) {
   const navigation = useAppNavigation();
   const format = useFormat();
-  const { id, unsentBooking, unsentEvents = [] } = shipment;
-  const refusal = [unsentBooking, ...unsentEvents].find(
-    item => item?.refusal,
-  )?.refusal;
+  const { id, unsentBooking } = shipment;
+  const addressed = dotted(`To ${shipment.consignee.name}`, shipment.reference);
   const facts = dotted(
     shipment.customerName,
     routeOf(shipment.originCode, shipment.destCode),
@@ -35,10 +48,8 @@ export function ShipmentRow({ shipment, dated, ...row }: Props) {
       title={shipment.waybill}
       mono={!unsentBooking}
       dimmed={Boolean(unsentBooking)}
-      subtitle={facts}
-      subValue={
-        !unsentBooking && !refusal && unsentEvents.length > 0 && 'Pending'
-      }
+      subtitle={dated ? `${facts}\n${addressed}` : facts}
+      subValue={remarkOf(shipment) || undefined}
       pill={
         unsentBooking ? (
           <Pill {...queuePill(unsentBooking)} />
@@ -46,7 +57,7 @@ export function ShipmentRow({ shipment, dated, ...row }: Props) {
           <ShipmentStatusPill shipment={shipment} />
         )
       }
-      error={refusal?.detail}
+      error={refusalOf(shipment)?.detail}
       onPress={() => navigation.push('ShipmentDetail', { id })}
       {...row}
     />

@@ -1,11 +1,9 @@
-import {
-  SHIPMENT_STATUS_LABELS,
-  type ShipmentBrief,
-  type ShipmentStatus,
-} from '@haulbook/data';
+import { SHIPMENT_STATUS_LABELS, type ShipmentStatus } from '@haulbook/data';
 
 import { Pill } from '@app/components';
 import type { Tone } from '@app/theme';
+
+import { isOffSheet, type Placed } from '../whereabouts';
 
 const TONES: Record<ShipmentStatus, Tone> = {
   BOOKED: 'neutral',
@@ -19,14 +17,10 @@ const TONES: Record<ShipmentStatus, Tone> = {
   CANCELLED: 'neutral',
 };
 
-export function ShipmentStatusPill({
-  shipment: { status, short },
-}: {
-  shipment: Pick<ShipmentBrief, 'status' | 'short'>;
-}) {
-  return short ? (
-    <Pill label="Short" tone="danger" />
-  ) : (
-    <Pill label={SHIPMENT_STATUS_LABELS[status]} tone={TONES[status]} />
-  );
+export function ShipmentStatusPill({ shipment }: { shipment: Placed }) {
+  const { status, short, lost } = shipment;
+  if (lost) return <Pill label="Lost" tone="danger" />;
+  if (short) return <Pill label="Short" tone="danger" />;
+  if (isOffSheet(shipment)) return <Pill label="Off sheet" tone="info" />;
+  return <Pill label={SHIPMENT_STATUS_LABELS[status]} tone={TONES[status]} />;
 }

@@ -4,6 +4,7 @@ import { type ShipmentAction, shipmentActions } from '@haulbook/data';
 
 import type { Action } from '@app/components';
 import { useCan, useMe, useShareFile } from '@app/data';
+import { useExceptionActions } from '@app/features/exceptions';
 import { useMendActions } from '@app/features/sync';
 import { useAppNavigation } from '@app/navigation';
 
@@ -18,12 +19,15 @@ const ONCE_SAVED: ShipmentAction[] = [
   'schedulePickup',
   'correctFreight',
   'edit',
+  'lose',
+  'closeReturned',
 ];
 
 export function useShipmentActions(shipment: ShownShipment) {
   const [isCorrecting, setIsCorrecting] = useState(false);
   const navigation = useAppNavigation();
   const shareLabel = useShareFile('getShipmentLabel');
+  const shareNote = useShareFile('getConsignmentNote');
   const mendActionsFor = useMendActions();
   const canOperate = useCan('operate');
   const canBill = useCan('bill');
@@ -35,6 +39,7 @@ export function useShipmentActions(shipment: ShownShipment) {
 
   const all: Record<ShipmentAction, Action> = {
     ...useEventActions(shipment),
+    ...useExceptionActions(shipment),
     edit: openForm('Edit', { id }),
     bookAgain: openForm('Book again', { copyOf: id }),
     bookReturn: openForm('Book the return', { returnOf: id }),
@@ -64,18 +69,29 @@ export function useShipmentActions(shipment: ShownShipment) {
   const offered = others.filter(
     name => !unsentBooking || !ONCE_SAVED.includes(name),
   );
+  // The other way that a short or a returned shipment can end.
+  const ending = shipment.short ? 'lose' : 'closeReturned';
   const named = (inSight: boolean) =>
     offered
-      .filter(name => IN_SIGHT.includes(name) === inSight)
+      .filter(name => [...IN_SIGHT, ending].includes(name) === inSight)
       .map(name => all[name]);
+  const isDelivered = status === 'DELIVERED';
+  const paper = isDelivered ? 'Proof of delivery' : 'Consignment note';
+  const share = (canOperate || canBill) &&
+    !unsentBooking && {
+      label: paper,
+      onPress: () => shareNote({ id }, `${paper} ${waybill}`),
+    };
   const mending = unsentBooking ? mendActionsFor(unsentBooking) : [];
   if (unsentBooking?.refusal) return { buttons: mending };
 
   return {
     main: main ? all[main] : invoice,
     correction: isCorrecting && { onClose: () => setIsCorrecting(false) },
-    buttons: named(true),
-    menu: [...named(false), ...mending],
+    instead: offered.includes(ending) && all[ending],
+    collect: offered.includes('collect') && all.collect,
+    buttons: [...named(true), isDelivered && share],
+    menu: [!isDelivered && share, ...named(false), ...mending],
     label: canOperate &&
       !unsentBooking &&
       status !== 'CANCELLED' && {

@@ -10,6 +10,7 @@ import {
   useFormat,
 } from '@app/components';
 import { unbroken } from '@app/features/dock';
+import { OpenExceptions } from '@app/features/exceptions';
 import { useLeaveIfDiscarded } from '@app/features/parties';
 import { type ScreenProps, useAppNavigation } from '@app/navigation';
 
@@ -23,6 +24,7 @@ import { Timeline } from '../components/Timeline';
 import { useShipment } from '../hooks/useShipment';
 import { useShipmentActions } from '../hooks/useShipmentActions';
 import type { ShownShipment } from '../unsent';
+import { whereaboutsOf } from '../whereabouts';
 
 function ShipmentDetail({
   shipment,
@@ -40,6 +42,7 @@ function ShipmentDetail({
   );
   // The driver needs the address and the phone before the history.
   const isOut = shipment.status === 'OUT_FOR_DELIVERY';
+  const whereabouts = whereaboutsOf(shipment);
   const refusal = shipment.unsentBooking?.refusal;
   return (
     <Screen
@@ -67,9 +70,13 @@ function ShipmentDetail({
           This was saved as first entered, before your change.
         </Banner>
       )}
+      {whereabouts && (
+        <Banner tone={shipment.short ? 'danger' : 'info'}>{whereabouts}</Banner>
+      )}
       <Columns>
         <Stack>
           <NextSteps main={main} others={buttons} />
+          <OpenExceptions shipment={shipment} />
           {isOut && consignee}
           <MoneyTaken shipment={shipment} />
           <Timeline shipment={shipment} />

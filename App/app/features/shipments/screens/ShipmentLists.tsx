@@ -7,9 +7,10 @@ import { useCan } from '@app/data';
 import { useBranchName, useListFilters } from '@app/features/dock';
 import { type ScreenProps, useAppNavigation } from '@app/navigation';
 
+import { attentionRowOf } from '../components/AttentionRows';
 import { ShipmentList } from '../components/ShipmentList';
 
-const SEARCH = 'Waybill, customer or date';
+const SEARCH = 'Waybill, name, phone, reference or date';
 const STATUSES = optionsOf(SHIPMENT_STATUS_LABELS);
 const MOVED_STATUSES = optionsOf(omit(SHIPMENT_STATUS_LABELS, ['BOOKED']));
 
@@ -61,10 +62,10 @@ export function ShipmentListScreen({ route }: ScreenProps<'ShipmentList'>) {
   const { title = 'Shipments', q, ...given } = route.params ?? {};
   // From an address, the yes-or-no filters come as text.
   const filters = shipmentFilters.safeParse(given).data ?? {};
-  const { status, short, uninvoiced, stalled, customerId } = filters;
+  const { status, short, uninvoiced, uncollected, customerId } = filters;
   const { query, controls } = useListFilters(
     SEARCH,
-    status || short || uninvoiced ? [] : STATUSES,
+    status || short || uninvoiced || uncollected ? [] : STATUSES,
     { byBranch: false },
   );
   const branch = useBranchName(filters.branchId ?? filters.originBranchId);
@@ -77,7 +78,7 @@ export function ShipmentListScreen({ route }: ScreenProps<'ShipmentList'>) {
       query={{ ...query, q: query.q ?? q, ...filters }}
       actions={[customerId && add && { ...add, icon: 'plus' }]}
       empty={
-        short || uninvoiced || stalled
+        attentionRowOf(filters)
           ? {
               icon: 'check-circle-outline',
               title: 'Nothing is left to do here',

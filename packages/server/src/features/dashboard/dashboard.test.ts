@@ -39,6 +39,7 @@ test('a new firm shows all zeros, and OPS only the first three', async () => {
       damaged: 0,
       lost: 0,
       unlisted: 0,
+      cashHeld: { count: 0, amount: '0.00' },
       uncollected: { count: 0, amount: '0.00' },
     },
     recent: [],

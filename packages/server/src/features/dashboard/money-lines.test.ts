@@ -107,7 +107,8 @@ describe('“Delivered, not collected”', () => {
     await deliver(firm.admin, shipments);
     await lineOf(firm, 'uncollected');
     for (const { id, toCollect } of shipments) {
-      if (isPositive(toCollect)) await firm.receive(toCollect, { shipmentId: id });
+      if (isPositive(toCollect))
+        await firm.receive(toCollect, { shipmentId: id });
     }
     expect(await lineOf(firm, 'uncollected')).toBe('0: 0.00');
   });
@@ -124,7 +125,10 @@ test('“Priced below the rate” ends with a correction, a cancellation or 30 d
   );
   expect(await line()).toBe('3: 150.01');
 
-  await firm.admin.updateShipment({ id: corrected.id, body: { freight: '500' } });
+  await firm.admin.updateShipment({
+    id: corrected.id,
+    body: { freight: '500' },
+  });
   await shipmentStates(firm).tryMove(cancelled, 'CANCELLED');
   setNow('2027-02-04T06:00:00.000Z');
   expect(await line()).toBe('1: 0.01');

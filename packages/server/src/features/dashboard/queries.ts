@@ -8,6 +8,7 @@ import {
 } from '@haulbook/data';
 
 import { exactSum, type Store } from '../../db';
+import { cashHeld } from '../cash';
 import { filterCreditNotes } from '../credit-notes';
 import { countExceptions } from '../exceptions';
 import { countInvoices } from '../invoices';
@@ -74,6 +75,7 @@ export async function getDashboard(
   const money = store.can('readBilling')
     ? await moneyFigures(store, lists)
     : undefined;
+  const cash = await cashHeld(store, branchId);
   const recent = await listShipments(store, {
     ...lists.recent,
     limit: RECENT_MOVES,
@@ -92,6 +94,7 @@ export async function getDashboard(
       lost: await countExceptions(store, lists.lost),
       unlisted: await countExceptions(store, lists.unlisted),
       uncollected: await sumUncollected(store, lists.uncollected),
+      cashHeld: { count: cash.holders, amount: cash.total },
       ...money?.attention,
     },
     recent: recent.items,

@@ -1,14 +1,19 @@
+import { compact } from 'es-toolkit';
+
 import {
   formatDate,
   formatMoney,
   formatPhone,
   formatWeight,
   isPositive,
+  type Money,
   PAYMENT_MODE_LABELS,
   type Region,
   SERVICE_TYPE_LABELS,
   type Shipment,
+  SHIPMENT_STATUS_LABELS,
   type ShipmentContact,
+  weighPackages,
 } from '@haulbook/data';
 
 import type { Store } from '../../db';
@@ -36,7 +41,7 @@ const packageTable = (
     line.description || 'Package',
     `${line.lengthCm} × ${line.widthCm} × ${line.heightCm} cm`,
     String(line.count),
-    formatWeight(line.weightKg, region),
+    formatWeight(weighPackages([line], 1).actualWeightKg, region),
   ]),
   footer: [
     'Total',
@@ -46,24 +51,101 @@ const packageTable = (
   ],
 });
 
+/** The consignee sees this paper, so a credit customer's prices stay off it. */
+function totalsOf(shipment: Shipment, region: Region) {
+  const { freight, charges, amount, collected, toCollect } = shipment;
+  if (toCollect === null) return [];
+  const line = (label: string, figure: Money) => ({
+    label,
+    value: formatMoney(figure, region),
+  });
+  return compact([
+    line('Freight', freight),
+    ...charges.map(charge => line(charge.name, charge.amount)),
+    charges.length > 0 && line('Before tax', amount),
+    isPositive(collected) && line('Paid, with tax', collected),
+    isPositive(toCollect) && {
+      ...line('To collect, with tax', toCollect),
+      strong: true,
+    },
+  ]);
+}
+
+/** Lines to sign on until it is delivered, and then who received it and when. */
+function receiptOf(store: Store, { events, signature }: Shipment) {
+  const delivery = events.find(({ status }) => status === 'DELIVERED');
+  if (!delivery) {
+    return {
+      title: 'Consignment note',
+      notes: [],
+      signatures: ['Consignor', 'For the carrier', 'Received by, and date'],
+    };
+  }
+  const { receiverName, at } = delivery;
+  return {
+    title: 'Proof of delivery',
+    notes: [
+      { label: 'Received by', value: receiverName },
+      { label: 'Delivered', value: printedTime(store, at) },
+    ],
+    signatures: signature ? [`Signed by ${receiverName}`] : [],
+  };
+}
+
+/** Settled or not, since it describes the parcel that was handed over. */
+async function damageOf(store: Store, shipmentId: string) {
+  const marks = await store
+    .from('shipmentExceptions')
+    .select(['at', 'note'])
+    .where('shipmentId', '=', shipmentId)
+    .where('kind', '=', 'DAMAGED')
+    .orderBy('at')
+    .execute();
+  return marks
+    .map(({ at, note }) => `${printedTime(store, at)}: ${note}`)
+    .join('\n');
+}
+
 export async function getConsignmentNote(
   store: Store,
   { id }: { id: string },
 ): Promise<FileAnswer> {
   const { org } = store;
   const shipment = await getShipment(store, id);
+  const { waybill, status, declaredValue } = shipment;
+  const { title, notes, signatures } = receiptOf(store, shipment);
+  const facts = {
+    Booked: formatDate(shipment.bookedOn),
+    Route: `${shipment.originName} to ${shipment.destName}`,
+    Service: SERVICE_TYPE_LABELS[shipment.serviceType],
+    Payment: PAYMENT_MODE_LABELS[shipment.paymentMode],
+    Status: shipment.lost ? 'Lost' : SHIPMENT_STATUS_LABELS[status],
+    'Chargeable weight': formatWeight(shipment.chargeableWeightKg, org),
+    Reference: shipment.reference,
+    'Declared value': isPositive(declaredValue)
+      ? formatMoney(declaredValue, org)
+      : null,
+  };
+  const document: BusinessDocument = {
+    letterhead: addressOf(org),
+    title,
+    number: waybill,
+    mark: status === 'CANCELLED' ? 'VOID' : null,
+    parties: [
+      partyOf('Consignor', shipment.consignor),
+      partyOf('Consignee', shipment.consignee),
+    ],
+    facts: Object.entries(facts).map(([label, value]) => ({ label, value })),
+    table: packageTable(shipment, org),
+    totals: totalsOf(shipment, org),
+    notes: [{ label: 'Damage', value: await damageOf(store, id) }, ...notes],
+    signatures,
+  };
   return {
-    name: `Consignment note ${shipment.waybill}`,
-    content: () =>
-      renderDocument({
-        letterhead: addressOf(org),
-        title: 'Consignment note',
-        number: shipment.waybill,
-        parties: [
-          partyOf('Consignor', shipment.consignor),
-          partyOf('Consignee', shipment.consignee),
-        ],
-        table: packageTable(shipment, org),
-      }),
+    name: `${title} ${waybill}`,
+    content: async () => ({
+      ...(await renderDocument(document)),
+      barcodes: [waybill],
+    }),
   };
 }

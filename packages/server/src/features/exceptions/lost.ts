@@ -1,14 +1,17 @@
 import {
   type Api,
   conflict,
+  isOnTheRoad,
   issuedInvoiceOf,
   type RouteRequest,
   whyShipmentCantBeLost,
 } from '@haulbook/data';
 
 import type { Store } from '../../db';
+import { releaseFromRun } from '../deliveries';
 import { releaseFromSheet } from '../loading';
 import { releaseHeldReceipts } from '../payments';
+import { keepShortIfApart } from '../pieces';
 import {
   clearLost,
   getShipment,
@@ -30,6 +33,7 @@ export async function markLost(
   if (why) throw conflict('CANNOT_BE_LOST', why);
   const isInvoiced = issuedInvoiceOf({ invoice: await invoiceOf(store, row) });
   await releaseFromSheet(store, row);
+  await releaseFromRun(store, row, 'Lost');
   await releaseHeldReceipts(store, id);
   await noteShipments(store, [row], {
     note: `Lost: ${reason}`,
@@ -50,16 +54,15 @@ export async function markFound(
     throw conflict('NOT_LOST', `${row.waybill} isn’t marked lost`);
   }
   const entry = { branchId, note: 'Found after it was marked lost' };
-  if (row.short) {
-    await moveShipments(store, [row], { ...entry, status: 'AT_BRANCH' });
-    return getShipment(store, id);
-  }
-  // One on a vehicle, or with a driver, is back on that journey.
-  const isOnTheRoad = ['IN_TRANSIT', 'OUT_FOR_DELIVERY'].includes(row.status);
   await clearLost(store, [row]);
-  await noteShipments(store, [row], {
-    ...entry,
-    changes: isOnTheRoad ? {} : { currentBranchId: branchId },
-  });
+  const found = { ...row, lost: 0 as const };
+  if (!row.short) {
+    const changes = isOnTheRoad(positionOf(row))
+      ? {}
+      : { currentBranchId: branchId };
+    await noteShipments(store, [found], { ...entry, changes });
+  } else if (!(await keepShortIfApart(store, found, entry))) {
+    await moveShipments(store, [found], { ...entry, status: 'AT_BRANCH' });
+  }
   return getShipment(store, id);
 }

@@ -1,6 +1,7 @@
 import { sortBy } from 'es-toolkit';
 
 import {
+  runNumber,
   sheetNumber,
   type Shipment,
   type ShipmentEvent,
@@ -60,6 +61,9 @@ async function linksOf(store: Store, row: ShipmentRow) {
   const sheet = await follow(row.sheetId, id =>
     store.from('loadingSheets').select(['id', 'serial']).where('id', '=', id),
   );
+  const run = await follow(row.runId, id =>
+    store.from('deliveryRuns').select(['id', 'serial']).where('id', '=', id),
+  );
   return {
     pickup: await follow(row.pickupId, id =>
       store
@@ -71,9 +75,20 @@ async function linksOf(store: Store, row: ShipmentRow) {
     manifest: await follow(row.manifestId, id =>
       store.from('manifests').select(['id', 'number']).where('id', '=', id),
     ),
+    run: run && { id: run.id, number: runNumber(run.serial) },
     returnOf: await follow(row.returnOfId, shipment),
     returnedBy: await follow(row.returnId, shipment),
   };
+}
+
+async function signatureOf(store: Store, { id, status }: ShipmentRow) {
+  if (status !== 'DELIVERED') return null;
+  const signature = await store
+    .from('signatures')
+    .select('path')
+    .where('shipmentId', '=', id)
+    .executeTakeFirst();
+  return signature?.path ?? null;
 }
 
 export async function getShipment(store: Store, id: string): Promise<Shipment> {
@@ -90,6 +105,7 @@ export async function getShipment(store: Store, id: string): Promise<Shipment> {
   return {
     ...toSummary(store, row, names, billingOf(row)),
     ...(await linksOf(store, row)),
+    signature: await signatureOf(store, row),
     receipts: await receiptsOfShipment(store, id),
     exceptions: exceptions.map(one => toException(one, names.branch)),
     events: events.map(event => toEvent(event, names)),

@@ -31,21 +31,28 @@ async function addHistory(db, invoiceId) {
       select ${sql.lit(row.org)}, ${term}, i, ' +9198' || i || ' name' || i || ' sharma '
       from ${numbers}`.execute(db);
   }
-  await db.updateTable('orgs').set({ nextWaybillNo: HISTORY + 1 }).execute();
+  await db
+    .updateTable('orgs')
+    .set({ nextWaybillNo: HISTORY + 1 })
+    .execute();
   if (POSTGRES_SERVER) await sql`analyze`.execute(db);
 }
 
 beforeAll(async () => {
   database = await openTestDatabase();
+  const built = new Map();
   const read = work =>
     database.read(db =>
       work(
         db.withPlugin({
           transformQuery({ node, queryId }) {
-            asked.push(db.getExecutor().compileQuery(node, queryId));
+            built.set(queryId, db.getExecutor().compileQuery(node, queryId));
             return node;
           },
-          transformResult: async ({ result }) => result,
+          async transformResult({ result, queryId }) {
+            asked.push(built.get(queryId));
+            return result;
+          },
         }),
       ),
     );
@@ -118,7 +125,8 @@ test.each(['sharma', 'shar', 'sharma name777', 'name', '98123', 'nobody'])(
 );
 
 test('neither of the dashboard’s money lines reads what is paid for', async () => {
-  const allowed = /shipments_(paid_at_door \(org=\? AND invoiceId=|underpriced)/;
+  const allowed =
+    /shipments_(paid_at_door \(org=\? AND invoiceId=|underpriced)/;
   const pattern = /"paymentMode" <>|"ratedFreight"/;
   await expectNoScan(pattern, () => firm.admin.getDashboard(), allowed);
   for (const query of [{ uncollected: true }, { belowRate: true }]) {

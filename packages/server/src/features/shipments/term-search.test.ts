@@ -78,16 +78,22 @@ test.each([
   [']C0DEL000002P1', 'sham'],
   ['%', ''],
   ['\u{10FFFF}', ''],
-])('“%s” finds “%s”, on any page size and in the cache', async (q, expected) => {
-  for (const limit of [1, 2, 50]) {
-    expect(await find({ q, limit })).toBe(expected);
-  }
-  const search = readShipmentSearch(q, { today: '2027-01-06', country: 'IN' });
-  const cached = (await firm.admin.listShipments()).items
-    .filter(shipment => matchesShipmentSearch(shipment, search))
-    .map(({ id }) => nameOf.get(id));
-  expect(cached.sort().join(' ')).toBe(expected.split(' ').sort().join(' '));
-});
+])(
+  '“%s” finds “%s”, on any page size and in the cache',
+  async (q, expected) => {
+    for (const limit of [1, 2, 50]) {
+      expect(await find({ q, limit })).toBe(expected);
+    }
+    const search = readShipmentSearch(q, {
+      today: '2027-01-06',
+      country: 'IN',
+    });
+    const cached = (await firm.admin.listShipments()).items
+      .filter(shipment => matchesShipmentSearch(shipment, search))
+      .map(({ id }) => nameOf.get(id));
+    expect(cached.sort().join(' ')).toBe(expected.split(' ').sort().join(' '));
+  },
+);
 
 test('filters narrow it', async () => {
   const q = 'sharma';

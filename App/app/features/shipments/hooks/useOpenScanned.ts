@@ -1,0 +1,37 @@
+import {
+  cleanScan,
+  readShipmentSearch,
+  type ShipmentSummary,
+} from '@haulbook/data';
+
+import { useFormat } from '@app/components';
+import { useAction, useCachedLists } from '@app/data';
+import { useAppNavigation } from '@app/navigation';
+
+/** For Enter in a search: opens the one shipment that a waybill, a piece's code or a reference names. */
+export function useOpenScanned() {
+  const navigation = useAppNavigation();
+  const format = useFormat();
+  const list = useAction('listShipments');
+  const cached = useCachedLists<ShipmentSummary>('listShipments');
+
+  async function find(typed: string) {
+    const { waybills } = readShipmentSearch(typed, format);
+    const isNamed = ({ waybill }: ShipmentSummary) =>
+      waybills.includes(waybill);
+    const known = cached.flatMap(({ items }) => items).find(isNamed);
+    if (known) return known;
+    // The search under the field shows a failure, so Enter needn't.
+    const page = await list({ query: { q: typed } }).catch(() => undefined);
+    const items = page?.items ?? [];
+    const code = cleanScan(typed);
+    const referred = items.filter(one => cleanScan(one.reference) === code);
+    return items.find(isNamed) ?? (referred.length === 1 && referred[0]);
+  }
+
+  return async (typed: string) => {
+    const shipment = cleanScan(typed) && (await find(typed));
+    if (shipment) navigation.push('ShipmentDetail', { id: shipment.id });
+    return Boolean(shipment);
+  };
+}

@@ -1,0 +1,28 @@
+import {
+  countOf,
+  type ShipmentBrief,
+  type ShipmentSummary,
+} from '@haulbook/data';
+
+/** A checklist's row lacks the rest, and so reads as its status alone. */
+export type Placed = Pick<ShipmentBrief, 'status' | 'short' | 'lost'> &
+  Partial<Pick<ShipmentSummary, 'sheetId' | 'runId' | 'attempts'>>;
+
+/** Loaded, but since taken off its final sheet. */
+export const isOffSheet = ({ status, sheetId }: Placed) =>
+  status === 'LOADED' && sheetId === null;
+
+/** What the status alone doesn't say of where a shipment is. */
+export function whereaboutsOf(shipment: ShipmentSummary) {
+  const { status, short, pieces, piecesMissing, attempts } = shipment;
+  const branch = shipment.currentBranchName;
+  if (shipment.lost) return undefined;
+  if (short && pieces > 1) {
+    return `${piecesMissing} of ${pieces} pieces missing`;
+  }
+  if (isOffSheet(shipment)) return `At ${branch}, on no sheet`;
+  if (status === 'OUT_FOR_DELIVERY' && attempts > 0) {
+    return countOf(attempts, 'failed attempt');
+  }
+  return shipment.noReturn ? 'Closed with no return' : undefined;
+}
