@@ -77,7 +77,7 @@ test('mistakes show beside their fields, and nothing is saved', async ({
   await expect(
     page.getByText('H cm: Enter a whole number from 1 to 2000'),
   ).toBeVisible();
-  await expect(page.getByRole('group', { name: 'Charges' })).toContainText(
+  await expect(page.getByRole('group', { name: 'Price' })).toContainText(
     'Required',
   );
 
@@ -125,7 +125,7 @@ test('units are converted or refused, and the first line can be removed', async 
   await press(page, 'Remove line 1');
   await fillIn(page, { Freight: '100 usd' });
   await press(page, 'Save');
-  await expect(page.getByRole('group', { name: 'Charges' })).toContainText(
+  await expect(page.getByRole('group', { name: 'Price' })).toContainText(
     /USD/i,
   );
   await fillIn(page, { Freight: '100' });
@@ -136,7 +136,7 @@ test('units are converted or refused, and the first line can be removed', async 
   );
 });
 
-test('a repeat booking takes six taps, the weight and the freight', async ({
+test('Recent repeats a booking but for its weight and freight', async ({
   page,
   firm,
   signIn,

@@ -140,4 +140,7 @@ export const rows = [
   },
 ];
 
-export const ownQuestions = ['shipments/queue/event.ts'];
+export const ownQuestions = [
+  'shipments/components/ChargeRows.tsx',
+  'shipments/queue/event.ts',
+];

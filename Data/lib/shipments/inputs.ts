@@ -25,8 +25,12 @@ export const consigneeInput = memoise(country =>
 );
 
 export const MOST_CHARGES = 20;
+export const CHARGE_NAME_LENGTH = 60;
 
-const chargeInput = z.object({ name: field.text(60), amount: field.money });
+const chargeInput = z.object({
+  name: field.text(CHARGE_NAME_LENGTH),
+  amount: field.money,
+});
 
 export const chargesInput = z
   .array(chargeInput, 'Must be a list of charges')

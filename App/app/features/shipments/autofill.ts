@@ -12,6 +12,7 @@ import {
   contactOf,
   paymentModeFor,
 } from './booking-values';
+import { valuesOfLines } from './line-values';
 
 export type Suggestions = Partial<BookingValues>;
 
@@ -61,10 +62,13 @@ export const fromCity = (city: string, branches: Branch[]): Suggestions => ({
   destBranchId: branchOfCity(city, branches)?.id ?? '',
 });
 
-/** The weight and the freight are what differ from one booking to the next. */
+/** The weight, the price and the reference are what differ from one booking to the next. */
 export const fromRecent = (past: ShipmentSummary): Suggestions => ({
   destBranchId: past.destBranchId,
   serviceType: past.serviceType,
   paymentMode: past.paymentMode,
-  packages: past.packages.map(line => ({ ...line, weightKg: '' })),
+  packages: valuesOfLines(past.packages).map(line => ({
+    ...line,
+    weightKg: '',
+  })),
 });

@@ -3,10 +3,17 @@ import type { z } from 'zod';
 
 import {
   type BookingInput,
-  type bookingInput,
+  bookingInput,
+  type BookingPrice,
+  type Charge,
   formatPhone,
-  freightForReturn,
+  FUEL_SURCHARGE,
+  givenCharges,
+  hasCharge,
   isPositive,
+  issuedInvoiceOf,
+  memoise,
+  NO_MONEY,
   type Party,
   type ShipmentContact,
   type ShipmentSummary,
@@ -14,21 +21,36 @@ import {
 
 import type { SchemaForm } from '@app/components';
 
-export type BookingValues = z.input<ReturnType<typeof bookingInput>> & {
-  /** The paths of the fields that the user has typed, which nothing may fill in. */
-  typed: string[];
-};
+import { BLANK_LINE, linesInput, valuesOfLines } from './line-values';
+
+export const bookingFormInput = memoise(country =>
+  bookingInput(country).extend({ packages: linesInput }),
+);
+
+export interface PriceValues {
+  /** Empty while it comes from the rates. */
+  freight: string;
+  /** Without the fuel surcharge that comes with a rate. */
+  charges: Charge[];
+  freightReason: string;
+}
+export type PriceForm = SchemaForm<PriceValues, unknown>;
+
+export type BookingValues = PriceValues &
+  Omit<z.input<ReturnType<typeof bookingFormInput>>, keyof PriceValues> & {
+    /** The paths of the fields that the user has typed, which nothing may fill in. */
+    typed: string[];
+  };
 export type BookingForm = SchemaForm<BookingValues, BookingInput>;
 
-// The form holds "" for a number that hasn't been typed.
-export const BLANK_LINE = {
-  count: 1,
-  weightKg: '',
-  lengthCm: '',
-  widthCm: '',
-  heightCm: '',
-  description: '',
-} as unknown as BookingValues['packages'][number];
+/** For the parts that Correct Freight has too. A form's type can't be narrowed to some of its fields. */
+export const asPriceForm = (form: BookingForm) => form as unknown as PriceForm;
+
+export const priceValuesOf = (price: BookingPrice): PriceValues => ({
+  freight: price.followsRate ? '' : price.freight,
+  charges: givenCharges(price),
+  freightReason: price.freightReason,
+});
 
 export const contactOf = ({
   name = '',
@@ -59,6 +81,9 @@ export const newBooking = (
   paymentMode: customer ? paymentModeFor(customer) : 'PREPAID',
   declaredValue: '',
   freight: '',
+  charges: [],
+  freightReason: '',
+  reference: '',
   packages: [BLANK_LINE],
   typed: [],
 });
@@ -74,8 +99,9 @@ export const copyOfBooking = (shipment: ShipmentSummary): BookingValues => ({
   declaredValue: isPositive(shipment.declaredValue)
     ? shipment.declaredValue
     : '',
-  freight: shipment.freight,
-  packages: shipment.packages,
+  ...priceValuesOf(shipment),
+  reference: shipment.reference,
+  packages: valuesOfLines(shipment.packages),
   // What its customer can't have filled in, someone typed.
   typed: compact([
     shipment.consignor.name !== shipment.customerName && 'consignor',
@@ -83,13 +109,41 @@ export const copyOfBooking = (shipment: ShipmentSummary): BookingValues => ({
   ]),
 });
 
-/** A returned shipment can't be invoiced, so its return starts with the freight still unbilled. */
+/** Where a rate fits, it prices the new booking: a special price isn't repeated by itself. */
+export function repeatOfBooking(
+  shipment: ShipmentSummary,
+  hasRate: boolean,
+): BookingValues {
+  const copy = { ...copyOfBooking(shipment), reference: '' };
+  if (!hasRate) return copy;
+  const charges = copy.charges.filter(
+    charge => !hasCharge([charge], FUEL_SURCHARGE),
+  );
+  return { ...copy, freight: '', freightReason: '', charges };
+}
+
+/** A returned shipment can't be invoiced, so its return starts with all that is still unbilled. */
+function priceOfReturn(shipment: ShipmentSummary): PriceValues {
+  const invoice = issuedInvoiceOf(shipment);
+  return invoice
+    ? {
+        freight: NO_MONEY,
+        charges: [],
+        freightReason: `Return of ${shipment.waybill}, billed on ${invoice.number}`,
+      }
+    : {
+        freight: shipment.freight,
+        charges: shipment.charges,
+        freightReason: '',
+      };
+}
+
 export const returnOfBooking = (shipment: ShipmentSummary): BookingValues => ({
   ...copyOfBooking(shipment),
   consignor: contactOf(shipment.consignee),
   consignee: contactOf(shipment.consignor),
   originBranchId: shipment.currentBranchId ?? shipment.destBranchId,
   destBranchId: shipment.originBranchId,
-  freight: freightForReturn(shipment),
+  ...priceOfReturn(shipment),
   typed: ['consignor'],
 });

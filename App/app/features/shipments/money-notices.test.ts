@@ -4,17 +4,17 @@ const org = { currency: 'INR', country: 'IN', taxRatePct: '18' };
 const paid = {
   customerId: 'lotus',
   customerName: 'Lotus Textiles',
-  freight: '1000.00',
+  amount: '1000.00',
   paymentMode: 'PREPAID',
   collected: '1180.00',
   invoice: null,
 };
 
 test.each([
-  [{ freight: '800.00' }, '₹236.00 too much'],
-  [{ freight: '1500.00' }, 'Another ₹590.00 is to collect'],
+  [{ amount: '800.00' }, '₹236.00 too much'],
+  [{ amount: '1500.00' }, 'Another ₹590.00 is to collect'],
   [
-    { freight: '1500.00', paymentMode: 'CREDIT' },
+    { amount: '1500.00', paymentMode: 'CREDIT' },
     '₹590.00 is owed on its invoice',
   ],
   [{ paymentMode: 'CREDIT' }, 'stays with this shipment'],
@@ -27,12 +27,12 @@ test.each([
 test('nothing is asked when no money is touched', () => {
   expect(moneyQuestion(paid, { paymentMode: 'TO_PAY' }, org)).toBeUndefined();
   const unpaid = { ...paid, collected: '0.00' };
-  expect(moneyQuestion(unpaid, { freight: '5.00' }, org)).toBeUndefined();
+  expect(moneyQuestion(unpaid, { amount: '5.00' }, org)).toBeUndefined();
 });
 
 test.each([
   [{}, {}, 'goes with this return. There is nothing more to collect'],
-  [{}, { freight: '999.00' }, 'stays an advance'],
+  [{}, { amount: '999.00' }, 'stays an advance'],
   [{}, { customerId: 'kaveri' }, 'stays an advance'],
   [{ invoice: { status: 'DRAFT' } }, {}, 'goes with this return'],
   [

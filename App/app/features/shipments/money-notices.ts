@@ -1,6 +1,5 @@
 import {
   amountWithTax,
-  type BookingChanges,
   compareMoney,
   formatMoney,
   isPositive,
@@ -15,12 +14,12 @@ import {
 import type { ShownShipment } from './unsent';
 
 type Paid = ShipmentSummary & Pick<ShownShipment, 'unsentBooking'>;
-type Terms = Pick<ShipmentSummary, 'customerId' | 'freight' | 'paymentMode'>;
+type Terms = Pick<ShipmentSummary, 'customerId' | 'amount' | 'paymentMode'>;
 
 /** The money that a return on these terms takes over, if it does. */
 export const moneyTakenOver = (returned: ShipmentSummary, terms: Terms) =>
   terms.customerId === returned.customerId &&
-  returnTakesOver(returned, terms.freight)
+  returnTakesOver(returned, terms.amount)
     ? returned.collected
     : undefined;
 
@@ -35,8 +34,8 @@ export function moneyNotices(shipment: Paid, org: Organisation) {
   const staysOnInvoice =
     invoice && `${taken} stays on invoice ${invoice.number}.`;
 
-  function balanceOn({ freight, paymentMode }: Terms) {
-    const due = amountWithTax(freight, org);
+  function balanceOn({ amount, paymentMode }: Terms) {
+    const due = amountWithTax(amount, org);
     const comparison = compareMoney(collected, due);
     if (comparison === 0) return 'There is nothing more to collect.';
     if (comparison > 0) {
@@ -67,12 +66,12 @@ export function moneyNotices(shipment: Paid, org: Organisation) {
         const toCollect =
           terms.paymentMode === 'CREDIT'
             ? ''
-            : ` ${money(amountWithTax(terms.freight, org))} is then to collect from the new customer.`;
+            : ` ${money(amountWithTax(terms.amount, org))} is then to collect from the new customer.`;
         return `${taken} becomes ${advance}.${toCollect}`;
       }
       const goesOnCredit =
         terms.paymentMode === 'CREDIT' && shipment.paymentMode !== 'CREDIT';
-      return terms.freight !== shipment.freight || goesOnCredit
+      return terms.amount !== shipment.amount || goesOnCredit
         ? (staysOnInvoice ??
             `${taken} stays with this shipment. ${balanceOn(terms)}`)
         : undefined;
@@ -82,7 +81,7 @@ export function moneyNotices(shipment: Paid, org: Organisation) {
       if (staysOnInvoice) return staysOnInvoice;
       return moneyTakenOver(shipment, terms)
         ? `${taken} goes with this return. ${balanceOn(terms)}`
-        : `${taken} stays ${advance}. It goes with a return only for that customer, at a freight of ${money(shipment.freight)} or more.`;
+        : `${taken} stays ${advance}. It goes with a return only for that customer, at ${money(shipment.amount)} or more before tax.`;
     },
   };
 }
@@ -90,17 +89,17 @@ export function moneyNotices(shipment: Paid, org: Organisation) {
 /** What to ask before an edit that touches the money taken. */
 export function moneyQuestion(
   shipment: Paid,
-  changes: Pick<BookingChanges, keyof Terms>,
+  changes: Partial<Terms>,
   org: Organisation,
 ) {
   const {
     customerId = shipment.customerId,
-    freight,
+    amount = shipment.amount,
     paymentMode = shipment.paymentMode,
   } = changes;
   const message = moneyNotices(shipment, org)?.edit({
     customerId,
-    freight: freight ?? shipment.freight,
+    amount,
     paymentMode,
   });
   return (

@@ -1,12 +1,15 @@
 import { useState } from 'react';
+import { useWatch } from 'react-hook-form';
 
 import {
   type BookingField,
   latestToEachConsignee,
   type Party,
+  type ShipmentSummary,
 } from '@haulbook/data';
 
-import { Group } from '@app/components';
+import { Group, Row } from '@app/components';
+import { addressOf } from '@app/features/dock';
 import { PartyField } from '@app/features/parties';
 
 import type { BookingForm } from '../booking-values';
@@ -15,6 +18,8 @@ import { useShipments } from '../hooks/useShipments';
 
 import { ContactField } from './ContactField';
 import { RecentConsignees } from './RecentConsignees';
+
+const OFFERED_AT_ONCE = 3;
 
 interface Props {
   form: BookingForm;
@@ -38,6 +43,13 @@ export function BookingParties({
     customer && offersRecent ? { customerId: customer.id } : false,
   );
   const recent = latestToEachConsignee(shipments);
+  const isAddressed = useWatch({ control, name: 'consignee.name' }) !== '';
+
+  function repeat(past: ShipmentSummary) {
+    autofill.fromRecent(past);
+    form.setFocus('packages.0.weightKg');
+  }
+
   return (
     <Group title="Parties">
       <PartyField
@@ -64,6 +76,19 @@ export function BookingParties({
           }
         }
       />
+      {!isAddressed &&
+        recent
+          .slice(0, OFFERED_AT_ONCE)
+          .map(past => (
+            <Row
+              key={past.id}
+              icon="history"
+              chevron={false}
+              title={past.consignee.name}
+              subtitle={addressOf(past.consignee)}
+              onPress={() => repeat(past)}
+            />
+          ))}
       {isPicking && (
         <RecentConsignees
           shipments={recent}

@@ -1,14 +1,22 @@
 import { z } from 'zod';
 
-import { field, formatMoney, type Shipment } from '@haulbook/data';
+import { chargesInput, field, type Shipment } from '@haulbook/data';
 
-import { FormScreen, Group, NumberField, Sheet } from '@app/components';
-import { useForm, useOrg } from '@app/data';
+import { FormScreen, Sheet } from '@app/components';
+import { useForm } from '@app/data';
 
-import { moneyQuestion } from '../money-notices';
+import { type PriceForm, priceValuesOf } from '../booking-values';
+import { useConflictWords } from '../hooks/useConflictWords';
+import { type Pricing, usePricing, withPriceChecks } from '../hooks/usePricing';
+
+import { PriceGroup } from './PriceGroup';
 
 const TITLE = 'Correct Freight';
-const correction = z.object({ freight: field.money });
+const correction = z.object({
+  freight: field.money.optional(),
+  charges: chargesInput,
+  freightReason: field.optionalText(),
+});
 
 interface Props {
   shipment: Shipment;
@@ -16,32 +24,32 @@ interface Props {
 }
 
 export function FreightSheet({ shipment, onClose }: Props) {
-  const org = useOrg();
-  const form = useForm(correction, {
-    draft: 'freight',
-    edit: {
-      saveWith: 'updateShipment',
-      record: shipment,
-      valuesOf: ({ freight }) => ({ freight }),
-      confirm: (changes, record) => moneyQuestion(record, changes, org),
-      textOf: (_path, freight) => formatMoney(String(freight), org),
-      onSaved: onClose,
+  const form = useForm(
+    withPriceChecks(correction, () => pricing),
+    {
+      draft: 'freight',
+      edit: {
+        saveWith: 'updateShipment',
+        record: shipment,
+        valuesOf: priceValuesOf,
+        bodyOf: output => ({ ...output, ...pricing.editBody(output) }),
+        confirm: (changes, record) => pricing.moneyQuestion(changes, record),
+        ...useConflictWords(),
+        onSaved: onClose,
+      },
     },
+  ) as unknown as PriceForm;
+  const pricing: Pricing = usePricing(form.getValues, shipment.customerId, {
+    edited: shipment,
   });
   return (
     <Sheet title={TITLE} onClose={onClose}>
-      <FormScreen title={TITLE} form={form}>
-        <Group
+      <FormScreen title={TITLE} form={pricing.watchingSave(form)}>
+        <PriceGroup
+          {...{ form, pricing }}
           title={shipment.waybill}
-          footer="Before tax. The audit trail keeps the old amount."
-        >
-          <NumberField
-            control={form.control}
-            name="freight"
-            label="Freight"
-            kind="money"
-          />
-        </Group>
+          footer="The audit trail keeps the old amounts."
+        />
       </FormScreen>
     </Sheet>
   );

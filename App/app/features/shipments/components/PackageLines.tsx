@@ -1,47 +1,86 @@
-import { useState } from 'react';
+import { Fragment, useState } from 'react';
 import { useFieldArray, useWatch } from 'react-hook-form';
 
-import { LIMITS, weighPackages } from '@haulbook/data';
+import { LIMITS } from '@haulbook/data';
 
 import {
   Cells,
-  Footer,
   Group,
   NumberCell,
+  optionsOf,
   Row,
+  SelectField,
   TextField,
-  useFormat,
 } from '@app/components';
-import { useOrg } from '@app/data';
 
-import { BLANK_LINE, type BookingForm } from '../booking-values';
+import type { BookingForm } from '../booking-values';
+import { BLANK_LINE, WEIGHT_OF_LABELS } from '../line-values';
+
+import { PackageSizes } from './PackageSizes';
 
 const side = <Name extends string>(name: Name, label: string, spoken: string) =>
   ({ name, label, spoken, kind: 'integer', unit: 'cm' }) as const;
 
-const CELLS = [
-  { name: 'count', label: 'Pieces', spoken: 'Pieces', kind: 'integer' },
-  {
-    name: 'weightKg',
-    label: 'kg each',
-    spoken: 'Weight in kg',
-    kind: 'decimal',
-    unit: 'kg',
-  },
-  side('lengthCm', 'L cm', 'Length in cm'),
-  side('widthCm', 'W cm', 'Width in cm'),
-  side('heightCm', 'H cm', 'Height in cm'),
-] as const;
+const cellsOf = (isWeighedWhole: boolean) =>
+  [
+    { name: 'count', label: 'Pieces', spoken: 'Pieces', kind: 'integer' },
+    {
+      name: 'weightKg',
+      label: isWeighedWhole ? 'kg in all' : 'kg each',
+      spoken: isWeighedWhole ? 'Weight in kg of all pieces' : 'Weight in kg',
+      kind: 'decimal',
+      unit: 'kg',
+    },
+    side('lengthCm', 'L cm', 'Length in cm'),
+    side('widthCm', 'W cm', 'Width in cm'),
+    side('heightCm', 'H cm', 'Height in cm'),
+  ] as const;
 
-interface Props {
+interface LineProps {
   control: BookingForm['control'];
+  index: number;
+  disabled: boolean;
 }
 
-export function PackageLines({
-  control,
-  disabled,
-  onAddOrRemove,
-}: Props & { disabled: boolean; onAddOrRemove: () => void }) {
+function Measures({ control, index, disabled }: LineProps) {
+  const [count, weightOf] = useWatch({
+    control,
+    name: [`packages.${index}.count`, `packages.${index}.weightOf`],
+  });
+  const isWeighedWhole = weightOf === 'LINE';
+  return (
+    <>
+      <Cells key={weightOf}>
+        {cellsOf(isWeighedWhole).map(({ name, spoken, ...cell }) => (
+          <NumberCell
+            key={name}
+            {...{ ...cell, control, disabled }}
+            name={`packages.${index}.${name}`}
+            accessibilityLabel={`${spoken}, line ${index + 1}`}
+          />
+        ))}
+      </Cells>
+      {(count > 1 || isWeighedWhole) && (
+        <SelectField
+          {...{ control, disabled }}
+          name={`packages.${index}.weightOf`}
+          label="Weighed"
+          options={optionsOf(WEIGHT_OF_LABELS)}
+        />
+      )}
+    </>
+  );
+}
+
+interface Props {
+  form: BookingForm;
+  disabled: boolean;
+  /** For what the user sets other than by typing in a field. */
+  onTyped: (path: string) => void;
+}
+
+export function PackageLines({ form, disabled, onTyped }: Props) {
+  const { control } = form;
   const { fields, append, remove } = useFieldArray({
     control,
     name: 'packages',
@@ -54,7 +93,7 @@ export function PackageLines({
     label: 'Add line',
     onPress() {
       append(BLANK_LINE, { shouldFocus: false });
-      onAddOrRemove();
+      onTyped('packages');
     },
   };
   const removal = (index: number) => ({
@@ -63,64 +102,34 @@ export function PackageLines({
     onPress() {
       remove(index);
       setRemovals(removals + 1);
-      onAddOrRemove();
+      onTyped('packages');
     },
   });
 
   return fields.map((_line, index) => (
-    <Group
-      key={`${removals} ${index}`}
-      title={isAlone ? 'Packages' : `Line ${index + 1}`}
-      action={isAlone ? canAdd && add : !disabled && removal(index)}
-    >
-      <Cells>
-        {CELLS.map(({ name, spoken, ...cell }) => (
-          <NumberCell
-            key={name}
-            {...{ ...cell, control, disabled }}
-            name={`packages.${index}.${name}`}
-            accessibilityLabel={`${spoken}, line ${index + 1}`}
-          />
-        ))}
-      </Cells>
-      <TextField
-        {...{ control, disabled }}
-        name={`packages.${index}.description`}
-        label="Description"
-        placeholder="Optional"
-      />
-      {canAdd && !isAlone && index === fields.length - 1 && (
-        <Row
-          icon="plus"
-          tone="accent"
-          chevron={false}
-          title={add.label}
-          onPress={add.onPress}
+    <Fragment key={`${removals} ${index}`}>
+      {!disabled && <PackageSizes {...{ form, index, onTyped }} />}
+      <Group
+        title={isAlone ? 'Packages' : `Line ${index + 1}`}
+        action={isAlone ? canAdd && add : !disabled && removal(index)}
+      >
+        <Measures {...{ control, index, disabled }} />
+        <TextField
+          {...{ control, disabled }}
+          name={`packages.${index}.description`}
+          label="Description"
+          placeholder="Optional"
         />
-      )}
-    </Group>
+        {canAdd && !isAlone && index === fields.length - 1 && (
+          <Row
+            icon="plus"
+            tone="accent"
+            chevron={false}
+            title={add.label}
+            onPress={add.onPress}
+          />
+        )}
+      </Group>
+    </Fragment>
   ));
-}
-
-/** Follows the typing, with what isn't filled in yet counted as nothing. */
-export function WeightFooter({ control }: Props) {
-  const format = useFormat();
-  const lines = useWatch({ control, name: 'packages' }).map(line => ({
-    count: line.count || 0,
-    weightKg: line.weightKg || '0',
-    lengthCm: line.lengthCm || 0,
-    widthCm: line.widthCm || 0,
-    heightCm: line.heightCm || 0,
-  }));
-  const totals = weighPackages(lines, useOrg().volumetricDivisor);
-  return (
-    <Footer
-      label="Chargeable weight"
-      value={format.weight(totals.chargeableWeightKg)}
-      notes={[
-        `Actual ${format.weight(totals.actualWeightKg)}`,
-        `Volumetric ${format.weight(totals.volumetricWeightKg)}`,
-      ]}
-    />
-  );
 }

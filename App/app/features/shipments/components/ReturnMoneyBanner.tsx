@@ -1,27 +1,24 @@
-import { useWatch } from 'react-hook-form';
-
 import { NO_MONEY, type ShipmentSummary } from '@haulbook/data';
 
 import { Banner } from '@app/components';
-import { useOrg } from '@app/data';
 
-import type { BookingForm } from '../booking-values';
+import { asPriceForm, type BookingForm } from '../booking-values';
+import { type Pricing, useFormPrice } from '../hooks/usePricing';
 import { moneyNotices } from '../money-notices';
 
 interface Props {
-  control: BookingForm['control'];
+  form: BookingForm;
+  pricing: Pricing;
   returned: ShipmentSummary;
 }
 
 /** Says, as the return is typed, what becomes of the money paid for the returned shipment. */
-export function ReturnMoneyBanner({ control, returned }: Props) {
-  const [customerId, freight, paymentMode] = useWatch({
-    control,
-    name: ['customerId', 'freight', 'paymentMode'],
-  });
-  const notice = moneyNotices(returned, useOrg())?.bookReturn({
+export function ReturnMoneyBanner({ form, pricing, returned }: Props) {
+  const { price } = useFormPrice(asPriceForm(form).control, pricing);
+  const { customerId, paymentMode } = form.getValues();
+  const notice = moneyNotices(returned, pricing.context.org)?.bookReturn({
     customerId,
-    freight: freight || NO_MONEY,
+    amount: price?.amount ?? NO_MONEY,
     paymentMode,
   });
   return notice ? <Banner tone="info">{notice}</Banner> : null;

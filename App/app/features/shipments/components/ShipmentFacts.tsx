@@ -1,11 +1,13 @@
 import {
+  formatPieces,
+  isBelowRate,
   PAYMENT_MODE_LABELS,
   SERVICE_TYPE_LABELS,
   type ShipmentContact,
   type ShipmentSummary,
 } from '@haulbook/data';
 
-import { Group, Row, useFormat } from '@app/components';
+import { dotted, Group, Row, useFormat } from '@app/components';
 import { addressOf, CallRow } from '@app/features/dock';
 
 export function ContactGroup({
@@ -23,6 +25,32 @@ export function ContactGroup({
   );
 }
 
+function PriceRows({ shipment }: { shipment: ShipmentSummary }) {
+  const { money } = useFormat();
+  const { freight, charges, amount, ratedFreight, freightReason } = shipment;
+  const source = shipment.followsRate ? 'From the rates' : undefined;
+  const shortfall =
+    ratedFreight &&
+    isBelowRate(shipment) &&
+    dotted(`Below the rate of ${money(ratedFreight)}`, freightReason);
+  return (
+    <>
+      <Row
+        strong={charges.length === 0}
+        title="Freight"
+        subtitle={shortfall || source}
+        value={money(freight)}
+      />
+      {charges.map((charge, index) => (
+        <Row key={index} title={charge.name} value={money(charge.amount)} />
+      ))}
+      {charges.length > 0 && (
+        <Row strong title="Total before tax" value={money(amount)} />
+      )}
+    </>
+  );
+}
+
 export function ShipmentFacts({ shipment }: { shipment: ShipmentSummary }) {
   const format = useFormat();
   return (
@@ -34,7 +62,11 @@ export function ShipmentFacts({ shipment }: { shipment: ShipmentSummary }) {
             key={index}
             title={line.description || `Line ${index + 1}`}
             subtitle={`${line.lengthCm} × ${line.widthCm} × ${line.heightCm} cm`}
-            value={`${line.count} × ${format.weight(line.weightKg)}`}
+            value={
+              line.totalWeightKg
+                ? `${formatPieces(line.count)}, ${format.weight(line.totalWeightKg)} in all`
+                : `${line.count} × ${format.weight(line.weightKg)}`
+            }
           />
         ))}
         <Row
@@ -47,8 +79,8 @@ export function ShipmentFacts({ shipment }: { shipment: ShipmentSummary }) {
           value={format.weight(shipment.chargeableWeightKg)}
         />
       </Group>
-      <Group title="Charges">
-        <Row strong title="Freight" value={format.money(shipment.freight)} />
+      <Group title="Price">
+        <PriceRows shipment={shipment} />
         <Row
           title="Payment"
           value={PAYMENT_MODE_LABELS[shipment.paymentMode]}
@@ -57,6 +89,9 @@ export function ShipmentFacts({ shipment }: { shipment: ShipmentSummary }) {
           title="Service"
           value={SERVICE_TYPE_LABELS[shipment.serviceType]}
         />
+        {shipment.reference ? (
+          <Row title="Reference" value={shipment.reference} monoValue />
+        ) : null}
         <Row
           title="Declared value"
           value={format.money(shipment.declaredValue)}

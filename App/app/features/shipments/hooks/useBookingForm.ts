@@ -1,7 +1,7 @@
 import { useWatch } from 'react-hook-form';
 import { omit } from 'es-toolkit';
 
-import { type BookingInput, bookingInput, invalid } from '@haulbook/data';
+import { type BookingInput, invalid } from '@haulbook/data';
 
 import { dialogs } from '@app/components';
 import { useForm, useOrg, useQueue, useSubmit } from '@app/data';
@@ -9,14 +9,20 @@ import { useBranches, useHomeBranch } from '@app/features/branches';
 import { useParty } from '@app/features/parties';
 import type { ScreenProps } from '@app/navigation';
 
-import { type BookingForm, copyOfBooking } from '../booking-values';
-import { moneyQuestion, moneyTakenOver } from '../money-notices';
+import {
+  type BookingForm,
+  bookingFormInput,
+  copyOfBooking,
+} from '../booking-values';
+import { priceToBook } from '../form-price';
+import { moneyTakenOver } from '../money-notices';
 import { bookingSummary } from '../queue/summary';
 import { type BookingDetails, firstVersionOf } from '../unsent';
 
 import type { BookingStart } from './useBookingStart';
 import { useConflictWords } from './useConflictWords';
 import { useLateEdit } from './useLateEdit';
+import { type Pricing, usePricing, withPriceChecks } from './usePricing';
 import { useShipment } from './useShipment';
 
 export function useBookingForm(
@@ -45,24 +51,29 @@ export function useBookingForm(
       branchOf(body.originBranchId)?.code,
       branchOf(body.destBranchId)?.code,
     );
+    const price = pricing.priceToSave();
     const details: BookingDetails = {
       takesOver:
         returned &&
         moneyTakenOver(returned, {
           ...body,
-          freight: body.freight ?? returned.freight,
+          amount: price.amount,
         }),
       first: edited?.unsentBooking && firstVersionOf(edited.unsentBooking),
     };
-    return book({ body: { ...body, returnOfId } }, { id, summary, details });
+    return book(
+      { body: { ...body, ...priceToBook(price), returnOfId } },
+      { id, summary, details },
+    );
   }
 
-  const form = useForm(bookingInput(org.country), {
+  const schema = withPriceChecks(bookingFormInput(org.country), () => pricing);
+  const form = useForm(schema, {
     draft: 'booking',
     defaultValues: values,
     async onSubmit(body, id) {
       if (edited) {
-        const question = moneyQuestion(edited, body, org);
+        const question = pricing.moneyQuestion(body, edited);
         if (question && !(await dialogs.confirm(question))) return false;
         await queue(body, edited.id);
         return navigation.goBack();
@@ -77,8 +88,11 @@ export function useBookingForm(
         saveWith: 'updateShipment',
         record: edited,
         valuesOf: copyOfBooking,
-        bodyOf: body => omit(body, ['id', 'returnOfId', 'at']),
-        confirm: (changes, record) => moneyQuestion(record, changes, org),
+        bodyOf: body => ({
+          ...omit(body, ['id', 'returnOfId', 'at', 'quote']),
+          ...pricing.editBody(body),
+        }),
+        confirm: (changes, record) => pricing.moneyQuestion(changes, record),
         ...conflictWords,
         async onSaved() {
           if (edited.lateEdit) await discard(edited.id);
@@ -87,9 +101,12 @@ export function useBookingForm(
       },
   }) as unknown as BookingForm;
   useLateEdit(form, edited?.lateEdit);
-  const customer = useParty(
-    useWatch({ control: form.control, name: 'customerId' }),
-  );
+  const customerId = useWatch({ control: form.control, name: 'customerId' });
+  const customer = useParty(customerId);
+  const pricing: Pricing = usePricing(form.getValues, customerId, {
+    edited,
+    returned,
+  });
 
-  return { form, customer, returned };
+  return { form: pricing.watchingSave(form), customer, returned, pricing };
 }

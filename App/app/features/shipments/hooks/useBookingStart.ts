@@ -1,11 +1,15 @@
-import type { LoadState } from '@app/components';
+import { priceShipment } from '@haulbook/data';
+
+import { type LoadState, useFormat } from '@app/components';
 import { useBranches, useHomeBranch } from '@app/features/branches';
 import { usePartyRead } from '@app/features/parties';
+import { useRates } from '@app/features/rates';
 
 import {
   type BookingValues,
   copyOfBooking,
   newBooking,
+  repeatOfBooking,
   returnOfBooking,
 } from '../booking-values';
 import type { ShownShipment } from '../unsent';
@@ -32,10 +36,21 @@ export function useBookingStart({
   const { branches, state: branchesState } = useBranches();
   const [homeBranchId] = useHomeBranch();
   const { party: customer, state: customerState } = usePartyRead(customerId);
+  const { rates, isComplete } = useRates(copyOf && source?.customerId);
+  const { today } = useFormat();
+
+  function valuesFrom(shipment: ShownShipment) {
+    if (editedId) return copyOfBooking(shipment);
+    if (returnOf) return returnOfBooking(shipment);
+    const rate = isComplete
+      ? priceShipment(rates, { ...shipment, bookedOn: today })
+      : shipment.ratedFreight;
+    return repeatOfBooking(shipment, Boolean(rate));
+  }
 
   if (sourceId) {
     const start = source && {
-      values: (returnOf ? returnOfBooking : copyOfBooking)(source),
+      values: valuesFrom(source),
       edited: editedId ? source : undefined,
     };
     return { start, state };

@@ -1,7 +1,9 @@
 import { range } from 'es-toolkit';
 
 import {
+  type Charge,
   LIMITS,
+  MOST_CHARGES,
   type Party,
   PAYMENT_MODE_LABELS,
   SERVICE_TYPE_LABELS,
@@ -11,11 +13,12 @@ import { dotted, useFormat } from '@app/components';
 import { useCachedLists } from '@app/data';
 import { branchLabel, useBranches } from '@app/features/branches';
 
-import type { BookingValues } from '../booking-values';
+import { type LineValues, WEIGHT_OF_LABELS } from '../line-values';
 
 const LINE_LABELS = {
   count: 'Pieces',
   weightKg: 'Weight in kg',
+  weightOf: 'Weighed',
   lengthCm: 'Length in cm',
   widthCm: 'Width in cm',
   heightCm: 'Height in cm',
@@ -27,6 +30,13 @@ const LABELS = {
   destBranchId: 'To',
   serviceType: 'Service',
   paymentMode: 'Payment',
+  freightReason: 'Reason',
+  ...Object.fromEntries(
+    range(MOST_CHARGES).map(index => [
+      `charges.${index}.amount`,
+      `Charge ${index + 1}`,
+    ]),
+  ),
   ...Object.fromEntries(
     range(LIMITS.packageLines).flatMap(index =>
       Object.entries(LINE_LABELS).map(([name, label]) => [
@@ -40,6 +50,7 @@ const LABELS = {
 const CHOICES: Partial<Record<string, string>> = {
   ...PAYMENT_MODE_LABELS,
   ...SERVICE_TYPE_LABELS,
+  ...WEIGHT_OF_LABELS,
 };
 
 /** How the two values read when two people have changed one field of a booking. */
@@ -48,16 +59,18 @@ export function useConflictWords() {
   const { branchOf } = useBranches();
   const partyLists = useCachedLists<Party>('listParties');
 
-  const lineOf = (line: BookingValues['packages'][number]) =>
+  const lineOf = (line: LineValues) =>
     dotted(
-      `${line.count} × ${format.weight(String(line.weightKg))}`,
+      line.weightOf === 'LINE'
+        ? `${line.count}, ${format.weight(line.weightKg)} in all`
+        : `${line.count} × ${format.weight(line.weightKg)}`,
       `${line.lengthCm} × ${line.widthCm} × ${line.heightCm} cm`,
       line.description,
     );
 
   function textOf(path: string, value: unknown) {
     const text = String(value);
-    switch (path) {
+    switch (path.replace(/.*\./, '')) {
       case 'originBranchId':
       case 'destBranchId': {
         const branch = branchOf(text);
@@ -70,12 +83,21 @@ export function useConflictWords() {
         );
       case 'serviceType':
       case 'paymentMode':
+      case 'weightOf':
         return CHOICES[text];
       case 'freight':
+        return text ? format.money(text) : 'From the rates';
+      case 'charges':
+        return (value as Charge[])
+          .map(
+            ({ name, amount }) => `${name} ${amount && format.money(amount)}`,
+          )
+          .join('\n');
+      case 'amount':
       case 'declaredValue':
         return text && format.money(text);
       case 'packages':
-        return (value as BookingValues['packages']).map(lineOf).join('\n');
+        return (value as LineValues[]).map(lineOf).join('\n');
       default:
         return undefined;
     }

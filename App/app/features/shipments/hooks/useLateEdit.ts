@@ -6,6 +6,7 @@ import type { BookingField, BookingInput } from '@haulbook/data';
 import type { QueuedItem } from '@app/data';
 
 import { type BookingForm, contactOf } from '../booking-values';
+import { valuesOfLines } from '../line-values';
 import { firstVersionOf } from '../unsent';
 
 /** Types into the saved booking's form what was changed on the device after it had arrived. */
@@ -20,13 +21,16 @@ export function useLateEdit(
       'id',
       'returnOfId',
       'at',
+      'quote',
     ]);
     const values = {
       ...body,
       consignor: contactOf(body.consignor),
       consignee: contactOf(body.consignee),
+      packages: valuesOfLines(body.packages),
+      freight: body.freight ?? '',
     };
-    for (const name of Object.keys(body) as BookingField[]) {
+    for (const name of Object.keys(values) as BookingField[]) {
       if (isEqual(body[name], first[name])) continue;
       setValue(name, values[name], { shouldDirty: true });
     }

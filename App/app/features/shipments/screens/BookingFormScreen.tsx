@@ -14,14 +14,17 @@ import {
   optionsOf,
   Screen,
   SelectField,
+  TextField,
 } from '@app/components';
 import { BranchField, useBranches } from '@app/features/branches';
 import type { ScreenProps } from '@app/navigation';
 
 import { branchOfCity } from '../autofill';
-import type { BookingForm } from '../booking-values';
+import { asPriceForm, type BookingForm } from '../booking-values';
+import { BookingFooter } from '../components/BookingFooter';
 import { BookingParties } from '../components/BookingParties';
-import { PackageLines, WeightFooter } from '../components/PackageLines';
+import { PackageLines } from '../components/PackageLines';
+import { PriceGroup } from '../components/PriceGroup';
 import { ReturnMoneyBanner } from '../components/ReturnMoneyBanner';
 import { useAutofill } from '../hooks/useAutofill';
 import { useBookingForm } from '../hooks/useBookingForm';
@@ -57,7 +60,7 @@ interface Props extends ScreenProps<'BookingForm'> {
 
 function LoadedForm({ title, start, ...screen }: Props) {
   const { edited } = start;
-  const { form, customer, returned } = useBookingForm(screen, start);
+  const { form, customer, returned, pricing } = useBookingForm(screen, start);
   const { control } = form;
 
   const saved = edited?.unsentBooking ? undefined : edited;
@@ -77,11 +80,11 @@ function LoadedForm({ title, start, ...screen }: Props) {
     <FormScreen
       title={title}
       form={form}
-      footer={<WeightFooter control={control} />}
+      footer={<BookingFooter {...{ form, pricing }} />}
     >
       {lock && <Banner tone="info">{lock.detail}</Banner>}
       {refusal && <Banner tone="warning">{refusal.detail}</Banner>}
-      {returned && <ReturnMoneyBanner {...{ control, returned }} />}
+      {returned && <ReturnMoneyBanner {...{ form, pricing, returned }} />}
       <BookingParties
         {...{ form, customer, autofill, isLocked }}
         offersRecent={!saved}
@@ -94,14 +97,25 @@ function LoadedForm({ title, start, ...screen }: Props) {
           label="Service"
           options={optionsOf(SERVICE_TYPE_LABELS)}
         />
+        <TextField
+          {...bind('reference')}
+          label="Reference"
+          kind="code"
+          placeholder="The customer’s, if any"
+        />
       </Group>
       <PackageLines
-        control={control}
+        form={form}
         disabled={isLocked('packages')}
-        onAddOrRemove={() => autofill.markTyped('packages')}
+        onTyped={autofill.markTyped}
       />
-      <Group title="Charges" footer="Freight is before tax.">
-        <NumberField {...bind('freight')} label="Freight" kind="money" />
+      <PriceGroup
+        form={asPriceForm(form)}
+        pricing={pricing}
+        title="Price"
+        footer="Freight and charges are before tax."
+        disabled={isLocked('freight')}
+      >
         <SelectField
           {...bind('paymentMode')}
           label="Payment"
@@ -112,7 +126,7 @@ function LoadedForm({ title, start, ...screen }: Props) {
           label="Declared value"
           kind="money"
         />
-      </Group>
+      </PriceGroup>
     </FormScreen>
   );
 }

@@ -20,6 +20,7 @@ import {
 } from '@haulbook/data';
 
 import type { Store } from '../../db';
+import { releaseFromRun } from '../deliveries';
 import { checkStatusIsKept } from '../dock';
 import { releaseFromSheet } from '../loading';
 import { requireActiveParty } from '../parties';
@@ -151,6 +152,7 @@ export async function updateShipment(
   if (shipment.pickupId && (customerId || originBranchId || consignor)) {
     await refreshPickup(store, shipment.pickupId);
   }
+  if (destBranchId) await releaseFromRun(store, shipment);
   if (shipment.sheet && (originBranchId || destBranchId)) {
     const row = await store.get('shipments', id, 'Shipment');
     await releaseFromSheet(store, row);

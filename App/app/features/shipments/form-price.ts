@@ -1,0 +1,131 @@
+import {
+  bookingEditRefusal,
+  type BookingPrice,
+  type BookingTerms,
+  type Day,
+  givenCharges,
+  isBelowRate,
+  keptQuote,
+  NO_MONEY,
+  type Organisation,
+  priceableAfterEdit,
+  priceableOf,
+  priceAfterEdit,
+  priceBooking,
+  priceShipment,
+  type Quote,
+  type RateTerms,
+  type Role,
+  type ShipmentSummary,
+} from '@haulbook/data';
+
+import type { BookingValues, PriceValues } from './booking-values';
+import { linesSoFar } from './line-values';
+
+/** A correction of the freight holds no terms. */
+export type PricedValues = PriceValues & Partial<BookingValues>;
+
+export interface PriceContext {
+  /** Undefined until this device has read them. */
+  rates: RateTerms[] | undefined;
+  org: Organisation;
+  role: Role;
+  today: Day;
+  edited?: ShipmentSummary;
+  returned?: ShipmentSummary;
+}
+
+export interface FormPrice {
+  /** Null until there is a rate or a typed freight. */
+  price: BookingPrice | null;
+  quote: Quote | null;
+  /** The row that gave the quote, unless an edited booking keeps an earlier one. */
+  rate?: RateTerms;
+  /** Why there is no quote. */
+  lacks?: 'terms' | 'rates' | 'fit';
+}
+
+const hasTerms = (values: PricedValues) =>
+  ![
+    values.customerId,
+    values.originBranchId,
+    values.destBranchId,
+    ...(values.packages ?? []).flatMap(line => [line.count, line.weightKg]),
+  ].includes('');
+
+function quoteFor(
+  values: PricedValues,
+  { rates, org, today, edited }: PriceContext,
+): Omit<FormPrice, 'price'> {
+  const terms = {
+    ...values,
+    freight:
+      edited && !edited.followsRate && !values.freight ? null : undefined,
+    packages: values.packages && linesSoFar(values.packages),
+  };
+  const priceable = edited
+    ? priceableAfterEdit(edited, terms, org)
+    : priceableOf(terms as BookingTerms, org, today);
+  if (!priceable) return { quote: edited ? keptQuote(edited) : null };
+  if (!hasTerms(values)) return { quote: null, lacks: 'terms' };
+  if (!rates) return { quote: null, lacks: 'rates' };
+  const found = priceShipment(rates, priceable);
+  if (!found) return { quote: null, lacks: 'fit' };
+  const { rate, ...quote } = found;
+  return { quote, rate };
+}
+
+/** The price of a form as it stands, by the rules that the server will apply to it. */
+export function priceForm(
+  values: PricedValues,
+  context: PriceContext,
+): FormPrice {
+  const { edited, returned, role } = context;
+  const quoted = quoteFor(values, context);
+  const given = {
+    freight: values.freight || null,
+    charges: values.charges.map(({ name, amount }) => ({
+      name,
+      amount: amount || NO_MONEY,
+    })),
+    freightReason: values.freightReason.trim(),
+  };
+  if (!given.freight && quoted.lacks === 'rates' && !returned) {
+    return { ...quoted, price: null };
+  }
+  const price = edited
+    ? priceAfterEdit(edited, given, quoted.quote, role)
+    : priceBooking(given, quoted.quote, returned);
+  return { ...quoted, price };
+}
+
+/** An earlier freight needs none, as long as neither it nor its rate changes. */
+export function needsReason(
+  price: BookingPrice,
+  { edited, role }: PriceContext,
+) {
+  if (!isBelowRate(price)) return false;
+  if (!edited) return true;
+  const isAsBefore =
+    price.freight === edited.freight &&
+    price.ratedFreight === edited.ratedFreight &&
+    !edited.freightReason;
+  return !isAsBefore && !bookingEditRefusal(edited, 'freight', role);
+}
+
+/** The part of a new booking's body that has it saved at this price, whenever it is sent. */
+export const priceToBook = (price: BookingPrice) => ({
+  freight: price.followsRate ? undefined : price.freight,
+  charges: givenCharges(price),
+  freightReason: price.freightReason,
+  quote: keptQuote(price) ?? undefined,
+});
+
+/** The part of an edit's body that has it refused if it would be saved at another rate than was shown. */
+export const priceToEdit = (
+  { freight }: { freight?: string | null },
+  { rate, quote }: FormPrice,
+) => ({
+  freight: freight ?? null,
+  ...(rate && quote && { expectedQuote: quote }),
+});
