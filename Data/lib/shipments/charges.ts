@@ -24,3 +24,7 @@ export const freightForReturn = (returned: Billed) =>
 export const returnTakesOver = (returned: Billed, returnAmount: Money) =>
   !issuedInvoiceOf(returned) &&
   compareMoney(returnAmount, returned.amount) >= 0;
+
+/** How a customer's bookings are usually paid. */
+export const paymentModeFor = ({ creditDays }: { creditDays: number }) =>
+  creditDays > 0 ? 'CREDIT' : 'PREPAID';

@@ -16,3 +16,4 @@ export * from './schema';
 export * from './search';
 export * from './search-terms';
 export * from './terms';
+export * from './typed-day';

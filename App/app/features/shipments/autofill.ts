@@ -4,14 +4,11 @@ import {
   type Branch,
   foldForSearch,
   type Party,
+  paymentModeFor,
   type ShipmentSummary,
 } from '@haulbook/data';
 
-import {
-  type BookingValues,
-  contactOf,
-  paymentModeFor,
-} from './booking-values';
+import { type BookingValues, contactOf } from './booking-values';
 import { valuesOfLines } from './line-values';
 
 export type Suggestions = Partial<BookingValues>;

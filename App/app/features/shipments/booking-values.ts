@@ -15,6 +15,7 @@ import {
   memoise,
   NO_MONEY,
   type Party,
+  paymentModeFor,
   type ShipmentContact,
   type ShipmentSummary,
 } from '@haulbook/data';
@@ -63,9 +64,6 @@ export const contactOf = ({
   address,
   city,
 });
-
-export const paymentModeFor = ({ creditDays }: Party) =>
-  creditDays > 0 ? 'CREDIT' : 'PREPAID';
 
 export const newBooking = (
   customer: Party | undefined,

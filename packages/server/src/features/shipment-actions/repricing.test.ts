@@ -35,7 +35,10 @@ const raiseContract = () =>
 test('a booking keeps its price when the rates change, through other edits', async () => {
   const shipment = await book();
   await raiseContract();
-  await admin.updateOrganisation({ id: firm.org.id, body: { volumetricDivisor: 10 } });
+  await admin.updateOrganisation({
+    id: firm.org.id,
+    body: { volumetricDivisor: 10 },
+  });
   expect(
     await edit(shipment, {
       reference: 'SO-7',
