@@ -1,1 +1,2 @@
-export {};
+export { Signature } from './Signature';
+export { SignatureField } from './SignatureField';

@@ -2,6 +2,7 @@ import {
   bookingInput,
   type Branch,
   type Money,
+  NO_LINKS,
   NO_MONEY,
   type Organisation,
   type Shipment,
@@ -45,15 +46,10 @@ const isLateEdit = ({ refusal }: UnsentBooking) =>
 
 /** What a list's row doesn't hold, or a row that an older app cached. */
 const NO_DETAIL = {
+  ...NO_LINKS,
   events: [],
-  receipts: [],
   collected: NO_MONEY,
-  pickup: null,
-  sheet: null,
-  manifest: null,
   invoice: null,
-  returnOf: null,
-  returnedBy: null,
 };
 
 export function shipmentToBe(
