@@ -1,3 +1,25 @@
 import type { Screens } from '@app/navigation';
 
-export const screens: Screens = {};
+import { CashHolderScreen } from './screens/CashHolderScreen';
+import { CashScreen } from './screens/CashScreen';
+import { HandoverFormScreen } from './screens/HandoverFormScreen';
+
+declare global {
+  interface ScreenParams {
+    Cash: { branchId?: string };
+    /** The id of a run, or of a member's user. */
+    CashHolder: { id: string };
+    HandoverForm: { id: string };
+  }
+}
+
+export const screens: Screens = {
+  Cash: { component: CashScreen, path: 'cash' },
+  CashHolder: { component: CashHolderScreen, path: 'cash-holders/:id' },
+  HandoverForm: {
+    component: HandoverFormScreen,
+    path: 'cash-holders/:id/hand-over',
+    permission: 'bill',
+    modal: true,
+  },
+};

@@ -85,7 +85,7 @@ function leftOutOf(answer: string) {
     RouteAnswer<Api['tickLoadingSheet']>
   >;
   if (refused.length === 0) return '';
-  return `Not loaded: ${refused.map(({ waybill }) => waybill).join(', ')}`;
+  return `Left out: ${refused.map(({ waybill }) => waybill).join(', ')}`;
 }
 
 export const acceptHandIn = (

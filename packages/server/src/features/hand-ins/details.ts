@@ -1,6 +1,11 @@
 import { capitalize, isPlainObject, lowerCase } from 'es-toolkit';
 
-import { field, type HandInDetail, sheetNumber } from '@haulbook/data';
+import {
+  field,
+  type HandInDetail,
+  runNumber,
+  sheetNumber,
+} from '@haulbook/data';
 
 import type { HandInRow, Store } from '../../db';
 import { bodyOfDeletedParty } from '../parties';
@@ -15,10 +20,12 @@ const LABELS: Record<string, string | null> = {
   partyId: 'Customer or vendor',
   returnOfId: 'Return of',
   at: 'Time',
+  runId: 'Delivery run',
 };
 
 const CODES: Record<string, string> = { IN: 'Received', OUT: 'Paid' };
-const CODE_FIELD = /^(status|kind|direction|method|outcome)$|(Type|Mode)$/;
+const CODE_FIELD =
+  /^(status|kind|direction|method|outcome|attempt)$|(Type|Mode)$/;
 
 // Far more than a form makes, and it bounds the lookups for one that isn't from a form.
 const MOST_LINES = 300;
@@ -27,6 +34,7 @@ const MOST_LINES = 300;
 async function nameOf(store: Store, id: string) {
   const sheet = await store.find('loadingSheets', id);
   const pickup = await store.find('pickups', id);
+  const run = await store.find('deliveryRuns', id);
   const deleted = await bodyOfDeletedParty(store, id);
   if (deleted) return `${deleted.name} (deleted; accepting adds it again)`;
   return (
@@ -36,6 +44,7 @@ async function nameOf(store: Store, id: string) {
     (await store.find('documents', id))?.number ??
     (await store.find('manifests', id))?.number ??
     (sheet && `Loading sheet ${sheetNumber(sheet.serial)}`) ??
+    (run && `Delivery run ${runNumber(run.serial)}`) ??
     (pickup && `Pickup on ${pickup.date}`) ??
     (await store.find('handIns', id))?.summary ??
     'A record that doesn’t exist'
@@ -60,6 +69,7 @@ const labelOf = (path: string[]) =>
 
 async function textOf(store: Store, key: string, value: unknown) {
   if (typeof value === 'boolean') return value ? 'Yes' : 'No';
+  if (key === 'signature') return 'Signed on screen';
   const id = field.id.safeParse(value).data;
   if (id) return nameOf(store, id);
   const text = typeof value === 'string' ? value : JSON.stringify(value);

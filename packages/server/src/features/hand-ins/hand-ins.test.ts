@@ -334,7 +334,7 @@ test('ticks that are saved in part say what was left out, and go before their sh
   expect((await accept(note)).body.code).toBe('OUT_OF_ORDER');
   expect((await accept(ticks)).body).toMatchObject({
     status: 'ACCEPTED',
-    reason: `Not loaded: ${cancelled.waybill}`,
+    reason: `Left out: ${cancelled.waybill}`,
   });
   expect((await admin.getLoadingSheet({ id: sheet.id })).shipmentIds).toContain(
     good.id,

@@ -1,0 +1,48 @@
+import { useState } from 'react';
+
+import { Filter, Segments } from '@app/components';
+import { branchLabel, useBranches } from '@app/features/branches';
+import type { ScreenProps } from '@app/navigation';
+
+import { HandoverList } from '../components/HandoverList';
+import { HolderList } from '../components/HolderList';
+
+const VIEWS = [
+  { value: 'held', label: 'Held' },
+  { value: 'handedOver', label: 'Handed over' },
+];
+
+export function CashScreen({ route }: ScreenProps<'Cash'>) {
+  const { branches } = useBranches();
+  const [branchId, setBranchId] = useState(route.params?.branchId);
+  const [view, setView] = useState('held');
+  const List = view === 'held' ? HolderList : HandoverList;
+  return (
+    <List
+      title="Cash"
+      branchId={branchId}
+      pinned={
+        <Segments
+          label="Cash"
+          options={VIEWS}
+          value={view}
+          onChange={setView}
+        />
+      }
+      filters={
+        branches.length > 1 && (
+          <Filter
+            label="Branch"
+            all="All branches"
+            options={branches.map(branch => ({
+              value: branch.id,
+              label: branchLabel(branch),
+            }))}
+            value={branchId}
+            onChange={setBranchId}
+          />
+        )
+      }
+    />
+  );
+}
