@@ -24,7 +24,7 @@ function chooser(rolls) {
   return { roll, one, some };
 }
 
-const operation = (weight, build) => ({
+export const operation = (weight, build) => ({
   weight,
   request: (firm, state, rolls) =>
     build({
@@ -36,13 +36,13 @@ const operation = (weight, build) => ({
 });
 
 /** An action on one record, which is skipped while the firm has none to offer. */
-const onRecord = (weight, table, suits, bodyFor = () => undefined) =>
+export const onRecord = (weight, table, suits, bodyFor = () => undefined) =>
   operation(weight, world => {
     const record = world.one(world[table], suits);
     return record && { id: record.id, body: bodyFor(world, record) };
   });
 
-const is =
+export const is =
   (...statuses) =>
   row =>
     statuses.includes(row.status);
