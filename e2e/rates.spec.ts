@@ -95,7 +95,7 @@ test('rates are raised from a day, and copied to a customer', async ({
   await sees(page, '₹14.70 a kg, at least ₹157.50');
   await shot(page, 'rate-raise');
   await press(page, /^Raise$/);
-  await expect(row(page, /₹14.70 a kg.*To come/)).toBeVisible();
+  await expect(row(page, /To come ₹14.70 a kg/)).toBeVisible();
   await shot(page, 'rate-list');
 
   await press(page, 'Customers’ own rates');

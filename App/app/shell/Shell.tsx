@@ -11,6 +11,7 @@ import {
   useSafeAreaInsets,
 } from 'react-native-safe-area-context';
 
+import { useArrivingFiles } from '@app/features/imports';
 import { useIsWide } from '@app/theme';
 
 import { SCREENS, TABS } from './registry';
@@ -36,6 +37,7 @@ function currentTab({ routes: [home, first] }: NavigationState) {
 /** Draws the tabs around the stack, so that they stay while a detail screen is open. */
 export function Shell({ state, navigation, children }: Props) {
   const isWide = useIsWide();
+  useArrivingFiles(() => navigation.dispatch(StackActions.push('ImportStart')));
   const insets = useSafeAreaInsets();
   const top = SCREENS[state.routes[state.index]?.name ?? ''];
   const hasBottomBar = !isWide && !top?.modal && !top?.hideTabs;

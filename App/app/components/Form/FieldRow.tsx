@@ -37,7 +37,7 @@ export function FieldRow({
           accessible={false}
           tabIndex={-1}
           onPress={onPressLabel}
-          style={!stacked && styles.label}
+          style={!stacked && [styles.label, Boolean(hint) && styles.hinted]}
         >
           <Text
             variant={stacked ? 'caption' : 'body'}
@@ -71,6 +71,8 @@ const useStyles = makeStyles(() => ({
     paddingHorizontal: space.l,
   },
   stacked: { paddingHorizontal: space.l, paddingTop: space.s },
+  // Or a long hint would push the control to a line of its own.
+  hinted: { flexBasis: 120, flexGrow: 4, flexShrink: 1 },
   label: { maxWidth: '100%', paddingVertical: space.s },
 }));
 
@@ -83,6 +85,7 @@ export const useInputStyles = makeStyles(colors => ({
     color: colors.text,
   },
   beside: { flexGrow: 1, flexBasis: 110, width: 110, textAlign: 'right' },
+  pasted: { height: 120 },
   multiline: {
     minHeight: 56,
     paddingTop: space.xs,

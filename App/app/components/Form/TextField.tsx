@@ -18,6 +18,13 @@ const KINDS = {
     enterKeyHint: undefined,
     onSubmitEditing: undefined,
   },
+  /** Rows from a spreadsheet, which may be thousands. */
+  pasted: {
+    multiline: true,
+    autoCapitalize: 'none',
+    enterKeyHint: undefined,
+    onSubmitEditing: undefined,
+  },
   phone: { inputMode: 'tel' },
   email: { inputMode: 'email', autoCapitalize: 'none', autoComplete: 'email' },
   url: { inputMode: 'url', autoCapitalize: 'none' },
@@ -47,7 +54,7 @@ interface Props<Values extends FieldValues, Output> extends FieldProps<
 export function TextField<Values extends FieldValues, Output>({
   kind = 'text',
   placeholder = 'Add',
-  stacked: isLong = kind === 'multiline',
+  stacked: isLong = 'multiline' in KINDS[kind],
   autoFocus,
   ...props
 }: Props<Values, Output>) {
@@ -74,6 +81,7 @@ export function TextField<Values extends FieldValues, Output>({
           styles.input,
           !stacked && styles.beside,
           kind === 'multiline' && styles.multiline,
+          kind === 'pasted' && [styles.multiline, styles.pasted],
           kind === 'code' && Boolean(field.value) && styles.mono,
           props.disabled && styles.disabled,
         ]}

@@ -12,7 +12,7 @@ import {
 import type { Maybe } from '../action';
 import { usePress } from '../Button/usePress';
 import { Separator } from '../Group/Separator';
-import { Text } from '../Text/Text';
+import { type Ink, Text } from '../Text/Text';
 import { MovedCover } from '../Touch/Steady';
 import { Touchable } from '../Touch/Touchable';
 
@@ -78,11 +78,14 @@ export function TableHead() {
 interface Props {
   /** One for each of the list's `columns`. */
   cells: ReactNode[];
+  /** A line under the cells. */
+  note?: string;
+  noteTone?: Ink;
   /** Only for a row that has no buttons in its cells. */
   onPress?: Maybe<() => unknown>;
 }
 
-export function TableRow({ cells, onPress }: Props) {
+export function TableRow({ cells, note, noteTone = 'muted', onPress }: Props) {
   const styles = useStyles();
   const { press } = usePress(onPress || undefined);
   return (
@@ -101,6 +104,11 @@ export function TableRow({ cells, onPress }: Props) {
           <Cells cells={cells} />
         </View>
       )}
+      {note ? (
+        <Text variant="caption" tone={noteTone} style={styles.note}>
+          {note}
+        </Text>
+      ) : null}
       <MovedCover />
     </View>
   );
@@ -116,6 +124,7 @@ const line = {
 const useStyles = makeStyles(colors => ({
   head: { ...line, paddingVertical: space.s },
   row: { ...line, minHeight: sizes.row, paddingVertical: space.xs },
+  note: { paddingHorizontal: space.l, paddingBottom: space.s },
   left: { alignItems: 'flex-start' },
   right: { alignItems: 'flex-end' },
   pressed: { backgroundColor: colors.pressed },

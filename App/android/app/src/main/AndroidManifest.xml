@@ -42,6 +42,18 @@
             <category android:name="android.intent.category.BROWSABLE" />
             <data android:scheme="haulbook" android:host="auth" />
         </intent-filter>
+        <!-- A spreadsheet to import. Mail apps often give a CSV the type of an old workbook. -->
+        <intent-filter>
+            <action android:name="android.intent.action.SEND" />
+            <action android:name="android.intent.action.VIEW" />
+            <category android:name="android.intent.category.DEFAULT" />
+            <data android:mimeType="text/csv" />
+            <data android:mimeType="text/comma-separated-values" />
+            <data android:mimeType="text/tab-separated-values" />
+            <data android:mimeType="application/csv" />
+            <data android:mimeType="application/vnd.ms-excel" />
+            <data android:mimeType="application/vnd.openxmlformats-officedocument.spreadsheetml.sheet" />
+        </intent-filter>
       </activity>
     </application>
 </manifest>

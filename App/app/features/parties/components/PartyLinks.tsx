@@ -27,6 +27,16 @@ export function PartyActions({
           onPress={() => navigate('BookingForm', { customerId: id })}
         />
       )}
+      {canBook && (
+        <Row
+          icon="file-import-outline"
+          tone="accent"
+          title="Import bookings"
+          onPress={() =>
+            navigate('ImportStart', { kind: 'BOOKINGS', customerId: id })
+          }
+        />
+      )}
       {can('bill') && isCustomer && (
         <Row
           icon="receipt-text-plus-outline"

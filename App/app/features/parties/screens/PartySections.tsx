@@ -3,6 +3,7 @@ import { useState } from 'react';
 import type { PartyKind } from '@haulbook/data';
 
 import { Filter, ListScreen, optionsOf, Row } from '@app/components';
+import { useCan } from '@app/data';
 import { useAppNavigation } from '@app/navigation';
 
 import { pillOf } from '../components/pill';
@@ -24,13 +25,22 @@ function PartySection({ kind }: { kind: PartyKind }) {
     active: status ? status === 'active' : undefined,
   });
   const { one, none, purpose, icon } = KIND_WORDS[kind];
+  const canImport = useCan('bill');
   const add = useCanAdd(kind) && {
     label: `New ${one}`,
     onPress: () => navigation.navigate('PartyForm', { kind }),
   };
   return (
     <ListScreen
-      actions={[add && { ...add, icon: 'plus' }]}
+      actions={[
+        canImport && {
+          label: 'Import',
+          icon: 'file-import-outline',
+          onPress: () =>
+            navigation.navigate('ImportStart', { kind: 'PARTIES' }),
+        },
+        add && { ...add, icon: 'plus' },
+      ]}
       search={{ placeholder: PARTY_SEARCH_HINT, onSearch: setQ }}
       filters={
         <Filter

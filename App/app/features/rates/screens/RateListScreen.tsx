@@ -76,6 +76,10 @@ export function RateListScreen({ navigation, route }: ScreenProps<'RateList'>) {
             label: 'Copy from another',
             onPress: () => navigate('RateCopy', { toCustomerId: customerId }),
           },
+        canEdit && {
+          label: 'Import',
+          onPress: () => navigate('ImportStart', { kind: 'RATES' }),
+        },
       ]}
       state={state}
       items={all?.filter(row => showsOld || !row.isOver)}

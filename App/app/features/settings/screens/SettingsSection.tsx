@@ -13,6 +13,7 @@ export function SettingsSection() {
   const { server } = useSession();
   const { branches } = useBranches();
   const isAdmin = useCan('administer');
+  const canImport = useCan(['operate', 'bill']);
   const signOut = useSignOut();
   return (
     <Screen>
@@ -86,6 +87,13 @@ export function SettingsSection() {
             icon="history"
             title="Audit trail"
             onPress={() => navigation.push('AuditTrail', {})}
+          />
+        )}
+        {canImport && (
+          <Row
+            icon="file-import-outline"
+            title="Import a file"
+            onPress={() => navigation.navigate('ImportStart', {})}
           />
         )}
         <BackupRow />

@@ -1,0 +1,81 @@
+import type { Import, ImportColumn } from '@haulbook/data';
+
+import { Group, MenuButton, Row, Screen, Sheet } from '@app/components';
+
+import { useImportChanges } from '../hooks/useImportChanges';
+import { nameOfFile } from '../words';
+
+import { ColumnMenu } from './ColumnMenu';
+import { DefaultRow } from './DefaultRow';
+
+const UNITS: Partial<Record<string, string[]>> = {
+  weight: ['kg', 'g', 't', 'lb', 'quintal'],
+  length: ['cm', 'mm', 'm', 'in'],
+  size: ['cm', 'mm', 'm', 'in'],
+};
+
+function UnitMenu({ file, column }: { file: Import; column: ImportColumn }) {
+  const change = useImportChanges(file);
+  const { index, field, header } = column;
+  const units =
+    UNITS[file.fields.find(({ name }) => name === field)?.type ?? ''];
+  if (!units) return null;
+  const chosen = column.unit ?? units[0] ?? '';
+  return (
+    <MenuButton
+      label={`Unit of ${header}`}
+      text={chosen}
+      items={units.map(unit => ({
+        label: unit,
+        selected: unit === chosen,
+        onPress: () => change({ columns: [{ index, field, unit }] }),
+      }))}
+    />
+  );
+}
+
+export function ColumnsSheet({
+  file,
+  onClose,
+}: {
+  file: Import;
+  onClose: () => void;
+}) {
+  return (
+    <Sheet title="Columns" onClose={onClose}>
+      <Screen
+        title="Columns"
+        subtitle={nameOfFile(file)}
+        actions={[{ label: 'Done', onPress: onClose }]}
+      >
+        <Group
+          title="In the file"
+          footer="Your choices are remembered for the next file like this one."
+        >
+          {file.columns.map(column => (
+            <Row
+              key={column.index}
+              title={column.header}
+              subtitle={column.sample}
+              dimmed={!column.field}
+              trailing={
+                <>
+                  <UnitMenu {...{ file, column }} />
+                  <ColumnMenu {...{ file, column }} />
+                </>
+              }
+            />
+          ))}
+        </Group>
+        <Group
+          title="One value for all rows"
+          footer="It stands wherever a row has none of its own."
+        >
+          {file.fields.map(field => (
+            <DefaultRow key={field.name} {...{ file, field }} />
+          ))}
+        </Group>
+      </Screen>
+    </Sheet>
+  );
+}

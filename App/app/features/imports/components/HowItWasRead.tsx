@@ -1,0 +1,90 @@
+import { useState } from 'react';
+
+import { countOf, type Import } from '@haulbook/data';
+
+import { Banner, Group, MenuButton, Row } from '@app/components';
+
+import { useImportChanges } from '../hooks/useImportChanges';
+import { labelOfField } from '../words';
+
+import { ColumnsSheet } from './ColumnsSheet';
+import { DefaultRow } from './DefaultRow';
+
+const DAY_ORDERS = { DAY_FIRST: 'Day first', MONTH_FIRST: 'Month first' };
+
+export function HowItWasRead({ file }: { file: Import }) {
+  const change = useImportChanges(file);
+  const [isOpen, setIsOpen] = useState(false);
+  const { columns, notes, missing, dayOrder } = file;
+  const unread = columns.filter(column => !column.field);
+  const renamed = columns
+    .filter(
+      ({ field, header }) =>
+        field &&
+        header.toLowerCase() !== labelOfField(file, field).toLowerCase(),
+    )
+    .map(({ field, header }) => `${header} → ${labelOfField(file, field)}`);
+  const sides = ['length', 'width', 'height'];
+  // One question in place of three.
+  const needed = sides.every(side => missing.includes(side))
+    ? [...missing.filter(name => !sides.includes(name)), 'size']
+    : missing;
+
+  return (
+    <>
+      {notes.length > 0 && (
+        <Banner icon="information-outline">{notes.join('\n')}</Banner>
+      )}
+      <Group>
+        <Row
+          icon="table-column"
+          title="Columns"
+          subtitle={[
+            renamed.join(', '),
+            unread.length > 0 &&
+              `Not read: ${unread.map(({ header }) => header).join(', ')}`,
+          ]
+            .filter(Boolean)
+            .join('\n')}
+          value={
+            unread.length
+              ? `${columns.length - unread.length} of ${columns.length}`
+              : countOf(columns.length, 'column')
+          }
+          valueTone="muted"
+          onPress={() => setIsOpen(true)}
+        />
+        {dayOrder && (
+          <Row
+            icon="calendar-question"
+            title="Dates"
+            trailing={
+              <MenuButton
+                label="Dates"
+                text={DAY_ORDERS[dayOrder]}
+                items={(['DAY_FIRST', 'MONTH_FIRST'] as const).map(order => ({
+                  label: DAY_ORDERS[order],
+                  selected: order === dayOrder,
+                  onPress: () => change({ dayOrder: order }),
+                }))}
+              />
+            }
+          />
+        )}
+      </Group>
+      {needed.length > 0 && (
+        <Group
+          title="Not in the file"
+          footer="Give one value for all rows, or find its column under Columns."
+        >
+          {file.fields
+            .filter(({ name }) => needed.includes(name))
+            .map(field => (
+              <DefaultRow key={field.name} {...{ file, field }} isNeeded />
+            ))}
+        </Group>
+      )}
+      {isOpen && <ColumnsSheet file={file} onClose={() => setIsOpen(false)} />}
+    </>
+  );
+}

@@ -1,0 +1,88 @@
+import { sortBy } from 'es-toolkit';
+
+import type { Import, ImportRow } from '@haulbook/data';
+
+import { Banner, Group, Row, Screen, Sheet } from '@app/components';
+
+import { useAskForValue } from '../hooks/useAskForValue';
+import { useImportChanges } from '../hooks/useImportChanges';
+import { nameOfFile } from '../words';
+
+import { StatePill } from './PreviewRow';
+
+interface Props {
+  file: Import;
+  row: ImportRow;
+  onClose: () => void;
+}
+
+/** Every field of one line as it was read, with its problems first. Each can be mended. */
+export function LineSheet({ file, row, onClose }: Props) {
+  const change = useImportChanges(file);
+  const { ask, picker } = useAskForValue();
+  const { line, state, cells, record, problem } = row;
+  const title = `Line ${line}`;
+  const isOpen = file.status !== 'WORKING' && !(state === 'READY' && record);
+  const fields = sortBy(file.fields, [
+    ({ name }) => (cells[name]?.problem ? 0 : cells[name] ? 1 : 2),
+  ]);
+  const hasWrongCell = Object.values(cells).some(cell => cell.problem);
+
+  return (
+    <Sheet title={title} onClose={onClose}>
+      <Screen
+        title={title}
+        subtitle={nameOfFile(file)}
+        pills={<StatePill row={row} />}
+        actions={[{ label: 'Done', onPress: onClose }]}
+      >
+        {problem && !hasWrongCell ? (
+          <Banner tone="danger">{problem}</Banner>
+        ) : null}
+        {state === 'DUPLICATE' && (
+          <Banner
+            action={
+              isOpen && {
+                label: 'It is new',
+                onPress: () => change({ newLines: [line] }),
+              }
+            }
+          >
+            {`This looks the same as ${record?.label}, so it won’t be saved again.`}
+          </Banner>
+        )}
+        <Group>
+          {fields.map(field => {
+            const cell = cells[field.name];
+            const isReread =
+              cell?.text &&
+              cell.text !== cell.shown &&
+              field.type !== 'customer';
+            return (
+              <Row
+                key={field.name}
+                title={field.label}
+                subtitle={isReread && `From “${cell.text}”`}
+                value={cell?.shown}
+                error={cell?.problem}
+                onPress={
+                  isOpen &&
+                  (() =>
+                    ask({
+                      field,
+                      title: `${title}: ${field.label}`,
+                      message: cell?.problem,
+                      text: cell?.text,
+                      save: text =>
+                        change({ cells: [{ line, field: field.name, text }] }),
+                    }))
+                }
+              />
+            );
+          })}
+        </Group>
+        {picker}
+      </Screen>
+    </Sheet>
+  );
+}
