@@ -1,0 +1,81 @@
+import { detect } from 'chardet';
+import iconv from 'iconv-lite';
+import Papa from 'papaparse';
+
+import {
+  cleanText,
+  MOST_LINES,
+  SAVE_AS,
+  type Sheet,
+  tooManyRows,
+  unreadable,
+} from './sheet';
+
+const SAMPLE_BYTES = 20_000;
+
+/** Only the words outside ASCII tell encodings apart, and they may come late in a long file. */
+const sampleOf = (bytes: Buffer) =>
+  Buffer.from(
+    (
+      bytes
+        .toString('latin1')
+        .match(/[a-z ]{0,20}[\x80-\xff][a-z \x80-\xff]*/gi) ?? []
+    )
+      .join(' ')
+      .slice(0, SAMPLE_BYTES),
+    'latin1',
+  );
+
+const SEPARATORS = ['\t', ';', '|', ','];
+
+/** The library goes by the first ten lines that it is given, so it is given no titles. */
+function separatorOf(text: string) {
+  const lines = text.slice(0, SAMPLE_BYTES).split('\n', 100);
+  const marksIn = (line: string) => line.split(/[\t;|,]/).length;
+  const most = Math.max(...lines.map(marksIn));
+  const rows = lines.filter(line => marksIn(line) > Math.max(1, most / 3));
+  return Papa.parse(rows.join('\n'), { delimitersToGuess: SEPARATORS }).meta
+    .delimiter;
+}
+
+function checkIsTable(text: string) {
+  const start = text.slice(0, 2000);
+  if ((start.match(/[^\P{Cc}\s]/gu)?.length ?? 0) > start.length / 20) {
+    throw unreadable(
+      `This file holds no table that can be read. Open it in a spreadsheet, and ${SAVE_AS}`,
+    );
+  }
+  if (/^\s*(<[?!a-z]|\{|\[\s*\{|OFXHEADER|!Type:)/i.test(start)) {
+    throw unreadable(
+      `This is a web page or a program’s own format. Download it as CSV, or open it in a spreadsheet and ${SAVE_AS}`,
+    );
+  }
+}
+
+/** CSV, TSV, or rows pasted from a spreadsheet. */
+export function readText(bytes: Buffer): Sheet {
+  const encoding = detect(sampleOf(bytes)) ?? 'UTF-8';
+  if (!iconv.encodingExists(encoding)) {
+    throw unreadable(`This text is in ${encoding}. Save it as CSV in UTF-8`);
+  }
+  const text = iconv
+    .decode(bytes, encoding)
+    // The parser takes one kind of line end, and no space before a quoted cell.
+    .replace(/\r\n?/g, '\n')
+    .replace(/([,;\t]) +"(?!")/g, '$1"');
+  checkIsTable(text);
+
+  const { data, errors, meta } = Papa.parse<string[]>(text, {
+    delimiter: separatorOf(text),
+    preview: MOST_LINES + 1,
+  });
+  // Past an open quote, many rows would be read as one cell.
+  const open = errors.find(({ type }) => type === 'Quotes');
+  if (open) {
+    throw unreadable(
+      `Line ${(open.row ?? 0) + 1} has a quotation mark that isn’t closed. Remove it, or open the file in a spreadsheet and ${SAVE_AS}`,
+    );
+  }
+  if (meta.truncated) throw tooManyRows();
+  return { name: '', rows: data.map(row => row.map(cleanText)) };
+}

@@ -1,0 +1,1 @@
+export { shipmentIdsOfImport } from './access';

@@ -1,0 +1,99 @@
+import {
+  IMPORT_FIELDS,
+  type ImportColumn,
+  type ImportKind,
+} from '@haulbook/data';
+
+import { isNumeric } from '../cells/numbers';
+import type { RawCell } from '../file';
+
+import { textKey } from './headers';
+import { filledCells, type Line, type Table } from './table';
+
+const TOTAL =
+  /^(grand |sub[ -]?|page )?(totals?|sum|summe|turnover)\b[^\p{L}]*(\p{L}+[^\p{L}]*)?$/iu;
+/** A figure, with any unit or currency beside it. */
+const AMOUNT = /^(\p{L}{1,3}\.?)?[^\p{L}]*\d[^\p{L}]*\p{L}{0,3}$/u;
+const SENTENCE = /^[^,;\t|]+(\s[^,;\t|]+){3,}$/;
+
+const hundredthsOf = (cell: RawCell = '') =>
+  typeof cell === 'number'
+    ? Math.round(cell * 100)
+    : Math.round(
+        Number(cell.replace(/[^\d.,]|[.,](?=\d{3})/g, '').replace(',', '.')) *
+          100,
+      );
+
+/** Sorts the lines below the header into rows, and those that are plainly none. */
+export function separateRows(
+  kind: ImportKind,
+  table: Table,
+  columns: ImportColumn[],
+) {
+  const fieldAt = (index: number) =>
+    IMPORT_FIELDS[kind][columns[index]?.field ?? ''];
+  const holds = (
+    { cells }: Line,
+    test: (field: ReturnType<typeof fieldAt>) => boolean,
+  ) =>
+    cells.some(
+      (cell, index) =>
+        cell !== '' && !TOTAL.test(String(cell)) && test(fieldAt(index)),
+    );
+
+  // "Total" may also be a consignee or a fuel station, but those have a phone or a date.
+  const isTotal = (line: Line) =>
+    line.cells.some(cell => TOTAL.test(String(cell))) &&
+    filledCells(line).every(
+      cell => TOTAL.test(String(cell)) || AMOUNT.test(String(cell)),
+    ) &&
+    !holds(line, field => field?.type === 'day' || field?.type === 'phone');
+
+  const [firstHeader = ''] = table.headers;
+  const isHeaderAgain = ({ cells }: Line) =>
+    table.headerLine !== null &&
+    cells[0] === firstHeader &&
+    table.headers.every(
+      (header, index) =>
+        textKey(header) === textKey(String(cells[index] ?? '')),
+    );
+
+  const totals: Line[] = [];
+  const rows: Line[] = [];
+  let afterGap = false;
+  for (const line of table.lines) {
+    if (isHeaderAgain(line)) continue;
+    const isOne = isTotal(line);
+    if (isOne) totals.push(line);
+    else rows.push(afterGap ? { ...line, afterGap } : line);
+    afterGap = isOne;
+  }
+
+  // Remarks below the table: lone cells, after a gap or in a whole sentence.
+  const loneFrom = rows.findLastIndex(line => filledCells(line).length > 1) + 1;
+  const firstRemark = rows.findIndex(
+    (line, index) =>
+      index >= Math.max(1, loneFrom) &&
+      (line.afterGap ||
+        !holds(line, () => true) ||
+        (kind !== 'BANK_STATEMENT' &&
+          SENTENCE.test(String(filledCells(line)[0])))),
+  );
+  const remarks = firstRemark < 0 ? [] : rows.splice(firstRemark);
+
+  // A total with no label. A rate may be nothing but figures.
+  const last = rows.at(-1);
+  const sumsUp = (cell: RawCell, index: number) =>
+    hundredthsOf(cell) > 0 &&
+    rows.reduce((sum, { cells }) => sum + hundredthsOf(cells[index]), 0) ===
+      2 * hundredthsOf(cell);
+  if (
+    last &&
+    kind !== 'RATES' &&
+    !holds(last, field => Boolean(field && !isNumeric(field))) &&
+    last.cells.some(sumsUp)
+  ) {
+    totals.push(...rows.splice(-1));
+  }
+  return { rows, totals, remarks };
+}
