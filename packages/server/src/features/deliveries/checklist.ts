@@ -31,8 +31,6 @@ export async function getRunChecklist(
   if (run.status === 'CLOSED') return { run, items: onRun };
   const waiting = await awaitingDelivery(store, run.branchId)
     .where('runId', 'is', null)
-    .orderBy('bookedOn')
-    .orderBy('serial')
     .limit(LIMITS.shipmentsAtOnce)
     .execute();
   const toStop = await loadStopMaker(store, waiting);
