@@ -29,14 +29,14 @@ export const shipmentSchema = shipmentSummarySchema.extend({
   /** Every receipt that names it, oldest first. */
   receipts: z.array(shipmentReceiptSchema),
   /** Those that aren't settled, oldest first. */
-  exceptions: z.array(exceptionSchema).optional(),
+  exceptions: z.array(exceptionSchema),
   pickup: linkTo({ date: z.string(), status: z.enum(PICKUP_STATUSES) }),
   sheet: linkTo({ number: z.string() }),
   manifest: linkTo({ number: z.string() }),
   /** The unclosed delivery run that holds it. */
-  run: linkTo({ number: z.string() }).optional(),
+  run: linkTo({ number: z.string() }),
   /** The receiver's, as a path in the box `SIGNATURE`. */
-  signature: z.string().nullable().optional(),
+  signature: z.string().nullable(),
   returnOf: linkTo({ waybill: z.string() }),
   returnedBy: linkTo({ waybill: z.string() }),
 });

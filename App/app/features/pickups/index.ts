@@ -12,7 +12,12 @@ export { PickupsSection } from './screens/PickupListScreen';
 declare global {
   interface ScreenParams {
     PickupDetail: { id: string };
-    PickupForm: { id?: string; shipmentId?: string; copyOf?: string };
+    PickupForm: {
+      id?: string;
+      shipmentId?: string;
+      copyOf?: string;
+      importId?: string;
+    };
     PickupList: PickupFilters & { title: string };
   }
 }

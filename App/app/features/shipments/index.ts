@@ -10,6 +10,7 @@ import { ShipmentListScreen } from './screens/ShipmentLists';
 
 export { ShipmentRow } from './components/ShipmentRow';
 export { ShipmentStatusPill } from './components/ShipmentStatusPill';
+export { useEveryShipment } from './hooks/useEveryShipment';
 export { useOpenScanned } from './hooks/useOpenScanned';
 export { useShipment } from './hooks/useShipment';
 export { useShipments } from './hooks/useShipments';

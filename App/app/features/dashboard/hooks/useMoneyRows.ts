@@ -11,6 +11,7 @@ export function useMoneyRows({ dashboard, lists }: Figures): Maybe<RowProps>[] {
   const format = useFormat();
   const {
     uncollected,
+    cashHeld,
     flagged,
     creditLeft,
     unallocated,
@@ -25,6 +26,13 @@ export function useMoneyRows({ dashboard, lists }: Figures): Maybe<RowProps>[] {
       subtitle: `${countOf(uncollected.count, 'shipment')} · ${format.money(uncollected.amount)}`,
       onPress: () =>
         push('ShipmentList', { title: 'Not collected', ...lists.uncollected }),
+    },
+    cashHeld.count > 0 && {
+      icon: 'hand-coin',
+      iconTone: 'warning',
+      title: 'Cash not handed over',
+      subtitle: `${countOf(cashHeld.count, 'holder')} · ${format.money(cashHeld.amount)}`,
+      onPress: () => push('Cash', lists.cashHeld),
     },
     flagged &&
       flagged.count > 0 && {

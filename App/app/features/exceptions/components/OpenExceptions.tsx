@@ -18,7 +18,7 @@ export function OpenExceptions({ shipment }: { shipment: Shipment }) {
   const format = useFormat();
   const settleAction = useSettleAction();
   const mendActionsFor = useMendActions();
-  const { id, exceptions = [] } = shipment;
+  const { id, exceptions } = shipment;
   const unsent = useQueued('reportDamage').filter(item => item.input.id === id);
   const invoice =
     exceptions.some(({ kind }) => kind === 'LOST') && issuedInvoiceOf(shipment);

@@ -4,7 +4,7 @@ import { cargoOf, type ShipmentBrief } from '@haulbook/data';
 
 import { dotted, ListScreen, useFormat } from '@app/components';
 import { useCan, useListed, useQueued, useRead } from '@app/data';
-import { CargoFooter, CargoRow } from '@app/features/dock';
+import { CargoFooter, CargoRow, useShareLabels } from '@app/features/dock';
 import { ShipmentStatusPill } from '@app/features/shipments';
 import type { ScreenProps } from '@app/navigation';
 
@@ -28,6 +28,7 @@ export function PickupDetailScreen({
   const unsent = useQueued('completePickup').find(item => item.input.id === id);
   const { leftBehind, toggle, complete, fail, cancel } = usePickupActions(id);
 
+  const shareLabels = useShareLabels();
   const mayOperate = useCan('operate');
   const isOpen = mayOperate && pickup?.status === 'SCHEDULED';
   const mayRetry = mayOperate && Boolean(pickup?.unscheduledShipmentIds.length);
@@ -95,6 +96,12 @@ export function PickupDetailScreen({
       pills={summary && <PickupPill pickup={summary} />}
       state={stateOf(Boolean(pickup))}
       menu={[
+        mayOperate &&
+          shipments.length > 0 && {
+            label: 'Print labels',
+            onPress: () =>
+              shareLabels({ shipmentIds: shipments.map(one => one.id) }),
+          },
         isOpen && {
           label: 'Reschedule or edit',
           onPress: () => navigation.navigate('PickupForm', { id }),

@@ -2,6 +2,7 @@ import { useState } from 'react';
 
 import {
   countOf,
+  noteOfEvent,
   SHIPMENT_STATUS_LABELS,
   type ShipmentEventInput,
 } from '@haulbook/data';
@@ -53,7 +54,10 @@ export function Timeline({ shipment }: { shipment: ShownShipment }) {
           dimmed
           icon="clock-outline"
           iconTone="muted"
-          title={titleOf(item.input.body)}
+          title={titleOf({
+            ...item.input.body,
+            note: noteOfEvent(item.input.body),
+          })}
           subtitle={dotted(
             format.dateTime(item.queuedAt),
             noteOf(item.input.body),

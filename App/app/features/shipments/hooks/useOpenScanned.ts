@@ -1,3 +1,5 @@
+import { uniqBy } from 'es-toolkit';
+
 import {
   cleanScan,
   readShipmentSearch,
@@ -19,11 +21,16 @@ export function useOpenScanned() {
     const { waybills } = readShipmentSearch(typed, format);
     const isNamed = ({ waybill }: ShipmentSummary) =>
       waybills.includes(waybill);
-    const known = cached.flatMap(({ items }) => items).find(isNamed);
+    const inHand = uniqBy(
+      cached.flatMap(({ items }) => items),
+      ({ id }) => id,
+    );
+    const known = inHand.find(isNamed);
     if (known) return known;
-    // The search under the field shows a failure, so Enter needn't.
-    const page = await list({ query: { q: typed } }).catch(() => undefined);
-    const items = page?.items ?? [];
+    // With no answer it goes by what is cached, as the search under the field does.
+    const { items } = await list({ query: { q: typed } }).catch(() => ({
+      items: inHand,
+    }));
     const code = cleanScan(typed);
     const referred = items.filter(one => cleanScan(one.reference) === code);
     return items.find(isNamed) ?? (referred.length === 1 && referred[0]);

@@ -4,6 +4,7 @@ import { type ShipmentAction, shipmentActions } from '@haulbook/data';
 
 import type { Action } from '@app/components';
 import { useCan, useMe, useShareFile } from '@app/data';
+import { useFindPieces } from '@app/features/dock';
 import { useExceptionActions } from '@app/features/exceptions';
 import { useMendActions } from '@app/features/sync';
 import { useAppNavigation } from '@app/navigation';
@@ -28,6 +29,7 @@ export function useShipmentActions(shipment: ShownShipment) {
   const navigation = useAppNavigation();
   const shareLabel = useShareFile('getShipmentLabel');
   const shareNote = useShareFile('getConsignmentNote');
+  const findPieces = useFindPieces();
   const mendActionsFor = useMendActions();
   const canOperate = useCan('operate');
   const canBill = useCan('bill');
@@ -40,6 +42,9 @@ export function useShipmentActions(shipment: ShownShipment) {
   const all: Record<ShipmentAction, Action> = {
     ...useEventActions(shipment),
     ...useExceptionActions(shipment),
+    ...(shipment.pieces > 1 && {
+      found: { label: 'Found…', onPress: () => findPieces(shipment) },
+    }),
     edit: openForm('Edit', { id }),
     bookAgain: openForm('Book again', { copyOf: id }),
     bookReturn: openForm('Book the return', { returnOf: id }),

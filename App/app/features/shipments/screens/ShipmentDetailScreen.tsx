@@ -17,6 +17,7 @@ import { type ScreenProps, useAppNavigation } from '@app/navigation';
 import { FreightSheet } from '../components/FreightSheet';
 import { MoneyTaken } from '../components/MoneyTaken';
 import { NextSteps } from '../components/NextSteps';
+import { ProofOfDelivery } from '../components/ProofOfDelivery';
 import { ContactGroup, ShipmentFacts } from '../components/ShipmentFacts';
 import { ShipmentLinks } from '../components/ShipmentLinks';
 import { ShipmentPills } from '../components/ShipmentPills';
@@ -80,6 +81,7 @@ function ShipmentDetail({
           {isOut && consignee}
           <MoneyTaken shipment={shipment} />
           <Timeline shipment={shipment} />
+          <ProofOfDelivery shipment={shipment} />
           <ShipmentLinks shipment={shipment} />
         </Stack>
         <Stack>

@@ -9,6 +9,7 @@ import { type ScreenProps, useAppNavigation } from '@app/navigation';
 
 import { attentionRowOf } from '../components/AttentionRows';
 import { ShipmentList } from '../components/ShipmentList';
+import { useTodaysLabels } from '../hooks/useTodaysLabels';
 
 const SEARCH = 'Waybill, name, phone, reference or date';
 const STATUSES = optionsOf(SHIPMENT_STATUS_LABELS);
@@ -26,12 +27,23 @@ function useNewBooking(customerId?: string) {
 
 export function BookingsSection() {
   const add = useNewBooking();
+  const navigation = useAppNavigation();
   const { query, controls } = useListFilters(SEARCH, STATUSES);
+  const labels = useTodaysLabels(query.branchId);
   return (
     <ShipmentList
       {...controls}
       query={query}
-      actions={[add && { ...add, icon: 'plus' }]}
+      actions={[
+        add && {
+          label: 'Import',
+          icon: 'file-import-outline',
+          onPress: () =>
+            navigation.navigate('ImportStart', { kind: 'BOOKINGS' }),
+        },
+        add && { ...add, icon: 'plus' },
+      ]}
+      menu={[labels]}
       empty={{
         icon: 'package-variant-closed',
         title: 'No bookings yet',

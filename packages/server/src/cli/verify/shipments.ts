@@ -47,6 +47,15 @@ export const SHIPMENT_CHECKS: Check[] = [
       from shipments s`),
   },
   {
+    figure: 'the mark of damage',
+    findMismatches: compare(sql`
+      select ${shipment}, s.damaged as stored,
+        case when exists (select 1 from "shipmentExceptions" x
+          where x.org = s.org and x."shipmentId" = s.id
+            and x.kind = 'DAMAGED' and x."settledAt" is null) then 1 else 0 end as computed
+      from shipments s`),
+  },
+  {
     figure: 'the load',
     findMismatches: db =>
       compareEach(
