@@ -1,4 +1,5 @@
 import { orderBy, uniqBy } from 'es-toolkit';
+import { sql, type SqlBool } from 'kysely';
 import { z } from 'zod';
 
 import {
@@ -14,6 +15,7 @@ import {
   encodeCursor,
   hasEveryWord,
   page,
+  sieve,
   type Store,
 } from '../../db';
 
@@ -41,14 +43,23 @@ export async function listDeliveryRuns(
   store: Store,
   { query }: RouteRequest<Api['listDeliveryRuns']>,
 ) {
-  const { q, status, memberId, shipmentId } = query;
-  let rows = runsAt(store, query.branchId);
+  const { q, status, branchId, memberId, shipmentId } = query;
+  let rows = runsAt(store);
+  // Unclosed runs are few, so their index must lead, and not a branch's history.
+  const isFew = shipmentId || (status && status !== 'CLOSED');
+  for (const [column, value] of Object.entries({ branchId, memberId })) {
+    const condition = sql<SqlBool>`${sql.ref(column)} = ${value}`;
+    if (value) rows = rows.where(isFew ? sieve([condition]) : condition);
+  }
   if (status) rows = rows.where('status', '=', status);
-  if (memberId) rows = rows.where('memberId', '=', memberId);
   if (q) rows = rows.where(hasEveryWord('searchText', q));
   if (shipmentId) {
-    const stops = store.from('runStops').where('shipmentId', '=', shipmentId);
-    rows = rows.where('id', 'in', stops.select('runId'));
+    const stops = await store
+      .from('runStops')
+      .select('runId')
+      .where('shipmentId', '=', shipmentId)
+      .execute();
+    rows = rows.where('id', 'in', ['', ...stops.map(stop => stop.runId)]);
   }
   const found = await page(rows, { serial: 'number' }, 'desc', query);
   return { ...found, items: await summariseRuns(store, found.items) };

@@ -231,7 +231,7 @@ test('runs are listed by driver, vehicle, number and shipment, and a driver’s 
     { q: 'bike' },
     { q: 'mh01x' },
     { q: 'dr1' },
-    { status: 'OUT' },
+    { status: 'OUT', branchId: firm.BOM.id },
     { memberId: driver.memberId },
     { shipmentId: shipment.id },
   ]) {

@@ -1,4 +1,5 @@
 import { keyBy, uniq } from 'es-toolkit';
+import { sql, type SqlBool } from 'kysely';
 
 import { invalid, MOST_STOPS, runNumber, whyNotOnRun } from '@haulbook/data';
 
@@ -68,15 +69,15 @@ export async function sendOut(
   rows: ShipmentRow[],
   at?: string | null,
 ) {
-  const note = `Run ${runNumber(run.serial)} · ${run.driverName}`;
+  const name = `${runNumber(run.serial)} · ${run.driverName}`;
   const isOut = (row: ShipmentRow) => row.status === 'OUT_FOR_DELIVERY';
   await moveShipments(
     store,
     rows.filter(row => !isOut(row)),
-    { status: 'OUT_FOR_DELIVERY', note, at },
+    { status: 'OUT_FOR_DELIVERY', note: `Run ${name}`, at },
   );
   await noteShipments(store, rows.filter(isOut), {
-    note: `Out again on run ${runNumber(run.serial)} · ${run.driverName}`,
+    note: `Out again on run ${name}`,
     at,
   });
 }
@@ -135,18 +136,15 @@ export async function removeStops(
   why = TAKEN_OFF,
 ) {
   if (shipments.length === 0) return;
-  const stops =
-    run.status === 'OPEN'
-      ? store
-          .deleteFrom('runStops')
-          .where('runId', '=', run.id)
-          .where('shipmentId', 'in', idsOf(shipments))
-      : store
-          .update('runStops')
-          .set({ takenOff: why })
-          .where('runId', '=', run.id)
-          .where('shipmentId', 'in', idsOf(shipments));
-  await stops.execute();
+  const theirs = sql<SqlBool>`"runId" = ${run.id} and "shipmentId" in (${sql.join(idsOf(shipments))})`;
+  if (run.status === 'OPEN')
+    await store.deleteFrom('runStops').where(theirs).execute();
+  else
+    await store
+      .update('runStops')
+      .set({ takenOff: why })
+      .where(theirs)
+      .execute();
   await setRunOf(store, shipments, null);
 }
 
