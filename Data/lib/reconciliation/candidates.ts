@@ -1,11 +1,11 @@
-import { toHundredths } from '../core';
+import { fromHundredths, toHundredths } from '../core';
 import { oldestDocumentFirst } from '../payments';
 
 import type { DocumentFacts, PaymentFacts } from './facts';
 import { usualWithholdings } from './withholding';
 
 /** What earlier suggestions have left of a document. Amounts here are hundredths. */
-interface OpenBalance {
+export interface OpenBalance {
   document: DocumentFacts;
   left: number;
   withholdings: number[];
@@ -20,7 +20,7 @@ export interface Candidate {
 
 /** Each paying party's open documents, oldest first. */
 export function openByParty(
-  payments: PaymentFacts[],
+  payments: Pick<PaymentFacts, 'partyId' | 'withholdingPct'>[],
   documents: DocumentFacts[],
   currency: string,
 ) {
@@ -60,3 +60,40 @@ export function readingsOf(balances: OpenBalance[]): Candidate[][] {
     after(({ withholdings }) => withholdings.at(-1)),
   ];
 }
+
+/** Spreads an amount over the chosen documents in turn, as far as it goes. */
+export function sharesOf(amount: number, chosen: Candidate[]) {
+  const shares: Candidate[] = [];
+  let left = amount;
+  for (const candidate of chosen) {
+    if (left === 0) break;
+    const hundredths = Math.min(left, candidate.hundredths);
+    shares.push({ ...candidate, hundredths });
+    left -= hundredths;
+  }
+  return shares;
+}
+
+/** Lowers their balances, so that no money is proposed twice. */
+export function takeShares(shares: Candidate[]) {
+  for (const { balance, hundredths, withheld } of shares) {
+    balance.left -= hundredths + withheld;
+  }
+}
+
+export const allocationsOf = (shares: Candidate[]) => ({
+  allocations: shares.map(({ balance: { document }, hundredths }) => ({
+    docType: document.docType,
+    docId: document.id,
+    number: document.number,
+    amount: fromHundredths(hundredths),
+  })),
+  deductions: shares
+    .filter(({ withheld }) => withheld > 0)
+    .map(({ balance: { document }, withheld }) => ({
+      docType: document.docType,
+      docId: document.id,
+      kind: 'WITHHELD_TAX' as const,
+      amount: fromHundredths(withheld),
+    })),
+});

@@ -15,6 +15,7 @@ export const newFlag = (
   kind,
   partyId: null,
   paymentId: null,
+  bankLineId: null,
   docId: null,
   docType: null,
   amount: null,

@@ -1,3 +1,4 @@
+export * from './candidates';
 export * from './document-flags';
 export * from './facts';
 export * from './flags';
@@ -8,4 +9,5 @@ export * from './roll-forward';
 export * from './routes';
 export * from './schema';
 export * from './suggestions';
+export * from './sums';
 export * from './terms';

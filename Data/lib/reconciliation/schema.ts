@@ -7,6 +7,16 @@ import { allocatePaymentInput, paymentSchema } from '../payments';
 
 import { FLAG_KINDS, MATCH_RULES, PREVIEW_LIMITS } from './terms';
 
+/** The tax that a party seems to have withheld. */
+export const usualDeductionsSchema = z.array(
+  z.object({
+    docType: z.enum(DOC_TYPES),
+    docId: z.string(),
+    kind: z.literal('WITHHELD_TAX'),
+    amount: z.string(),
+  }),
+);
+
 const suggestionSchema = z.object({
   paymentId: z.string(),
   partyName: z.string(),
@@ -15,15 +25,7 @@ const suggestionSchema = z.object({
   /** The sum of its allocations. */
   amount: z.string(),
   allocations: paymentSchema.shape.allocations,
-  /** The tax that the party seems to have withheld. */
-  deductions: z.array(
-    z.object({
-      docType: z.enum(DOC_TYPES),
-      docId: z.string(),
-      kind: z.literal('WITHHELD_TAX'),
-      amount: z.string(),
-    }),
-  ),
+  deductions: usualDeductionsSchema,
 });
 
 const flagText = z.object({
@@ -37,6 +39,7 @@ const flagText = z.object({
 const flagSchema = flagText.extend({
   partyId: z.string().nullable(),
   paymentId: z.string().nullable(),
+  bankLineId: z.string().nullable(),
   docId: z.string().nullable(),
   docType: z.enum(DOC_TYPES).nullable(),
   amount: z.string().nullable(),
@@ -77,6 +80,11 @@ const movementTotals = z.object({
 
 const periodTotals = paymentTotals.extend(movementTotals.shape);
 
+/** The statement lines dated in a period, as they stand now. Left out if there are none. */
+const bankCountsSchema = z
+  .object({ open: z.int(), matched: z.int(), setAside: z.int() })
+  .optional();
+
 export const previewSchema = z.object({
   periodEnd: z.string(),
   closedThrough: z.string().nullable(),
@@ -92,6 +100,7 @@ export const previewSchema = z.object({
   counts: z.object({ payments: z.int(), documents: z.int() }),
   /** Draft invoices dated by the period's end, which its close would shut out. */
   draftCount: z.int(),
+  bank: bankCountsSchema,
 });
 
 export const matchesInput = z.object({
@@ -141,6 +150,7 @@ export const reconciliationItemSchema = z.object({
 
 export const reconciliationSchema = reconciliationItemSchema.extend({
   acceptedFlags: z.array(flagText.extend({ note: z.string() })),
+  bank: bankCountsSchema,
 });
 
 export type Suggestion = z.output<typeof suggestionSchema>;

@@ -1,8 +1,15 @@
 import { sumBy } from 'es-toolkit';
 
-import { fromHundredths, LIMITS, sumMoney, toHundredths } from '../core';
+import { LIMITS, sumMoney, toHundredths } from '../core';
 
-import { type Candidate, openByParty, readingsOf } from './candidates';
+import {
+  allocationsOf,
+  type Candidate,
+  openByParty,
+  readingsOf,
+  sharesOf,
+  takeShares,
+} from './candidates';
 import type { DocumentFacts, PaymentFacts } from './facts';
 import { documentsNamedBy, type Numbered } from './references';
 import type { Suggestion } from './schema';
@@ -66,32 +73,14 @@ function reasonFor(rule: MatchRule, payment: PaymentFacts, count: number) {
   }[rule];
 }
 
-/** Spreads the payment over the chosen documents, and lowers their balances. */
 function suggest(
   rule: MatchRule,
   payment: PaymentFacts,
   chosen: Candidate[],
 ): Suggestion {
-  const allocations: Suggestion['allocations'] = [];
-  const deductions: Suggestion['deductions'] = [];
-  let left = toHundredths(payment.unallocated);
-  for (const { balance, hundredths, withheld } of chosen) {
-    if (left === 0) break;
-    const { docType, id: docId, number } = balance.document;
-    const share = Math.min(left, hundredths);
-    const amount = fromHundredths(share);
-    allocations.push({ docType, docId, number, amount });
-    if (withheld > 0) {
-      deductions.push({
-        docType,
-        docId,
-        kind: 'WITHHELD_TAX',
-        amount: fromHundredths(withheld),
-      });
-    }
-    balance.left -= share + withheld;
-    left -= share;
-  }
+  const shares = sharesOf(toHundredths(payment.unallocated), chosen);
+  takeShares(shares);
+  const { allocations, deductions } = allocationsOf(shares);
   return {
     paymentId: payment.id,
     partyName: payment.partyName,

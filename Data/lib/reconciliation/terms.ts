@@ -9,6 +9,9 @@ export const FLAG_KINDS = [
   'SHORT_PAID',
   'ADVANCE',
   'BILL_DIFFERS',
+  'MATCH_REVERSED',
+  'NOT_ON_STATEMENT',
+  'BANK_LINE_OPEN',
   'UNALLOCATED',
   'MORE',
 ] as const;

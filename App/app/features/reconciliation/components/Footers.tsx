@@ -1,5 +1,6 @@
 import {
   countOf,
+  type FlagKind,
   isPositive,
   type Payment,
   type ReconciliationPreview,
@@ -46,9 +47,15 @@ export function PeriodFooter({
   const isSideBySide = useIsSideBySide();
   const { closedThrough, closable } = preview;
   const openFlags = preview.flags.filter(({ note }) => !note);
-  const toMatch = openFlags.filter(({ kind }) => kind === 'UNALLOCATED').length;
-  const others = openFlags.length - toMatch;
+  const countKind = (wanted: FlagKind) =>
+    openFlags.filter(({ kind }) => kind === wanted).length;
+  const [lines, toMatch] = [
+    countKind('BANK_LINE_OPEN'),
+    countKind('UNALLOCATED'),
+  ];
+  const others = openFlags.length - lines - toMatch;
   const steps = [
+    lines > 0 && `${countOf(lines, 'line')} to match`,
     toMatch > 0 && `${countOf(toMatch, 'payment')} to match`,
     others > 0 && countOf(others, 'mismatch', 'mismatches'),
   ];

@@ -5,10 +5,21 @@ import { countOf, type Flag, type ReconciliationPreview } from '@haulbook/data';
 import { type Action, Group, Row, Text, useFormat } from '@app/components';
 import { useCan } from '@app/data';
 import { ShortList, useOpenRecord } from '@app/features/documents';
+import { useAppNavigation } from '@app/navigation';
 
 import { totalOf, useAdjustFlags } from '../hooks/useAdjustFlags';
 import { useFlagFix } from '../hooks/useFlagFix';
 import { useFlagNotes } from '../hooks/useFlagNotes';
+
+/** These repeat a list of their own, and would bury what needs a decision. */
+const FOLDED = [
+  {
+    kind: 'BANK_LINE_OPEN',
+    title: 'Statement lines not matched',
+    noun: 'line',
+  },
+  { kind: 'UNALLOCATED', title: 'Money not allocated', noun: 'payment' },
+] as const;
 
 export function Mismatches({ preview }: { preview: ReconciliationPreview }) {
   const { flags, periodEnd } = preview;
@@ -18,14 +29,16 @@ export function Mismatches({ preview }: { preview: ReconciliationPreview }) {
   const fixOf = useFlagFix(preview);
   const { adjustShort } = useAdjustFlags(periodEnd);
   const { accept, acceptOneKind, undo } = useFlagNotes(flags);
-  const [listsAll, setListsAll] = useState(false);
+  const navigation = useAppNavigation();
+  const [unfolded, setUnfolded] = useState<Flag['kind'][]>([]);
   const open = flags.filter(({ note }) => !note);
   const short = open.filter(({ kind }) => kind === 'SHORT_PAID');
-  // These repeat the unallocated payments, and would bury what needs a decision.
-  const toMatch = open.filter(({ kind }) => kind === 'UNALLOCATED');
-  const isFolded = toMatch.length > 1 && !listsAll;
+  const folded = FOLDED.map(group => ({
+    ...group,
+    count: open.filter(({ kind }) => kind === group.kind).length,
+  })).filter(({ kind, count }) => count > 1 && !unfolded.includes(kind));
   const listed = [
-    ...open.filter(({ kind }) => !isFolded || kind !== 'UNALLOCATED'),
+    ...open.filter(flag => folded.every(({ kind }) => kind !== flag.kind)),
     ...flags.filter(({ note }) => note),
   ];
 
@@ -53,21 +66,22 @@ export function Mismatches({ preview }: { preview: ReconciliationPreview }) {
         'The period can close once each is mended, or accepted with a note.'
       }
     >
-      {isFolded && (
+      {folded.map(({ kind, title, noun, count }) => (
         <Row
+          key={kind}
           icon="flag"
           iconTone="warning"
-          title="Money not allocated"
-          subtitle={`${countOf(toMatch.length, 'payment')} still to match`}
+          title={title}
+          subtitle={`${countOf(count, noun)} still to match`}
           actions={[
             {
               label: 'List',
-              accessibilityLabel: 'List: Money not allocated',
-              onPress: () => setListsAll(true),
+              accessibilityLabel: `List: ${title}`,
+              onPress: () => setUnfolded([...unfolded, kind]),
             },
           ]}
         />
-      )}
+      ))}
       {canBill && short.length > 1 && (
         <Row
           icon="flag"
@@ -79,7 +93,7 @@ export function Mismatches({ preview }: { preview: ReconciliationPreview }) {
       )}
       <ShortList
         items={listed}
-        empty={isFolded ? undefined : 'No mismatches'}
+        empty={folded.length > 0 ? undefined : 'No mismatches'}
         renderItem={flag => (
           <Row
             key={flag.id}
@@ -88,7 +102,11 @@ export function Mismatches({ preview }: { preview: ReconciliationPreview }) {
             title={flag.title}
             subtitle={flag.detail}
             actions={canBill ? actionsFor(flag) : undefined}
-            onPress={() => openRecord(flag)}
+            onPress={() =>
+              flag.bankLineId
+                ? navigation.push('BankLine', { id: flag.bankLineId })
+                : openRecord(flag)
+            }
           >
             {flag.note && (
               <Text variant="caption" tone="success">

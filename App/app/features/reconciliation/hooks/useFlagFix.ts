@@ -28,6 +28,8 @@ export function useFlagFix({ documents, periodEnd }: ReconciliationPreview) {
       label: 'Refund',
       onPress: () => navigation.navigate('RefundForm', { id }),
     };
+    const openLine = () =>
+      navigation.push('BankLine', { id: flag.bankLineId ?? '' });
     const fixes: Record<FlagKind, Action | undefined> = {
       DUPLICATE: {
         label: 'Reverse',
@@ -51,6 +53,12 @@ export function useFlagFix({ documents, periodEnd }: ReconciliationPreview) {
         label: 'Open',
         onPress: () => navigation.push('BillDetail', { id }),
       },
+      MATCH_REVERSED: { label: 'Open', onPress: openLine },
+      NOT_ON_STATEMENT: {
+        label: 'Statement',
+        onPress: () => navigation.push('BankStatement'),
+      },
+      BANK_LINE_OPEN: { label: 'Match', onPress: openLine },
       MORE: undefined,
     };
     return fixes[flag.kind];

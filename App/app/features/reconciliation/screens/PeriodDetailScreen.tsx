@@ -10,6 +10,7 @@ import {
   useFormat,
 } from '@app/components';
 import { useCan, useConfirmation, useRead, useShareFile } from '@app/data';
+import { BankGroup } from '@app/features/bank';
 import { ShortList } from '@app/features/documents';
 import type { ScreenProps } from '@app/navigation';
 
@@ -81,6 +82,13 @@ export function PeriodDetailScreen({ route }: ScreenProps<'PeriodDetail'>) {
             onPress={() => shareCsv({ id }, `Entries ${period.periodEnd}`)}
           />
         </Group>
+      )}
+      {period.bank && (
+        <BankGroup
+          counts={period.bank}
+          after={period.previousEnd}
+          to={period.periodEnd}
+        />
       )}
       <Group title="Payments">
         <Row title="Reconciled" value={number(totals.paymentCount)} />

@@ -1,6 +1,7 @@
 import { countOf, type PeriodTotals } from '@haulbook/data';
 
 import { Columns, EmptyState, Group, Row, Screen } from '@app/components';
+import { BankGroup } from '@app/features/bank';
 import { PastDayMenu } from '@app/features/outstanding';
 import { useAppNavigation } from '@app/navigation';
 
@@ -50,6 +51,11 @@ export function ReconciliationSection() {
       }
       actions={[
         {
+          label: 'Bank statement',
+          icon: 'bank-outline',
+          onPress: () => navigation.push('BankStatement'),
+        },
+        {
           label: 'Closed periods',
           icon: 'history',
           onPress: () => navigation.push('PeriodList'),
@@ -68,6 +74,13 @@ export function ReconciliationSection() {
         <MonthEndBanner preview={preview} chooseEnd={period.chooseEnd} />
       )}
       {preview && showsReview && <DraftsBanner preview={preview} />}
+      {preview?.bank && showsReview && (
+        <BankGroup
+          counts={preview.bank}
+          after={preview.closedThrough}
+          to={preview.periodEnd}
+        />
+      )}
       {preview && hasWork && (
         <Columns>
           <>

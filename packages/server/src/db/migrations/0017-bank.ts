@@ -34,6 +34,7 @@ create table "bankLines" (
 );
 create index bank_lines_by_day on "bankLines" (org, date, id);
 create index bank_lines_by_state on "bankLines" (org, state, date, id);
+create index bank_lines_by_statement on "bankLines" (org, "statementId", state);
 create index bank_lines_by_text on "bankLines" (org, "textKey");
 create index bank_lines_by_party on "bankLines" (org, "partyId") where "partyId" is not null;
 
@@ -49,6 +50,8 @@ create table "bankMatches" (
 );
 create index bank_matches_by_line on "bankMatches" (org, "lineId");
 create index bank_matches_by_payment on "bankMatches" (org, "paymentId");
+
+create index ledger_money_back on "ledgerEntries" (org, date) where kind in ('REFUND', 'REVERSAL');
 
 create table "bankAcceptances" (
   org integer not null,

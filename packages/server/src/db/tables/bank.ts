@@ -34,7 +34,7 @@ export interface BankLineRow extends InOrganisation {
   state: BankLineState;
   /** How it was settled. This and the rest are cleared by an undo. */
   kind: ProposalKind | null;
-  /** Null for a deposit of several parties' payments. */
+  /** Whose its text is. Null for a deposit or a settlement, which is nobody's. */
   partyId: string | null;
   /** What the bank kept of the payments that it is matched to. */
   fee: Hundredths;

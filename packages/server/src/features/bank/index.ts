@@ -1,3 +1,5 @@
+export { flagStatements } from './flags';
+export { countLinesOfPeriod } from './list';
 export {
   addBankLines,
   bankAccountNamed,

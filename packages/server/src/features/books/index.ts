@@ -23,6 +23,13 @@ export {
   limitsOfVoid,
 } from './date-limits';
 export { checkZoneChange, openDays, trueFirstOpenDay } from './days';
+export {
+  FACT_COLUMNS,
+  type FactColumns,
+  loadNumbered,
+  loadOpenDocuments,
+  toFacts,
+} from './document-facts';
 export { bringInHeldOut } from './held-out';
 export { loadSpending, settlingOf } from './history';
 export { entryKindsOf, postToLedger } from './ledger';

@@ -81,5 +81,6 @@ export async function deleteParty(store: Store, { id }: { id: string }) {
       );
     }
   }
+  await store.deleteFrom('rates').where('customerId', '=', id).execute();
   await store.deleteFrom('parties').where('id', '=', id).execute();
 }

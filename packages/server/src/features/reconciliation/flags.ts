@@ -18,13 +18,10 @@ import {
 
 import type { Store } from '../../db';
 import { digest } from '../../http';
-import { inBatches } from '../books';
+import { flagStatements } from '../bank';
+import { inBatches, loadOpenDocuments } from '../books';
 
-import {
-  loadNumbered,
-  loadOpenDocuments,
-  loadPaidDocuments,
-} from './document-facts';
+import { loadNamedBy, loadPaidDocuments } from './document-facts';
 import { withWorkableDates } from './flag-dates';
 import { loadMisbilled } from './manifest-facts';
 import { withNotes } from './notes';
@@ -42,7 +39,7 @@ async function flagPayments(store: Store, periodEnd: Day) {
     ? await loadLookalikes(store, oldest.date, periodEnd)
     : [];
   const doubtful = payments.filter(mayNameAnother);
-  const numbered = await loadNumbered(store, doubtful);
+  const numbered = await loadNamedBy(store, doubtful);
   // A document is looked at once, however many payments it had.
   const lastPaid = new Map(
     payments.flatMap(payment =>
@@ -117,7 +114,7 @@ export async function reviewPeriod(store: Store, periodEnd: Day) {
   ];
   const flags = await withWorkableDates(
     store,
-    await withoutAccepted(store, found),
+    await withoutAccepted(store, await flagStatements(store, periodEnd, found)),
   );
   const rank = ({ kind }: Flag) => FLAG_KINDS.indexOf(kind);
   return {

@@ -9,6 +9,7 @@ import {
 } from '@haulbook/data';
 
 import { mapPage, page, type Store } from '../../db';
+import { countLinesOfPeriod } from '../bank';
 
 const withNames = (store: Store) =>
   store
@@ -70,5 +71,6 @@ export async function getReconciliation(
       .where('reconciliationId', '=', id)
       .orderBy('flagId')
       .execute(),
+    bank: await countLinesOfPeriod(store, row.previousEnd, row.periodEnd),
   };
 }

@@ -1,4 +1,5 @@
 import {
+  describeLineCounts,
   formatDate,
   formatMoney,
   hasRollForward,
@@ -50,7 +51,7 @@ export async function printReconciliation(
     const { day, time } = localTime(org.timeZone, at);
     return `${name}\n${formatDate(day)}, ${time}`;
   };
-  const { reopenedAt, totals, acceptedFlags } = period;
+  const { reopenedAt, totals, acceptedFlags, bank } = period;
   const document: BusinessDocument = {
     letterhead: addressOf(org),
     title: 'Reconciliation',
@@ -67,6 +68,10 @@ export async function printReconciliation(
       },
       { label: 'Payments', value: String(totals.paymentCount) },
       { label: 'Left unallocated', value: money(totals.unallocated) },
+      {
+        label: 'Statement lines',
+        value: bank ? describeLineCounts(bank) : null,
+      },
       { label: 'Accepted mismatches', value: String(acceptedFlags.length) },
     ],
     table: {

@@ -8,11 +8,12 @@ import {
 } from '@haulbook/data';
 
 import type { Store } from '../../db';
+import { countLinesOfPeriod } from '../bank';
 import { describeOpenDocuments } from '../documents';
 import { countInvoices } from '../invoices';
 import { describePayments } from '../payments';
 
-import { loadNumbered } from './document-facts';
+import { loadNamedBy } from './document-facts';
 import { listFlags, reviewPeriod } from './flags';
 import { totalPeriod } from './totals';
 
@@ -53,7 +54,7 @@ export async function previewReconciliation(
     suggestions: suggestMatches(
       shownPayments,
       documents,
-      await loadNumbered(store, shownPayments),
+      await loadNamedBy(store, shownPayments),
       store.org.currency,
     ),
     flags: await listFlags(store, flags),
@@ -62,5 +63,6 @@ export async function previewReconciliation(
       documents: documents.length,
     },
     draftCount: await countInvoices(store, { status: 'DRAFT', to: periodEnd }),
+    bank: await countLinesOfPeriod(store, store.org.closedThrough, periodEnd),
   };
 }

@@ -1,0 +1,150 @@
+import { memoize } from 'es-toolkit';
+
+import { foldForSearch, fromHundredths } from '../core';
+import { documentsNamedIn, numberKeysIn } from '../documents';
+import { type DocumentFacts, openByParty } from '../reconciliation';
+
+import {
+  type BankFacts,
+  dayNumberOf,
+  indexBy,
+  type LineFacts,
+  type PayerFacts,
+  textOf,
+} from './facts';
+import { nameFinder, type NameMatch } from './names';
+import {
+  isCommonKey,
+  nameWordsOf,
+  referenceNumbersIn,
+  signsIn,
+  withoutLeadingZeros,
+} from './text';
+
+/** A party that a line's text points to, and how. */
+export interface Lead {
+  party: PayerFacts;
+  name?: NameMatch;
+  /** How many lines with this text were matched to it before. */
+  taught: number;
+  /** Its documents whose number is in the text, open or not. */
+  named: DocumentFacts[];
+}
+
+export const isIdentified = ({ name, taught }: Lead) =>
+  name === 'FULL' || name === 'PART' || taught > 0;
+
+const isTelling = ({ number }: DocumentFacts) => /\p{L}/u.test(number);
+
+/** Banks also join numbers to each other and to words: "INV4INV5", "ORIONINV4". */
+const withNumbersApart = (text: string) =>
+  text.replace(/(\d)(?=\p{L}{2})/gu, '$1 ').replace(/(\p{L})(?=inv)/giu, '$1 ');
+
+/** The `numberKey` of every document that a line might name. */
+export const numberKeysOf = (line: LineFacts) =>
+  numberKeysIn(withNumbersApart(textOf(line))).filter(key => /\d/.test(key));
+
+/** Digits that may be all that is left of a document's number, and those that the text calls one. */
+const ANY_SERIAL = /(\d{3,})/g;
+const CALLED_SERIAL = /(?:inv|invoice|bill)\W{0,2}(?:no\W{0,2})?(\d+)/g;
+
+const serialsIn = (text: string, pattern: RegExp) =>
+  new Set(
+    [...foldForSearch(text).matchAll(pattern)].map(([, digits = '']) =>
+      withoutLeadingZeros(digits),
+    ),
+  );
+
+/** The books, arranged for looking things up. Its balances fall as proposals take them. */
+export function openBooks(facts: BankFacts) {
+  const { parties, documents, lessons, region } = facts;
+  const documentsOf = indexBy(documents, ({ partyId }) => [partyId]);
+  const withBalance = indexBy(documents, ({ docType, balance }) => [
+    docType === 'INVOICE' ? balance : `-${balance}`,
+  ]);
+  return {
+    ...facts,
+    partyById: new Map(parties.map(party => [party.id, party])),
+    findNames: nameFinder(parties),
+    lessonsOf: indexBy(lessons, ({ textKey }) => [textKey]),
+    /** Any party's open documents that a line of this amount would settle. */
+    documentsOfAmount: (amount: number) => withBalance(fromHundredths(amount)),
+    balancesOf: memoize(
+      ({ id: partyId, withholdingPct }: PayerFacts) =>
+        openByParty(
+          [{ partyId, withholdingPct }],
+          documentsOf(partyId),
+          region.currency,
+        ).get(partyId) ?? [],
+    ),
+  };
+}
+export type Books = ReturnType<typeof openBooks>;
+
+const documentsNamed = (
+  text: string,
+  { numbered }: Books,
+  isMeant: (document: DocumentFacts) => boolean,
+) =>
+  documentsNamedIn(withNumbersApart(text), key =>
+    numbered.get(key)?.filter(isMeant),
+  );
+
+export const leadTo = (party: PayerFacts, line: LineFacts, books: Books) => ({
+  party,
+  taught: 0,
+  named: documentsNamed(
+    textOf(line),
+    books,
+    ({ partyId }) => partyId === party.id,
+  ),
+});
+
+/** All that a line's own text says. */
+export function readClues(line: LineFacts, books: Books) {
+  const text = textOf(line);
+  const [kind, docType] =
+    line.amount > 0 ? ['CUSTOMER', 'INVOICE'] : ['VENDOR', 'VENDOR_BILL'];
+  const leads = new Map<string, Lead>();
+  const note = (partyId: string | null, clue: Partial<Lead>) => {
+    const party = books.partyById.get(partyId ?? '');
+    if (!party) return;
+    const known = leads.get(party.id) ?? leadTo(party, line, books);
+    leads.set(party.id, { ...known, ...clue });
+  };
+
+  // The letters of a document's number would pass for the rest of another name.
+  const words = nameWordsOf(text).filter(
+    (word, at, all) => !books.numbered.has(`${word}${all[at + 1]}`),
+  );
+  for (const [{ id }, name] of books.findNames(words)) {
+    note(id, { name });
+  }
+  const lessons = books.lessonsOf(line.textKey);
+  for (const { partyId, count } of isCommonKey(line.textKey) ? [] : lessons) {
+    note(partyId, { taught: count });
+  }
+  const named = documentsNamed(
+    text,
+    books,
+    document => document.docType === docType && isTelling(document),
+  );
+  for (const { partyId } of named) note(partyId, {});
+
+  return {
+    line,
+    day: dayNumberOf(line.date),
+    signs: signsIn(text),
+    references: referenceNumbersIn(text),
+    serials: serialsIn(text, ANY_SERIAL),
+    calledSerials: serialsIn(text, CALLED_SERIAL),
+    /** With those of the other kind, whose refund or reversal it may be. */
+    mentioned: [...leads.values()],
+    leads: [...leads.values()].filter(({ party }) => party.kind === kind),
+    /** The documents, of any party, that it names beyond doubt. */
+    named,
+    setAside: lessons.find(({ partyId }) => partyId === null),
+    wasMatched: lessons.some(({ partyId }) => partyId !== null),
+  };
+}
+export type Clues = ReturnType<typeof readClues>;

@@ -1,0 +1,95 @@
+import type { Day, Region } from '../core';
+import type { PartyKind } from '../parties';
+import type { PaymentMethod } from '../payments';
+import type { DocumentFacts, Numbered } from '../reconciliation';
+
+import type { BankEntryKind } from './terms';
+
+// Amounts here are hundredths, signed as the bank sees them: money in is positive.
+
+export interface LineFacts {
+  id: string;
+  date: Day;
+  amount: number;
+  description: string;
+  reference: string;
+  textKey: string;
+}
+
+export interface PayerFacts {
+  id: string;
+  kind: PartyKind;
+  name: string;
+  phone: string;
+  withholdingPct: string | null;
+}
+
+/** A payment, a refund or a reversal in the books. The last three fields are its payment's. */
+export interface EntryFacts {
+  entryNo: number;
+  kind: BankEntryKind;
+  paymentId: string | null;
+  partyId: string;
+  partyName: string;
+  date: Day;
+  amount: number;
+  method: PaymentMethod;
+  reference: string;
+  /** None of it is left to pay another document. */
+  spent: boolean;
+  reversed: boolean;
+  /** A line shows it. */
+  matched: boolean;
+}
+
+/** How the earlier lines with one `textKey` were settled. */
+export interface Lesson {
+  textKey: string;
+  /** Null for lines that were set aside. */
+  partyId: string | null;
+  count: number;
+  lowest: number;
+  highest: number;
+}
+
+export interface BankFacts {
+  /** The open ones, oldest first. */
+  lines: LineFacts[];
+  parties: PayerFacts[];
+  /** The open ones. */
+  documents: DocumentFacts[];
+  numbered: Numbered;
+  /** Those that no line shows. */
+  entries: EntryFacts[];
+  /** Matched, and not reversed. */
+  cheques: EntryFacts[];
+  lessons: Lesson[];
+  region: Region;
+}
+
+export const textOf = ({ description, reference }: LineFacts) =>
+  `${description} ${reference}`.trim();
+
+const DAY_MS = 86_400_000;
+
+/** For windows of days, which are compared far too often for a date library. */
+export const dayNumberOf = (day: Day) => Date.parse(day) / DAY_MS;
+
+/** Part payments, wages and rent are often round, so such an amount proves little. */
+export const isRound = (amount: number) => amount % 10_000 === 0;
+
+/** Looks up the items that have a key. */
+export function indexBy<Item, Key>(
+  items: readonly Item[],
+  keysOf: (item: Item) => Key[],
+) {
+  const index = new Map<Key, Item[]>();
+  for (const item of items) {
+    for (const key of keysOf(item)) {
+      const known = index.get(key);
+      if (!known) index.set(key, [item]);
+      else if (known.at(-1) !== item) known.push(item);
+    }
+  }
+  return (key: Key): Item[] => index.get(key) ?? [];
+}
