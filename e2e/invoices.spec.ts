@@ -264,3 +264,37 @@ test.describe('from Los Angeles', () => {
     expect((await firm.admin.getInvoice({ id })).dueDate).toBe(dueDate);
   });
 });
+
+test('Select all leaves out an uncollected to-pay shipment, which can still be ticked', async ({
+  page,
+  firm,
+  signIn,
+}) => {
+  await firm.book();
+  const toPay = await firm.book({ paymentMode: 'TO_PAY', freight: '500' });
+  await signIn(firm.admin, `invoices/form?customerId=${firm.customer.id}`);
+  await press(page, 'Select all');
+  await sees(page, 'Subtotal ₹1,000.00');
+  await sees(page, 'leaves out 1 to-pay shipment');
+  await checkbox(page, toPay.waybill).click();
+  await sees(page, 'Subtotal ₹1,500.00');
+});
+
+test('a customer with no shipments is invoiced for storage', async ({
+  page,
+  firm,
+  signIn,
+}) => {
+  await signIn(firm.admin, 'invoices/form');
+  await press(page, 'Another customer');
+  await press(page, /^Lotus Textiles/);
+  await press(page, 'Add a line');
+  await field(page, 'Before tax').fill('1,500');
+  await press(page, /^Save$/);
+  await sees(page, 'Required');
+  await field(page, 'Description').fill('Storage in December');
+  await press(page, /^Save$/);
+  await issue(page);
+  await expect(heading(page, 'INV-1')).toBeVisible();
+  await sees(page, '₹1,770.00');
+});

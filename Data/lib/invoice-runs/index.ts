@@ -1,1 +1,4 @@
 export * from './routes';
+export * from './rules';
+export * from './schema';
+export * from './terms';

@@ -95,6 +95,15 @@ export const invoiceRoutes = defineRoutes({
     permission: 'bill',
     response: invoiceDetailSchema,
   },
+  invoiceShipment: {
+    method: 'POST',
+    path: '/shipments/:id/invoice',
+    summary:
+      'Issue an invoice for one booked or delivered shipment, dated today',
+    permission: 'bill',
+    response: invoiceDetailSchema,
+    creates: true,
+  },
   voidInvoice: {
     method: 'POST',
     path: '/invoices/:id/void',
@@ -107,7 +116,7 @@ export const invoiceRoutes = defineRoutes({
     method: 'POST',
     path: '/invoices/:id/reissue',
     summary:
-      'Open a new draft with a void invoice’s free shipments and its dates',
+      'Open a new draft with a void invoice’s free shipments, other lines and dates',
     permission: 'bill',
     response: invoiceDetailSchema,
     creates: true,

@@ -7,12 +7,25 @@ import { SHIPMENT_STATUSES } from '../shipments';
 
 import { INVOICE_STATUSES } from './terms';
 
+export const MOST_OTHER_LINES = 100;
+
+/** Something billed beside the shipments, such as storage. It is taxed with them. */
+const otherLineInput = z.object({
+  description: field.text(200),
+  amount: field.positiveMoney,
+});
+
 /** Dates left out are settled on the day of issue. */
 export const invoiceInput = z.object({
   customerId: field.id,
-  shipmentIds: field.ids(),
+  /** Required, unless there are other lines. */
+  shipmentIds: field.ids().optional(),
   issueDate: field.day.nullish(),
   dueDate: field.day.nullish(),
+  otherLines: z
+    .array(otherLineInput, 'Must be a list of lines')
+    .max(MOST_OTHER_LINES, `Add at most ${MOST_OTHER_LINES} lines`)
+    .optional(),
 });
 
 export const openingInvoiceInput = z.object({
@@ -29,6 +42,7 @@ export const invoiceFilters = z.object({
   status: field.oneOf(INVOICE_STATUSES).optional(),
   overdue: field.flag.optional(),
   customerId: field.id.optional(),
+  runId: field.id.optional(),
   number: field.optionalText(40).optional(),
   issueDate: field.day.optional(),
   dueDate: field.day.optional(),
@@ -45,6 +59,11 @@ export const invoiceSchema = z.object({
   customerId: z.string(),
   customerName: z.string(),
   shipmentIds: z.array(z.string()),
+  otherLines: z.array(
+    z.object({ description: z.string(), amount: z.string() }),
+  ),
+  /** The invoice run that drafted it. */
+  runId: z.string().nullable(),
   status: z.enum(INVOICE_STATUSES),
   /** Brought in from the firm's old books. */
   opening: z.boolean(),
@@ -73,6 +92,14 @@ const invoiceLineSchema = z.object({
   bookedOn: z.string(),
   route: z.string(),
   chargeableWeightKg: z.string(),
+  reference: z.string(),
+  /** The name. Empty on an invoice that 0.1.0 issued. */
+  consignee: z.string(),
+  /** The consignee pays for it. */
+  toPay: z.boolean(),
+  freight: z.string(),
+  charges: z.array(z.object({ name: z.string(), amount: z.string() })),
+  /** The freight and the charges. */
   amount: z.string(),
 });
 
@@ -100,14 +127,18 @@ export const billableCustomerSchema = z.object({
   id: z.string(),
   name: z.string(),
   shipmentCount: z.int(),
+  /** With their charges. */
   freight: z.string(),
 });
 
 export const billableShipmentSchema = invoiceLineSchema.extend({
   status: z.enum(SHIPMENT_STATUSES),
+  /** To pay, and its money hasn't been collected in full. */
+  uncollected: z.boolean(),
 });
 
 export type InvoiceInput = z.output<typeof invoiceInput>;
+export type OtherLine = z.output<typeof otherLineInput>;
 export type InvoiceFilters = z.output<typeof invoiceFilters>;
 export type Invoice = z.output<typeof invoiceSchema>;
 export type InvoiceLine = z.output<typeof invoiceLineSchema>;

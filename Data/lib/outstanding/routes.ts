@@ -38,4 +38,13 @@ export const outstandingRoutes = defineRoutes({
     query: ledgerRange,
     response: 'pdf',
   },
+  getStatementsZip: {
+    method: 'GET',
+    path: '/statements/zip',
+    summary:
+      'Print a statement for each customer who owes at the end of a range, this month by default',
+    permission: 'readBilling',
+    query: ledgerRange,
+    response: 'zip',
+  },
 });

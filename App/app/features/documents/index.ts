@@ -19,6 +19,7 @@ export {
 } from './filters';
 export { type Dating, useAskForDate } from './hooks/useAskForDate';
 export { useCorrectionDates } from './hooks/useCorrectionDates';
+export { useInvoiceShipment } from './hooks/useInvoiceShipment';
 export { useLineBreak } from './hooks/useLineBreak';
 export { useOpenRecord } from './hooks/useOpenRecord';
 export { usePostingNotice } from './hooks/usePostingNotice';

@@ -17,8 +17,8 @@ export const creditHint = (customer: Party | undefined) =>
     : 'On the issue date');
 
 /** An opening invoice or a debit note: an amount owed, with no shipments or tax. */
-export const isPlainDebt = ({ status, shipmentIds }: Invoice) =>
-  status !== 'DRAFT' && shipmentIds.length === 0;
+export const isPlainDebt = ({ opening, debitNote }: Invoice) =>
+  opening || debitNote;
 
 /** Said before an invoice bills a shipment on a day when it wasn't yet booked. */
 export function datedEarlyWarning(

@@ -6,6 +6,7 @@ import { OutstandingScreen } from './screens/OutstandingScreen';
 import { PartyLedgerScreen } from './screens/PartyLedgerScreen';
 
 export { PastDayMenu } from './components/PastDayMenu';
+export { useShareStatements } from './hooks/useShareStatements';
 export { OutstandingSection } from './screens/OutstandingScreen';
 
 declare global {

@@ -24,6 +24,19 @@ export interface Column {
   share?: number;
 }
 
+/** Text, text above a smaller note, or amounts under their labels. */
+type Cell = string | { text: string; note: string } | { items: Fact[] };
+
+interface Table {
+  columns: Column[];
+  /** One cell for each column. */
+  rows: Cell[][];
+  /** A bold last row, for column sums. */
+  footer?: string[];
+  /** Shown in place of the rows when there are none. */
+  empty?: string;
+}
+
 /** An A4 invoice, statement, loading sheet or manifest. */
 export interface BusinessDocument {
   letterhead: Address;
@@ -35,19 +48,15 @@ export interface BusinessDocument {
   landscape?: boolean;
   parties?: (Address & { label: string })[];
   facts?: Fact[];
-  table: {
-    columns: Column[];
-    /** One cell for each column. */
-    rows: string[][];
-    /** A bold last row, for column sums. */
-    footer?: string[];
-    /** Shown in place of the rows when there are none. */
-    empty?: string;
-  };
+  table: Table;
+  /** A short one, below the first. */
+  secondTable?: Table | null;
   totals?: (Fact & { strong?: boolean })[];
+  /** Short notes, to the left of the totals. */
+  besideTotals?: Fact[];
   notes?: Fact[];
-  /** A caption for each line to sign on. */
-  signatures?: string[];
+  /** A caption for each line to sign on, with the signature if there is one. */
+  signatures?: (string | { label: string; svg: string })[];
 }
 
 /** A 4×6 in label, with one page for each piece. */

@@ -1,6 +1,7 @@
-import { NO_MONEY } from '@haulbook/data';
+import { countOf, NO_MONEY } from '@haulbook/data';
 
 import {
+  Banner,
   DateField,
   EmptyState,
   Footer,
@@ -15,6 +16,7 @@ import { useDraftForm } from '../hooks/useDraftForm';
 import { creditHint } from '../words';
 
 import { LineRow } from './LineRow';
+import { OtherLineFields } from './OtherLineFields';
 import { SelectSome } from './SelectSome';
 
 type Props = Parameters<typeof useDraftForm>[0] & {
@@ -57,7 +59,7 @@ export function DraftForm({ onChangeCustomer, ...options }: Props) {
         whenEmpty: (
           <EmptyState
             icon="check-all"
-            title="Nothing to invoice"
+            title="No shipments to invoice"
             message="This customer has no booked or delivered shipments left."
           />
         ),
@@ -98,6 +100,12 @@ export function DraftForm({ onChangeCustomer, ...options }: Props) {
           optional
         />
       </Group>
+      <OtherLineFields control={control} />
+      {builder.leftOutCount > 0 && (
+        <Banner tone="warning" icon="cash-clock">
+          {`Select all leaves out ${countOf(builder.leftOutCount, 'to-pay shipment')} whose money hasn’t been collected. Tick any that this customer should pay.`}
+        </Banner>
+      )}
     </FormScreen>
   );
 }

@@ -6,10 +6,13 @@ import {
   type ShipmentStatus,
 } from '@haulbook/data';
 
-import { dotted, Row, useFormat } from '@app/components';
+import { dotted, Pill, Row, useFormat } from '@app/components';
 
-/** A line that is on offer to the builder has its shipment's status. */
-export type Line = InvoiceLine & { status?: ShipmentStatus };
+/** A line that is on offer to the builder says how its shipment stands. */
+export type Line = InvoiceLine & {
+  status?: ShipmentStatus;
+  uncollected?: boolean;
+};
 
 interface Props {
   line: Line;
@@ -19,15 +22,33 @@ interface Props {
 
 export const LineRow = memo(({ line, checked, onPress }: Props) => {
   const format = useFormat();
+  const { charges, uncollected } = line;
+  const parts = [{ name: 'Freight', amount: line.freight }, ...charges];
+  const details = [
+    dotted(line.reference, line.consignee),
+    dotted(
+      format.shortDate(line.bookedOn),
+      line.route,
+      format.weight(line.chargeableWeightKg).replace(' ', '\u00a0'),
+    ),
+    charges.length > 0 &&
+      dotted(
+        ...parts.map(part => `${part.name}\u00a0${format.money(part.amount)}`),
+      ),
+  ];
   return (
     <Row
       mono
       title={line.waybill}
-      subtitle={dotted(
-        format.shortDate(line.bookedOn),
-        line.route,
-        format.weight(line.chargeableWeightKg).replace(' ', '\u00a0'),
-      )}
+      subtitle={details.filter(Boolean).join('\n')}
+      pill={
+        line.toPay && (
+          <Pill
+            label={uncollected ? 'To pay, not collected' : 'To pay'}
+            tone={uncollected ? 'warning' : 'neutral'}
+          />
+        )
+      }
       value={format.money(line.amount)}
       subValue={line.status && SHIPMENT_STATUS_LABELS[line.status]}
       checked={checked}

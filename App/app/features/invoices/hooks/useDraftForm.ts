@@ -1,11 +1,12 @@
 import useLatestCallback from 'use-latest-callback';
+import type { z } from 'zod';
 
 import {
   invalid,
   type InvoiceDetail,
-  type InvoiceInput,
   invoiceInput,
   invoiceTotals,
+  NO_MONEY,
 } from '@haulbook/data';
 
 import { dialogs, useFormat } from '@app/components';
@@ -13,6 +14,14 @@ import { useAction, useForm, useOrg, useRead } from '@app/data';
 
 import type { Line } from '../components/LineRow';
 import { datedEarlyWarning } from '../words';
+
+const draftInput = invoiceInput.required({
+  shipmentIds: true,
+  otherLines: true,
+});
+type Draft = z.output<typeof draftInput>;
+
+export type DraftControl = ReturnType<typeof useDraftForm>['form']['control'];
 
 interface Options {
   customerId: string;
@@ -46,22 +55,26 @@ export function useDraftForm({
     return lines.filter(line => wanted.has(line.shipmentId));
   };
 
-  function bodyOf({ shipmentIds, issueDate, dueDate }: InvoiceInput) {
-    if (shipmentIds.length === 0) {
-      throw invalid('shipmentIds', 'Choose at least one shipment');
+  function bodyOf({ shipmentIds, issueDate, dueDate, otherLines }: Draft) {
+    if (shipmentIds.length + otherLines.length === 0) {
+      throw invalid(
+        'shipmentIds',
+        'Choose at least one shipment, or add a line',
+      );
     }
     return {
       customerId,
       shipmentIds,
       issueDate: issueDate ?? null,
       dueDate: dueDate ?? null,
+      otherLines,
     };
   }
 
   function questionOf({
     shipmentIds,
     issueDate,
-  }: Pick<InvoiceInput, 'shipmentIds' | 'issueDate'>) {
+  }: Pick<Draft, 'shipmentIds' | 'issueDate'>) {
     const message = datedEarlyWarning(among(shipmentIds), issueDate, format);
     if (!message) return undefined;
     return {
@@ -72,13 +85,14 @@ export function useDraftForm({
     };
   }
 
-  const form = useForm(invoiceInput, {
+  const form = useForm(draftInput, {
     draft: `invoice ${customerId}`,
     defaultValues: {
       customerId,
       shipmentIds: shipmentId ? [shipmentId] : [],
       issueDate: '',
       dueDate: '',
+      otherLines: [],
     },
     async onSubmit(values, key) {
       const shipmentIds = among(values.shipmentIds).map(
@@ -92,11 +106,12 @@ export function useDraftForm({
     edit: draft && {
       saveWith: 'updateInvoice',
       record: draft,
-      valuesOf: ({ shipmentIds, issueDate, dueDate }) => ({
+      valuesOf: ({ shipmentIds, issueDate, dueDate, otherLines }) => ({
         customerId,
         shipmentIds,
         issueDate: issueDate ?? '',
         dueDate: dueDate ?? '',
+        otherLines,
       }),
       bodyOf,
       confirm: (changes, record) =>
@@ -120,21 +135,36 @@ export function useDraftForm({
     ),
   );
 
+  const uncollected = lines.filter(line => line.uncollected);
+  const otherAmounts = form
+    .watch('otherLines')
+    .map(line => line.amount || NO_MONEY);
+
   return {
     form,
     state,
     lines,
     chosenIds,
-    hasAll: chosen.length === lines.length,
+    hasAll:
+      chosen.length > 0 &&
+      lines.every(line => line.uncollected || chosenIds.has(line.shipmentId)),
+    /** Those that choosing many at once passes over. */
+    leftOutCount: uncollected.filter(line => !chosenIds.has(line.shipmentId))
+      .length,
     hasMore: billable?.more,
     taxRatePct,
     totals: invoiceTotals(
-      chosen.map(line => line.amount),
+      [...chosen.map(line => line.amount), ...otherAmounts],
       taxRatePct,
       currency,
     ),
     toggle,
     select: (passes: (line: Line) => boolean) =>
-      choose(lines.filter(passes).map(line => line.shipmentId)),
+      choose(
+        lines
+          .filter(passes)
+          .filter(line => !line.uncollected || chosenIds.has(line.shipmentId))
+          .map(line => line.shipmentId),
+      ),
   };
 }

@@ -43,7 +43,12 @@ export function useInvoiceActions(
         .filter(Boolean)
         .join(' '),
       confirmLabel: 'Issue',
-      covers: [draft.shipmentIds, draft.issueDate, draft.dueDate],
+      covers: [
+        draft.shipmentIds,
+        draft.otherLines,
+        draft.issueDate,
+        draft.dueDate,
+      ],
     }));
 
   const askToDelete = async () => {

@@ -10,7 +10,7 @@ import {
 
 export function useInvoices(query: InvoiceFilters & { q: string }) {
   const { today } = useFormat();
-  const { customerId, q } = query;
+  const { customerId, runId, q } = query;
   return useList(
     'listInvoices',
     { query },
@@ -19,6 +19,7 @@ export function useInvoices(query: InvoiceFilters & { q: string }) {
         hasStanding(invoice, query, today) &&
         isInRange(invoice.issueDate, query) &&
         (!customerId || invoice.customerId === customerId) &&
+        (!runId || invoice.runId === runId) &&
         matchesDocument({ ...invoice, partyName: invoice.customerName }, q),
       compare: latestCreatedFirst,
     },

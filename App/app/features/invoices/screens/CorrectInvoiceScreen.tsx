@@ -11,6 +11,7 @@ import {
 } from '@haulbook/data';
 
 import {
+  dotted,
   Group,
   ListScreen,
   Row,
@@ -58,17 +59,19 @@ function Choices({ invoice }: { invoice: InvoiceDetail }) {
     <ListScreen
       title="What is wrong?"
       subtitle={`${invoice.number} · ${invoice.customerName}`}
-      items={lines.filter(({ waybill }) => matchesSearch(waybill, q))}
+      items={lines.filter(line =>
+        matchesSearch(`${line.waybill} ${line.reference} ${line.consignee}`, q),
+      )}
       keyOf={line => line.shipmentId}
       listTitle="Or credit one shipment"
       listNote="Amounts are before tax. The invoice itself never changes."
-      renderItem={({ shipmentId, waybill, route, amount }) => {
+      renderItem={({ shipmentId, waybill, reference, route, amount }) => {
         const left = leftToCredit(invoice, shipmentId);
         return (
           <Row
             mono
             title={waybill}
-            subtitle={route}
+            subtitle={dotted(reference, route)}
             value={money(amount)}
             subValue={left !== amount && `${money(left)} left to credit`}
             disabled={!canCredit || !isPositive(left)}
@@ -80,7 +83,9 @@ function Choices({ invoice }: { invoice: InvoiceDetail }) {
       empty={{
         icon: 'book-arrow-right',
         title: 'No shipments',
-        message: 'This invoice came from your old books.',
+        message: opening
+          ? 'This invoice came from your old books.'
+          : 'This invoice bills only other lines.',
       }}
     >
       <Group>

@@ -41,7 +41,13 @@ const NO_LINES = {
   draft: {
     icon: 'package-variant',
     title: 'No shipments',
-    message: 'A draft needs at least one before it can be issued.',
+    message:
+      'A draft needs a shipment or another line before it can be issued.',
+  },
+  otherLines: {
+    icon: 'package-variant',
+    title: 'No shipments',
+    message: 'It bills only the lines above.',
   },
 } as const;
 
@@ -63,8 +69,11 @@ export function InvoiceDetailScreen({
     [navigation],
   );
   if (!invoice) return <Screen state={state} />;
-  const { number, customerName, shipmentIds, opening } = invoice;
-  const kindIfEmpty = invoice.debitNote ? 'debitNote' : 'draft';
+  const { number, customerName, shipmentIds, otherLines, opening } = invoice;
+  const kindIfEmpty =
+    (opening && 'opening') ||
+    (invoice.debitNote && 'debitNote') ||
+    (otherLines.length > 0 ? 'otherLines' : 'draft');
   const replacedBy = detail?.replacedBy;
   const title = number ?? 'Draft invoice';
 
@@ -88,7 +97,7 @@ export function InvoiceDetailScreen({
       keyOf={line => line.shipmentId}
       listTitle={countOf(shipmentIds.length, 'shipment')}
       renderItem={line => <LineRow line={line} onPress={openShipment} />}
-      empty={NO_LINES[opening ? 'opening' : kindIfEmpty]}
+      empty={NO_LINES[kindIfEmpty]}
     >
       <VoidBanner {...invoice} />
       {replacedBy && (
@@ -120,6 +129,13 @@ export function InvoiceDetailScreen({
           <CreditNotesGroup {...detail} />
           <AdjustmentsGroup adjustments={detail.adjustments} />
         </>
+      )}
+      {otherLines.length > 0 && (
+        <Group title="Other lines">
+          {otherLines.map(({ description, amount }, index) => (
+            <Row key={index} title={description} value={format.money(amount)} />
+          ))}
+        </Group>
       )}
     </ListScreen>
   );

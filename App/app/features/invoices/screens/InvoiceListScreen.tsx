@@ -77,6 +77,13 @@ function InvoiceList({ title, ...given }: InvoiceListParams) {
     >
       {!given.status && !given.overdue && (
         <Group>
+          {!given.customerId && (
+            <Row
+              icon="receipt-text-send"
+              title="Invoice runs"
+              onPress={() => navigation.push('InvoiceRunList')}
+            />
+          )}
           <Row
             icon="receipt-text-minus"
             title="Credit notes"

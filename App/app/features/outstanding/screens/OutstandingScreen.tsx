@@ -2,13 +2,14 @@ import { useState } from 'react';
 
 import type { Day, PartyKind } from '@haulbook/data';
 
-import { ListScreen, useFormat } from '@app/components';
+import { Group, ListScreen, Row, useFormat } from '@app/components';
 import { useList, useShareFile } from '@app/data';
 import { type ScreenProps, useAppNavigation } from '@app/navigation';
 
 import { BalanceCard } from '../components/BalanceCard';
 import { BalanceRow } from '../components/BalanceRow';
 import { PastDayMenu } from '../components/PastDayMenu';
+import { useChooseStatements } from '../hooks/useShareStatements';
 
 const SIDES = {
   CUSTOMER: {
@@ -39,6 +40,7 @@ function Outstanding({ title, first }: { title?: string; first: PartyKind }) {
     query,
   });
   const exportCsv = useShareFile('exportOutstanding');
+  const chooseStatements = useChooseStatements();
 
   const side = SIDES[kind];
   const largest = items?.[0];
@@ -95,6 +97,15 @@ function Outstanding({ title, first }: { title?: string; first: PartyKind }) {
           label={q ? `${side.total}, for “${q}”` : side.total}
           ageing={page.totals}
         />
+      )}
+      {kind === 'CUSTOMER' && largest && !q && (
+        <Group>
+          <Row
+            icon="book-open-outline"
+            title="Share statements"
+            onPress={() => chooseStatements(asOf)}
+          />
+        </Group>
       )}
     </ListScreen>
   );

@@ -1,6 +1,12 @@
 import { type RawBuilder, sql } from 'kysely';
 
-import { fromHundredths, taxOn, toHundredths } from '@haulbook/data';
+import {
+  fromHundredths,
+  type OtherLine,
+  sumMoney,
+  taxOn,
+  toHundredths,
+} from '@haulbook/data';
 
 import type { DocumentRow } from '../../db';
 import { batchesOf } from '../../db/batches';
@@ -60,9 +66,27 @@ const DOCUMENT_CHECKS: Check[] = [
     isMoney: true,
     findMismatches: compare(sql`
       select ${document}, d.subtotal as stored,
-        (select coalesce(sum(amount), 0) from "invoiceLines" l
+        d."otherAmount" + (select coalesce(sum(amount), 0) from "invoiceLines" l
           where l.org = d.org and l."invoiceId" = d.id) as computed
       from documents d where d.serial is not null`),
+  },
+  {
+    figure: 'the sum of the other lines',
+    isMoney: true,
+    findMismatches: db =>
+      compareEach(
+        batchesOf<DocumentRow>(db, 'documents', ['org', 'id']),
+        row => ({
+          org: row.org,
+          label: row.number ?? row.id,
+          stored: row.otherAmount,
+          computed: toHundredths(
+            sumMoney(
+              JSON.parse(row.otherLines).map((line: OtherLine) => line.amount),
+            ),
+          ),
+        }),
+      ),
   },
   {
     figure: 'the tax',

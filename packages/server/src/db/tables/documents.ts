@@ -49,7 +49,14 @@ export interface DocumentRow extends InOrganisation {
   open: Hundredths;
   /** The first of a bill's `billManifests`. */
   manifestId: string | null;
-  /** Both parties' names, addresses and tax IDs as they were at issue. */
+  /** An invoice's lines that aren't shipments, and their sum. */
+  otherLines: Json;
+  otherAmount: Hundredths;
+  /** The invoice run that drafted it. */
+  runId: string | null;
+  /** Why its run didn't issue this draft. */
+  heldBack: string | null;
+  /** Both parties' details, and the firm's bank details and terms, as they were at issue. */
   frozen: Json | null;
   voidedAt: Instant | null;
   voidedOn: Day | null;
@@ -68,6 +75,12 @@ export interface InvoiceLineRow extends InOrganisation {
   bookedOn: Day;
   route: string;
   chargeableGrams: Grams;
+  reference: string;
+  /** The name. Empty on a line that 0.1.0 wrote. */
+  consignee: string;
+  toPay: Bit;
+  charges: Json;
+  /** The freight and the charges. */
   amount: Hundredths;
   /** Zero once the invoice is void. */
   live: Bit;

@@ -32,6 +32,7 @@ interface DocumentFilters {
   overdue?: boolean;
   partyId?: string;
   manifestId?: string;
+  runId?: string;
   from?: Day;
   to?: Day;
   number?: string;
@@ -58,6 +59,7 @@ function leadingFilter(filters: DocumentFilters) {
   if (number) return 'searchNumber';
   if (filters.similarTo) return 'numberKey';
   if (manifestId) return 'documents.id';
+  if (filters.runId) return 'runId';
   if (partyId) return 'partyId';
   if (overdue) return 'dueDate';
   if (date) return 'date';
@@ -84,7 +86,8 @@ export function filterDocuments(
     );
   }
   const searchNumber = filters.number && foldForSearch(filters.number);
-  const equal = { status, partyId, date, dueDate, searchNumber };
+  const { runId } = filters;
+  const equal = { status, partyId, runId, date, dueDate, searchNumber };
   for (const [name, value] of Object.entries(equal)) {
     if (value) rows = rows.where(column(name), '=', value);
   }

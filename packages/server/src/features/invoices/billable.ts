@@ -4,17 +4,28 @@ import {
   type Api,
   fromHundredths,
   INVOICEABLE_STATUSES,
+  isPositive,
   LIMITS,
+  NO_MONEY,
   type RouteRequest,
 } from '@haulbook/data';
 
-import { exactSum, hasEveryWord, mapPage, page, type Store } from '../../db';
+import {
+  exactSum,
+  hasEveryWord,
+  mapPage,
+  page,
+  type ShipmentRow,
+  type Store,
+} from '../../db';
+import { inBatches } from '../books';
 import { requireParty } from '../parties';
+import { loadShipmentMoney } from '../payments';
 
 import { LINE_COLUMNS, loadLineMaker, toInvoiceLine } from './lines';
 
 /** The literals repeat the condition of the index `shipments_not_invoiced`. */
-const billable = (store: Store) =>
+export const billable = (store: Store) =>
   store
     .from('shipments')
     .where('invoiceId', 'is', null)
@@ -22,7 +33,23 @@ const billable = (store: Store) =>
       'status',
       'in',
       INVOICEABLE_STATUSES.map(status => sql.lit(status)),
-    );
+    )
+    .where('lost', '=', sql.lit(0));
+
+/** The ids of the to-pay shipments among these whose consignee has yet to pay in full. */
+export async function findUncollected(
+  store: Store,
+  shipments: Pick<ShipmentRow, 'id' | 'paymentMode'>[],
+) {
+  const toPay = shipments.filter(row => row.paymentMode === 'TO_PAY');
+  const uncollected = await inBatches(toPay, async batch => {
+    const ids = batch.map(({ id }) => id);
+    const rows = await store.getAll('shipments', ids, 'Shipment');
+    const moneyOf = await loadShipmentMoney(store, rows);
+    return rows.filter(row => isPositive(moneyOf(row).toCollect ?? NO_MONEY));
+  });
+  return new Set(uncollected.map(({ id }) => id));
+}
 
 export async function listBillableCustomers(
   store: Store,
@@ -69,10 +96,12 @@ export async function listBillableShipments(
     { limit: LIMITS.shipmentsAtOnce },
   );
   const toLine = await loadLineMaker(store);
+  const uncollected = await findUncollected(store, items);
   return {
     items: items.map(row => ({
       ...toInvoiceLine(toLine(row)),
       status: row.status,
+      uncollected: uncollected.has(row.id),
     })),
     more: nextCursor !== null,
   };

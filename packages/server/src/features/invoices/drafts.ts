@@ -2,11 +2,9 @@ import {
   type Api,
   checkInvoiceTotal,
   conflict,
-  fromHundredths,
   invalid,
   INVOICEABLE_STATUSES,
   invoiceDates,
-  invoiceTotals,
   type RouteRequest,
 } from '@haulbook/data';
 
@@ -15,7 +13,14 @@ import { openDays, type StoredDocument } from '../books';
 import { blankDocument, getDocument } from '../documents';
 import { requireParty } from '../parties';
 
-import { inBookingOrder, linesOf, loadLineMaker } from './lines';
+import {
+  draftTotals,
+  inBookingOrder,
+  linesOf,
+  loadLineMaker,
+  otherLineColumns,
+  otherLinesOf,
+} from './lines';
 import { describeInvoice, getInvoice } from './queries';
 
 export async function getDraft(store: Store, id: string) {
@@ -29,11 +34,11 @@ export async function getDraft(store: Store, id: string) {
   return row;
 }
 
-export async function freeShipments(store: Store, invoiceId: string) {
+export async function freeShipments(store: Store, invoiceIds: string[]) {
   await store
     .update('shipments')
     .set({ invoiceId: null })
-    .where('invoiceId', '=', invoiceId)
+    .where('invoiceId', 'in', invoiceIds)
     .execute();
 }
 
@@ -53,7 +58,7 @@ export async function holdShipments(
 async function checkEligible(
   store: Store,
   draft: StoredDocument,
-  { waybill, customerId, invoiceId, status }: ShipmentRow,
+  { waybill, customerId, invoiceId, status, lost }: ShipmentRow,
 ) {
   if (customerId !== draft.partyId) {
     throw invalid('shipmentIds', `${waybill} is another customer’s`);
@@ -64,6 +69,12 @@ async function checkEligible(
     throw conflict(
       'ALREADY_INVOICED',
       `${waybill} is already on ${number ?? 'another draft'}`,
+    );
+  }
+  if (lost) {
+    throw conflict(
+      'NOT_INVOICEABLE',
+      `${waybill} is lost, so it can’t be invoiced`,
     );
   }
   if (!INVOICEABLE_STATUSES.some(eligible => eligible === status)) {
@@ -86,9 +97,7 @@ async function checkDraft(store: Store, draft: StoredDocument, ids: string[]) {
   invoiceDates(dates, customer.creditDays, openDays(store));
   const shipments = await store.getAll('shipments', ids, 'Shipment');
   for (const shipment of shipments) await checkEligible(store, draft, shipment);
-  const amounts = shipments.map(row => fromHundredths(row.amount));
-  const { taxRatePct, currency } = store.org;
-  checkInvoiceTotal(invoiceTotals(amounts, taxRatePct, currency).total);
+  checkInvoiceTotal(draftTotals(store, draft, shipments).total);
   return { customer, shipments };
 }
 
@@ -96,18 +105,19 @@ export async function createInvoice(
   store: Store,
   { body }: RouteRequest<Api['createInvoice']>,
 ) {
+  const { shipmentIds = [], otherLines = [] } = body;
+  if (!body.shipmentIds && otherLines.length === 0) {
+    throw invalid('shipmentIds', 'Required');
+  }
   const draft = {
     ...(await blankDocument(store, 'INVOICE', body.customerId)),
     date: body.issueDate ?? null,
     dueDate: body.dueDate ?? null,
+    ...otherLineColumns(otherLines),
   };
-  const { customer, shipments } = await checkDraft(
-    store,
-    draft,
-    body.shipmentIds,
-  );
+  const { customer, shipments } = await checkDraft(store, draft, shipmentIds);
   await store.insert('documents', draft);
-  await holdShipments(store, draft.id, body.shipmentIds);
+  await holdShipments(store, draft.id, shipmentIds);
   const lines = inBookingOrder(shipments).map(await loadLineMaker(store));
   return describeInvoice(store, draft, lines, customer.name);
 }
@@ -122,21 +132,33 @@ export async function updateInvoice(
     issueDate: date = draft.date,
     dueDate = draft.dueDate,
     shipmentIds = (await linesOf(store, draft)).map(line => line.shipmentId),
+    otherLines = otherLinesOf(draft),
   } = body;
-  await checkDraft(store, { ...draft, partyId, date, dueDate }, shipmentIds);
-  await store.patch('documents', draft, { partyId, date, dueDate });
-  await freeShipments(store, id);
+  const changes = {
+    partyId,
+    date,
+    dueDate,
+    ...otherLineColumns(otherLines),
+    heldBack: null,
+  };
+  await checkDraft(store, { ...draft, ...changes }, shipmentIds);
+  await store.patch('documents', draft, changes);
+  await freeShipments(store, [id]);
   await holdShipments(store, id, shipmentIds);
   return getInvoice(store, id);
 }
 
-export async function deleteInvoice(store: Store, { id }: { id: string }) {
-  await getDraft(store, id);
-  await freeShipments(store, id);
+export async function removeDrafts(store: Store, ids: string[]) {
+  await freeShipments(store, ids);
   await store
     .update('documents')
     .set({ replacedById: null })
-    .where('replacedById', '=', id)
+    .where('replacedById', 'in', ids)
     .execute();
-  await store.deleteFrom('documents').where('id', '=', id).execute();
+  await store.deleteFrom('documents').where('id', 'in', ids).execute();
+}
+
+export async function deleteInvoice(store: Store, { id }: { id: string }) {
+  await getDraft(store, id);
+  await removeDrafts(store, [id]);
 }

@@ -1,5 +1,15 @@
+export { invoiceSubject } from './audit';
+export { billable, findUncollected } from './billable';
 export { creditableInvoice } from './credit-notes';
+export { holdShipments, removeDrafts } from './drafts';
+export { isEmptyDraft, issueDraft } from './issuing';
 export { letterheadsOf } from './letterheads';
+export { draftTotals, inBookingOrder, linesOf } from './lines';
 export { checkInvoiceNumbering } from './numbering';
-export { totalsBlock } from './pdf';
-export { countInvoices, listInvoices } from './queries';
+export { layOutInvoice, totalsBlock } from './pdf';
+export {
+  countInvoices,
+  listInvoices,
+  loadLineAmounts,
+  toInvoice,
+} from './queries';

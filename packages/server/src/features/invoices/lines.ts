@@ -1,6 +1,23 @@
-import { fromGrams, fromHundredths, type InvoiceLine } from '@haulbook/data';
+import { sumBy } from 'es-toolkit';
 
-import type { InvoiceLineRow, ShipmentRow, Store } from '../../db';
+import {
+  fromGrams,
+  fromHundredths,
+  type InvoiceLine,
+  invoiceTotals,
+  type OtherLine,
+  subtractMoney,
+  sumMoney,
+  toHundredths,
+} from '@haulbook/data';
+
+import {
+  type Hundredths,
+  type InvoiceLineRow,
+  type ShipmentRow,
+  type Store,
+  toBit,
+} from '../../db';
 import type { StoredDocument } from '../books';
 import { loadBranches } from '../branches';
 
@@ -17,6 +34,10 @@ export const LINE_COLUMNS = [
   'originBranchId',
   'destBranchId',
   'chargeableGrams',
+  'reference',
+  'consignee',
+  'paymentMode',
+  'charges',
   'amount',
 ] as const;
 
@@ -30,6 +51,10 @@ export async function loadLineMaker(store: Store) {
     bookedOn: shipment.bookedOn,
     route: `${branchOf(shipment.originBranchId).city} to ${branchOf(shipment.destBranchId).city}`,
     chargeableGrams: shipment.chargeableGrams,
+    reference: shipment.reference,
+    consignee: JSON.parse(shipment.consignee).name,
+    toPay: toBit(shipment.paymentMode === 'TO_PAY'),
+    charges: shipment.charges,
     amount: shipment.amount,
   });
 }
@@ -59,11 +84,43 @@ export async function linesOf(
   return inBookingOrder(shipments).map(await loadLineMaker(store));
 }
 
-export const toInvoiceLine = (line: Line): InvoiceLine => ({
-  shipmentId: line.shipmentId,
-  waybill: line.waybill,
-  bookedOn: line.bookedOn,
-  route: line.route,
-  chargeableWeightKg: fromGrams(line.chargeableGrams),
-  amount: fromHundredths(line.amount),
+export function toInvoiceLine(line: Line): InvoiceLine {
+  const charges: InvoiceLine['charges'] = JSON.parse(line.charges);
+  const amount = fromHundredths(line.amount);
+  return {
+    shipmentId: line.shipmentId,
+    waybill: line.waybill,
+    bookedOn: line.bookedOn,
+    route: line.route,
+    chargeableWeightKg: fromGrams(line.chargeableGrams),
+    reference: line.reference,
+    consignee: line.consignee,
+    toPay: line.toPay === 1,
+    freight: charges.reduce(
+      (rest, charge) => subtractMoney(rest, charge.amount),
+      amount,
+    ),
+    charges,
+    amount,
+  };
+}
+
+export const otherLinesOf = (row: StoredDocument): OtherLine[] =>
+  JSON.parse(row.otherLines);
+
+export const otherLineColumns = (lines: OtherLine[]) => ({
+  otherLines: JSON.stringify(lines),
+  otherAmount: toHundredths(sumMoney(lines.map(line => line.amount))),
 });
+
+/** What a draft comes to at today's tax rate. An invoice's most lines stay below 2^53. */
+export const draftTotals = (
+  { org }: Store,
+  { otherAmount }: Pick<StoredDocument, 'otherAmount'>,
+  lines: { amount: Hundredths }[],
+) =>
+  invoiceTotals(
+    [fromHundredths(otherAmount + sumBy(lines, line => line.amount))],
+    org.taxRatePct,
+    org.currency,
+  );

@@ -1,76 +1,47 @@
 import {
-  formatAmount,
   formatDate,
   formatMoney,
   formatNumber,
-  formatWeight,
-  type InvoiceDetail,
+  type Invoice,
   type InvoiceLine,
+  isPositive,
   NO_MONEY,
 } from '@haulbook/data';
 
 import type { Store } from '../../db';
 import type { FileAnswer } from '../../http';
 import { addressOf, type BusinessDocument, renderDocument } from '../../pdf';
+import { getDocument } from '../documents';
 
 import { type Letterheads, letterheadsOf } from './letterheads';
-import { getInvoice } from './queries';
+import { linesOf, toInvoiceLine } from './lines';
+import { descriptionTable, shipmentTable } from './pdf-tables';
+import { toInvoice } from './queries';
 
-type Table = BusinessDocument['table'];
+type Region = { country: string; currency: string };
 
 /** What an invoice with no shipments or tax is for. */
-function plainDebt({ opening, debitNote }: InvoiceDetail) {
+function plainDebt({ opening, debitNote }: Invoice) {
   if (opening) {
     return {
       title: 'Opening invoice',
-      text: 'Brought forward from earlier books',
+      description: 'Brought forward from earlier books',
     };
   }
   if (!debitNote) return null;
   return {
     title: 'Debit note',
-    text: 'Refunded to you from a payment that was later reversed',
+    description: 'Refunded to you from a payment that was later reversed',
   };
 }
-
-const debtTable = (text: string, amount: string): Table => ({
-  columns: [
-    { header: 'Description', kind: 'text' },
-    { header: 'Amount', kind: 'number' },
-  ],
-  rows: [[text, amount]],
-});
-
-const shipmentTable = (
-  lines: InvoiceLine[],
-  region: { country: string; currency: string },
-): Table => ({
-  columns: [
-    { header: 'No.', kind: 'number' },
-    { header: 'Waybill', kind: 'code' },
-    { header: 'Booked', kind: 'short' },
-    { header: 'Route', kind: 'text' },
-    { header: 'Chargeable weight', kind: 'number' },
-    { header: 'Freight', kind: 'number' },
-  ],
-  rows: lines.map((line, index) => [
-    String(index + 1),
-    line.waybill,
-    formatDate(line.bookedOn),
-    line.route,
-    formatWeight(line.chargeableWeightKg, region),
-    formatAmount(line.amount, region),
-  ]),
-  empty: 'No shipments',
-});
 
 /** The foot of an invoice or a credit note. */
 export function totalsBlock(
   figures: Pick<
-    InvoiceDetail,
+    Invoice,
     'taxRatePct' | 'subtotal' | 'tax' | 'roundOff' | 'total'
   >,
-  region: { country: string; currency: string },
+  region: Region,
   totalLabel: string,
 ) {
   const line = (label: string, amount: string) => ({
@@ -88,16 +59,39 @@ export function totalsBlock(
   ];
 }
 
-/** It leaves payments out, so that an invoice prints the same for ever. */
+/** The only part of an issued invoice that changes, so that nobody pays it twice. */
+function balanceBlock(invoice: Invoice, region: Region) {
+  const settled = [
+    { label: 'Less paid', amount: invoice.paidAmount },
+    { label: 'Less credit notes', amount: invoice.creditedAmount },
+    { label: 'Less adjustments', amount: invoice.adjustedAmount },
+  ].filter(({ amount }) => isPositive(amount));
+  if (settled.length === 0) return [];
+  const balance = formatMoney(invoice.balance, region);
+  return [
+    ...settled.map(({ label, amount }) => ({
+      label,
+      value: formatMoney(amount, region),
+    })),
+    { label: 'Balance due', value: balance, strong: true },
+  ];
+}
+
 function layOut(
-  invoice: InvoiceDetail,
-  { firm, customer, country }: Letterheads,
+  invoice: Invoice,
+  lines: InvoiceLine[],
+  { firm, customer, country, bankDetails, terms }: Letterheads,
   currency: string,
 ): BusinessDocument {
-  const { status, issueDate, dueDate, lines } = invoice;
+  const { status, issueDate, dueDate } = invoice;
   const debt = plainDebt(invoice);
   const region = { country, currency };
   const totals = totalsBlock(invoice, region, 'Total');
+  const described = debt
+    ? [{ description: debt.description, amount: invoice.total }]
+    : invoice.otherLines;
+  const others = described.length ? descriptionTable(described, region) : null;
+  const isOnlyOthers = others !== null && lines.length === 0;
   return {
     letterhead: addressOf(firm),
     title: debt?.title ?? 'Invoice',
@@ -113,17 +107,34 @@ function layOut(
         label: 'Due date',
         value: dueDate ? formatDate(dueDate) : 'Set on issue',
       },
-      {
-        label: 'Shipments',
-        value: debt ? null : String(lines.length),
-      },
+      { label: 'Shipments', value: isOnlyOthers ? null : String(lines.length) },
       { label: 'Currency', value: currency },
     ],
-    table: debt
-      ? debtTable(debt.text, formatAmount(invoice.total, region))
-      : shipmentTable(lines, region),
-    totals: debt ? totals.slice(-1) : totals,
-    notes: [{ label: 'Reason for voiding', value: invoice.voidReason }],
+    table: isOnlyOthers ? others : shipmentTable(lines, region),
+    secondTable: isOnlyOthers ? null : others,
+    totals: [
+      ...(debt ? totals.slice(-1) : totals),
+      ...balanceBlock(invoice, region),
+    ],
+    besideTotals: [
+      { label: 'Bank details', value: status === 'VOID' ? null : bankDetails },
+    ],
+    notes: [
+      { label: 'Terms', value: terms },
+      { label: 'Reason for voiding', value: invoice.voidReason },
+    ],
+  };
+}
+
+export async function layOutInvoice(store: Store, id: string) {
+  const row = await getDocument(store, 'INVOICE', id);
+  const heads = await letterheadsOf(store, row);
+  const lines = await linesOf(store, row);
+  const invoice = toInvoice(store, row, lines, heads.customer.name);
+  const { currency } = store.org;
+  return {
+    invoice,
+    document: layOut(invoice, lines.map(toInvoiceLine), heads, currency),
   };
 }
 
@@ -131,13 +142,9 @@ export async function getInvoicePdf(
   store: Store,
   { id }: { id: string },
 ): Promise<FileAnswer> {
-  const invoice = await getInvoice(store, id);
-  const heads = await letterheadsOf(
-    store,
-    await store.get('documents', id, 'Invoice'),
-  );
+  const { invoice, document } = await layOutInvoice(store, id);
   return {
     name: invoice.number ?? `Draft invoice ${invoice.customerName}`,
-    content: () => renderDocument(layOut(invoice, heads, store.org.currency)),
+    content: () => renderDocument(document),
   };
 }

@@ -6,7 +6,6 @@ import {
   type InvoiceDetail,
   type InvoiceFilters,
   type InvoiceStatus,
-  invoiceTotals,
   type ListQuery,
 } from '@haulbook/data';
 
@@ -24,24 +23,24 @@ import { settlementOf } from '../payments';
 
 import { creditNotesOf } from './credit-notes';
 import { frozenLetterheads } from './letterheads';
-import { inBookingOrder, type Line, linesOf, toInvoiceLine } from './lines';
+import {
+  draftTotals,
+  inBookingOrder,
+  type Line,
+  linesOf,
+  otherLinesOf,
+  toInvoiceLine,
+} from './lines';
 
-function toInvoice(
-  { org }: Store,
+export function toInvoice(
+  store: Store,
   row: StoredDocument,
   lines: { shipmentId: string; amount: Hundredths }[],
   customerName: string,
 ): Invoice {
   const figures =
     row.status === 'DRAFT'
-      ? {
-          taxRatePct: org.taxRatePct,
-          ...invoiceTotals(
-            lines.map(line => fromHundredths(line.amount)),
-            org.taxRatePct,
-            org.currency,
-          ),
-        }
+      ? { taxRatePct: store.org.taxRatePct, ...draftTotals(store, row, lines) }
       : {
           taxRatePct: row.taxRatePct,
           subtotal: fromHundredths(row.subtotal),
@@ -56,6 +55,8 @@ function toInvoice(
     customerId: row.partyId,
     customerName: frozenLetterheads(row)?.customer.name ?? customerName,
     shipmentIds: lines.map(line => line.shipmentId),
+    otherLines: otherLinesOf(row),
+    runId: row.runId,
     status: row.status as InvoiceStatus,
     opening: row.opening === 1,
     debitNote: row.debitNote === 1,
@@ -91,7 +92,8 @@ export async function getInvoice(store: Store, id: string) {
   return describeInvoice(store, row, await linesOf(store, row), name);
 }
 
-async function loadLineAmounts(store: Store, rows: StoredDocument[]) {
+/** Each invoice's shipments and amounts, in the order of its lines. */
+export async function loadLineAmounts(store: Store, rows: StoredDocument[]) {
   const [drafts, issued] = partition(rows, row => row.status === 'DRAFT').map(
     some => some.map(row => row.id),
   );

@@ -9,11 +9,11 @@ import {
 } from '@haulbook/data';
 
 import type { Store } from '../../db';
-import { openDays } from '../books';
+import { openDays, type StoredDocument } from '../books';
 import { blankDocument, dayFreed, getDocument } from '../documents';
 
 import { holdShipments } from './drafts';
-import { linesOf } from './lines';
+import { linesOf, otherLineColumns, otherLinesOf } from './lines';
 import { getInvoice } from './queries';
 
 export async function reissueInvoice(store: Store, { id }: { id: string }) {
@@ -29,10 +29,15 @@ export async function reissueInvoice(store: Store, { id }: { id: string }) {
     'Shipment',
   );
   const free = shipments.filter(
-    ({ invoiceId, customerId, status }) =>
-      !invoiceId && customerId === voided.partyId && status !== 'CANCELLED',
+    ({ invoiceId, customerId, status, lost }) =>
+      !invoiceId &&
+      !lost &&
+      customerId === voided.partyId &&
+      status !== 'CANCELLED',
   );
-  if (free.length === 0) {
+  // Nothing else would stop a second reissue from billing these twice.
+  const otherLines = voided.replacedById ? [] : otherLinesOf(voided);
+  if (free.length === 0 && otherLines.length === 0) {
     throw conflict(
       'NOTHING_TO_REISSUE',
       `${voided.number} has no shipments left to invoice`,
@@ -46,6 +51,7 @@ export async function reissueInvoice(store: Store, { id }: { id: string }) {
     ...(await blankDocument(store, 'INVOICE', voided.partyId)),
     date: dates.issueDate,
     dueDate: dates.dueDate,
+    ...otherLineColumns(otherLines),
   };
   await store.insert('documents', draft);
   await holdShipments(
@@ -63,9 +69,12 @@ export async function reissueInvoice(store: Store, { id }: { id: string }) {
  */
 export async function replaceVoided(
   store: Store,
-  invoice: { id: string; date: Day },
-  shipmentIds: string[],
+  invoice: StoredDocument & { date: Day },
 ) {
+  const shipmentIds = store
+    .from('shipments')
+    .select('shipments.id')
+    .where('shipments.invoiceId', '=', invoice.id);
   const earlier = store
     .from('invoiceLines')
     .select('invoiceId')
@@ -76,12 +85,20 @@ export async function replaceVoided(
     .selectAll()
     .where('id', 'in', earlier)
     .execute();
+  if (invoice.otherAmount > 0) {
+    // Other lines have no shipment to find their void invoice by.
+    const reissued = store
+      .from('documents')
+      .selectAll()
+      .where('replacedById', '=', invoice.id);
+    voided.push(...(await reissued.execute()));
+  }
   const freedOn = dayFreed(voided);
   if (freedOn && invoice.date < freedOn) {
     const last = voided.find(({ voidedOn }) => voidedOn === freedOn);
     throw invalid(
       'issueDate',
-      `${last?.number} billed the same shipments until it was voided. Use ${formatDate(freedOn)} or later`,
+      `${last?.number} billed the same ${last?.otherAmount ? 'lines' : 'shipments'} until it was voided. Use ${formatDate(freedOn)} or later`,
       'TOO_EARLY',
     );
   }

@@ -1,49 +1,47 @@
 import { invoiceRoutes } from '@haulbook/data';
 
-import { auditSubject, implement } from '../../http';
+import { implement, SERVICE_AUDITS } from '../../http';
 
+import { invoiceSubject } from './audit';
 import { listBillableCustomers, listBillableShipments } from './billable';
 import { createInvoice, deleteInvoice, updateInvoice } from './drafts';
+import { issueInvoice } from './issuing';
+import { invoiceShipment } from './one-step';
 import { getInvoicePdf } from './pdf';
-import { getInvoice, getInvoiceItem, listInvoices } from './queries';
+import { getInvoice, listInvoices } from './queries';
 import { reissueInvoice } from './reissuing';
 import {
   applyAdvanceToInvoice,
   createOpeningInvoice,
-  issueInvoice,
   voidInvoice,
 } from './service';
 
-export const invoiceEndpoints = implement(
-  invoiceRoutes,
-  {
-    listInvoices: (store, { query }) => listInvoices(store, query),
-    getInvoice: (store, { id }) => getInvoice(store, id),
-    getInvoicePdf,
-    listBillableCustomers,
-    listBillableShipments,
-    createInvoice,
-    createOpeningInvoice,
-    updateInvoice,
-    deleteInvoice,
-    issueInvoice,
-    voidInvoice,
-    reissueInvoice,
-    applyAdvanceToInvoice,
-  },
-  auditSubject({
-    read: getInvoiceItem,
-    label: invoice => invoice.number ?? `Draft for ${invoice.customerName}`,
-    fields: [
-      'number',
-      'customerName',
-      'status',
-      'issueDate',
-      'dueDate',
-      'total',
-      'paidAmount',
-      'voidedOn',
-      'voidReason',
-    ],
-  }),
-);
+const { invoiceShipment: fromShipment, ...ofInvoices } = invoiceRoutes;
+
+export const invoiceEndpoints = [
+  ...implement(
+    ofInvoices,
+    {
+      listInvoices: (store, { query }) => listInvoices(store, query),
+      getInvoice: (store, { id }) => getInvoice(store, id),
+      getInvoicePdf,
+      listBillableCustomers,
+      listBillableShipments,
+      createInvoice,
+      createOpeningInvoice,
+      updateInvoice,
+      deleteInvoice,
+      issueInvoice,
+      voidInvoice,
+      reissueInvoice,
+      applyAdvanceToInvoice,
+    },
+    invoiceSubject,
+  ),
+  // Its `:id` is a shipment's, and its record the new invoice.
+  ...implement(
+    { invoiceShipment: fromShipment },
+    { invoiceShipment },
+    SERVICE_AUDITS,
+  ),
+];

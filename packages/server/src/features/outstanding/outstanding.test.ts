@@ -113,8 +113,8 @@ test('sums stay exact past 2^53', async () => {
         .selectAll()
         .where(column, '=', id)
         .executeTakeFirstOrThrow();
-      for (let start = 100; start < 10_100; start += 1000) {
-        const rows = Array.from({ length: 1000 }, (_, at) => start + at).map(
+      for (let start = 100; start < 10_100; start += 500) {
+        const rows = Array.from({ length: 500 }, (_, at) => start + at).map(
           seq => ({ ...row, seq, ...changes(seq) }),
         );
         await db.insertInto(table).values(rows).execute();

@@ -1,6 +1,7 @@
 import {
   AGEING_BUCKETS,
   AGEING_LABELS,
+  type Day,
   formatAmount,
   formatDate,
   formatMoney,
@@ -14,32 +15,33 @@ import {
   subtractMoney,
 } from '@haulbook/data';
 
-import type { Store } from '../../db';
+import type { PartyRow, Store } from '../../db';
 import type { FileAnswer } from '../../http';
 import { addressOf, type BusinessDocument, renderDocument } from '../../pdf';
 
 import { getLedger } from './ledger';
 import { listOutstanding } from './queries';
 
-export async function printStatement(
+export const tooManyLines = () =>
+  invalid(
+    'from',
+    `A statement holds at most ${MOST_STATEMENT_LINES} lines. Choose fewer days, or export the ledger as CSV`,
+  );
+
+/** Undefined if those days hold too many lines. */
+export async function layOutStatement(
   store: Store,
-  id: string,
-  { from, to = store.today }: LedgerRange,
-): Promise<FileAnswer> {
+  party: PartyRow,
+  from: Day | undefined,
+  to: Day,
+): Promise<BusinessDocument | undefined> {
   const { org } = store;
-  const party = await store.get('parties', id, 'Party');
-  if (from && from > to) throw invalid('from', 'Can’t be after today');
   const limit = MOST_STATEMENT_LINES;
-  const ledger = await getLedger(store, id, { from, to, limit });
-  if (ledger.nextCursor) {
-    throw invalid(
-      'from',
-      `A statement holds at most ${limit} lines. Choose fewer days, or export the ledger as CSV`,
-    );
-  }
+  const ledger = await getLedger(store, party.id, { from, to, limit });
+  if (ledger.nextCursor) return undefined;
   const { totals: ageing } = await listOutstanding(store, {
     kind: party.kind,
-    partyId: id,
+    partyId: party.id,
     // Nothing is late yet by days that are still to come.
     asOf: to > store.today ? undefined : to,
     limit: 1,
@@ -49,7 +51,7 @@ export async function printStatement(
   const figure = (amount: Money) => formatAmount(amount, org);
   const isCustomer = party.kind === 'CUSTOMER';
   const start = from ?? ledger.items[0]?.date ?? to;
-  const statement: BusinessDocument = {
+  return {
     letterhead: addressOf(org),
     title: 'Statement',
     parties: [
@@ -118,7 +120,21 @@ export async function printStatement(
         strong: true,
       },
     ],
+    besideTotals: [
+      { label: 'Bank details', value: isCustomer ? org.bankDetails : null },
+    ],
   };
+}
+
+export async function printStatement(
+  store: Store,
+  id: string,
+  { from, to = store.today }: LedgerRange,
+): Promise<FileAnswer> {
+  const party = await store.get('parties', id, 'Party');
+  if (from && from > to) throw invalid('from', 'Can’t be after today');
+  const statement = await layOutStatement(store, party, from, to);
+  if (!statement) throw tooManyLines();
   return {
     name: `Statement ${to} ${party.name}`,
     content: () => renderDocument(statement),

@@ -40,6 +40,9 @@
     spacing: 9pt,
     text(size: 18pt, weight: "bold", data.title),
     ..if given(number) { (text(font: mono, size: 11pt, wrapping(number)),) },
+    ..json(bytes(sys.inputs.barcodes)).map(svg => {
+      image(bytes(svg), format: "svg", width: 48mm, height: 11mm, fit: "stretch")
+    }),
     ..if mark != none {
       let ink = rgb("#b3261e")
       (box(stroke: ink, radius: 2pt, inset: 4pt, text(weight: "bold", fill: ink, mark)),)
@@ -56,11 +59,22 @@
 
 #let fact-block(fact) = stack(spacing: 6pt, caption(fact.label), wrapping(fact.value))
 
-#let cell(column, value) = {
+#let plain-cell(column, value) = {
   if column.kind == "text" { wrapping(value) }
   else if column.kind == "code" { text(font: mono, value) }
   else if column.kind == "tick" { box(width: 8pt, height: 8pt, stroke: 0.6pt) }
   else { value }
+}
+
+#let cell(column, value) = {
+  if type(value) == str { plain-cell(column, value) }
+  else if "items" in value {
+    value.items.map(item => [#text(fill: muted, wrapping(item.label))#h(4pt)#h(1fr)#box(item.value)]).join(linebreak())
+  } else {
+    plain-cell(column, value.text)
+    linebreak()
+    text(size: 7.5pt, fill: muted, wrapping(value.note))
+  }
 }
 
 #let lines-table(columns: (), rows: (), footer: none, empty: "") = {
@@ -71,7 +85,10 @@
     align: columns.map(column => if column.kind == "number" { right } else { left }),
     inset: (x: 5pt, y: 6pt),
     stroke: (_, y) => (bottom: if y == 0 { rule } else { hairline }),
-    table.header(..columns.map(column => caption(column.header))),
+    table.header(..columns.map(column => table.cell(
+      align: bottom + if column.kind == "number" { right } else { left },
+      caption(column.header),
+    ))),
     ..rows
       .map(row => columns.zip(row, exact: true))
       .join(default: ())
@@ -94,8 +111,12 @@
   } else { cells }
 }
 
-#let signature-line(label) = {
-  v(30pt)
+#let signature-line(entry) = {
+  let signed = type(entry) == dictionary
+  if signed {
+    block(below: 2pt, image(bytes(entry.svg), format: "svg", height: 60pt, width: 100%, fit: "contain"))
+  } else { v(30pt) }
+  let label = wrapping(if signed { entry.label } else { entry })
   block(width: 100%, above: 0pt, stroke: (top: 0.6pt), inset: (top: 6pt), text(fill: muted, label))
 }
 
@@ -121,13 +142,22 @@
 
 #text(size: 8.5pt, lines-table(..data.table))
 
+#let second-table = data.at("secondTable", default: none)
+#if second-table != none { text(size: 8.5pt, lines-table(..second-table)) }
+
 #if totals != () {
-  align(right, block(breakable: false, width: 85mm, above: 8pt, grid(
-    columns: (1fr, auto),
-    align: (left, right),
-    inset: 5pt,
-    ..totals.map(total-row).flatten(),
-  )))
+  let notes = filled(data.at("besideTotals", default: ()))
+  block(breakable: false, above: 8pt, grid(
+    columns: (1fr, 85mm),
+    column-gutter: 20pt,
+    pad(top: 6pt, stack(spacing: 14pt, ..notes.map(fact-block))),
+    grid(
+      columns: (1fr, auto),
+      align: (left, right),
+      inset: 5pt,
+      ..totals.map(total-row).flatten(),
+    ),
+  ))
 }
 
 #for note in filled(data.at("notes", default: ())) { block(fact-block(note)) }
@@ -136,7 +166,7 @@
   align(right, block(breakable: false, grid(
     columns: signatures.len() * (if signatures.len() == 1 { 55mm } else { 1fr },),
     gutter: 24pt,
-    align: left,
+    align: left + bottom,
     ..signatures.map(signature-line),
   )))
 }

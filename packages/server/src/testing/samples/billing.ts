@@ -72,6 +72,15 @@ async function collection(firm) {
   return advance(firm, { shipmentId: id });
 }
 
+async function someoneOwes(firm) {
+  const { id } = await firm.addParty('CUSTOMER', `Trader ${freshCode()}`);
+  const number = `OLD/${freshCode()}`;
+  await firm.admin.createOpeningInvoice({
+    body: { customerId: id, number, issueDate: firm.today, amount: '500' },
+  });
+  return {};
+}
+
 const customer = firm => firm.customer;
 const ofCustomer = field => firm => ({ query: { [field]: firm.customer.id } });
 
@@ -93,6 +102,7 @@ export const SAMPLES = {
   updateInvoice: on(draft, invoiceBody),
   deleteInvoice: on(draft),
   issueInvoice: on(draft),
+  invoiceShipment: on(firm => firm.book({ paymentMode: 'PREPAID' })),
   voidInvoice: on(invoice, reason),
   reissueInvoice: on(voided),
   applyAdvanceToInvoice: on(firm => advance(firm).then(() => invoice(firm))),
@@ -163,6 +173,7 @@ export const SAMPLES = {
   exportAdjustments: ofCustomer('partyId'),
   exportOutstanding: ofCustomer('partyId'),
   exportLedger: on(customer),
+  getStatementsZip: someoneOwes,
 };
 
 export const ACCESS = {
@@ -170,13 +181,13 @@ export const ACCESS = {
   'ADMIN ACCOUNTS VIEWER': `
     listInvoices getInvoice getInvoicePdf listBillableCustomers
     listBillableShipments listVendorBills getVendorBill listOpenDocuments
-    listPayments getPayment listOutstanding getLedger getStatementPdf
+    listPayments getPayment listOutstanding getLedger getStatementPdf getStatementsZip
     exportInvoices exportPayments exportOutstanding exportLedger
     getCorrectionDates listCreditNotes getCreditNote getCreditNotePdf
     listAdjustments getAdjustment exportCreditNotes exportAdjustments`,
   'ADMIN ACCOUNTS': `
     createInvoice createOpeningInvoice updateInvoice deleteInvoice issueInvoice
-    voidInvoice reissueInvoice applyAdvanceToInvoice createVendorBill
+    invoiceShipment voidInvoice reissueInvoice applyAdvanceToInvoice createVendorBill
     updateVendorBill voidVendorBill applyAdvanceToVendorBill createPayment
     allocatePayment unallocatePayment refundPayment reversePayment
     createCreditNote voidCreditNote allocateCreditNote unallocateCreditNote

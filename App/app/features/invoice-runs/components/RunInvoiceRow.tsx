@@ -1,0 +1,67 @@
+import {
+  countOf,
+  type Day,
+  INVOICE_STATUS_LABELS,
+  type RunInvoice,
+} from '@haulbook/data';
+
+import { dotted, Pill, Row, TableRow, Text, useFormat } from '@app/components';
+import { useAppNavigation } from '@app/navigation';
+
+export const RUN_COLUMNS = [
+  { title: 'Customer', share: 3 },
+  { title: 'Invoice', share: 2 },
+  { title: 'Shipments', width: 100, align: 'right' },
+  { title: 'To check', share: 3 },
+  { title: 'Total', width: 140, align: 'right' },
+] as const;
+
+interface Props {
+  invoice: RunInvoice;
+  /** Another date than the run's is pointed out. */
+  runDate: Day | undefined;
+  inTable?: boolean;
+}
+
+export function RunInvoiceRow({ invoice, runDate, inTable }: Props) {
+  const navigation = useAppNavigation();
+  const { money, shortDate } = useFormat();
+  const { id, customerName, number, status, issueDate, heldBack } = invoice;
+  const { shipmentCount, belowRateCount } = invoice;
+  const name = number ?? INVOICE_STATUS_LABELS.DRAFT;
+  const remarks = dotted(
+    status === 'VOID' && INVOICE_STATUS_LABELS.VOID,
+    belowRateCount > 0 && `${belowRateCount} priced below the rate`,
+    issueDate !== runDate &&
+      `Dated ${issueDate ? shortDate(issueDate) : 'on issue'}`,
+    heldBack,
+  );
+  const onPress = () => navigation.push('InvoiceDetail', { id });
+
+  if (inTable) {
+    return (
+      <TableRow
+        cells={[
+          customerName,
+          <Text key="number" mono={number !== null}>
+            {name}
+          </Text>,
+          String(shipmentCount),
+          remarks,
+          money(invoice.total),
+        ]}
+        onPress={onPress}
+      />
+    );
+  }
+  return (
+    <Row
+      title={customerName}
+      subtitle={dotted(name, countOf(shipmentCount, 'shipment'), remarks)}
+      value={money(invoice.total)}
+      pill={heldBack !== null && <Pill tone="warning" label="Held back" />}
+      dimmed={status === 'VOID'}
+      onPress={onPress}
+    />
+  );
+}
