@@ -39,6 +39,11 @@ function InvoiceList({ title, ...given }: InvoiceListParams) {
           onPress: () =>
             navigation.navigate('OpeningInvoiceForm', { customerId }),
         },
+        canBill && {
+          label: 'Import opening invoices',
+          onPress: () =>
+            navigation.navigate('ImportStart', { kind: 'OPENING_INVOICES' }),
+        },
         {
           label: 'Export as CSV',
           onPress: () => shareCsv({ query }, 'Invoices'),

@@ -1,5 +1,11 @@
 import { findFaults } from '../../cli/verify/faults';
-import { billingFor, newFirm, refusalOf, serverForTests } from '../../testing';
+import {
+  billingFor,
+  newFirm,
+  paying,
+  refusalOf,
+  serverForTests,
+} from '../../testing';
 
 const server = serverForTests();
 let firm, admin;
@@ -147,6 +153,19 @@ describe('other lines', () => {
     expect(await firm.invoiceOf(shipments, { otherLines })).toMatchObject({
       balance: '0.02',
       adjustedAmount: '0.00',
+    });
+  });
+
+  it('leave no cent owing once they and the shipments are paid', async () => {
+    const [one] = await firm.bookEach(['100.02'], { paymentMode: 'PREPAID' });
+    const invoice = await firm.invoiceOf([one], {
+      otherLines: [{ description: 'Storage', amount: '100.02' }],
+    });
+    await firm.receive('118.02', paying(invoice, '118.02'));
+    await firm.receive('118.02', { shipmentId: one.id });
+    expect(await admin.getInvoice(invoice)).toMatchObject({
+      status: 'PAID',
+      adjustedAmount: '0.01',
     });
   });
 });

@@ -70,7 +70,7 @@ export async function fitCollection(
       : undefined;
   const left = leftToCollect(state);
   if (compareMoney(amount, left) <= 0) return { fits: amount, invoice };
-  const lines = invoice ? await lineAmounts(store, invoice.id) : [];
+  const lines = invoice ? await lineAmounts(store, invoice) : [];
   if (compareMoney(amount, mostToCollect(state, lines)) <= 0) {
     return { fits: amount, invoice };
   }
@@ -84,11 +84,14 @@ export async function fitCollection(
   };
 }
 
-async function lineAmounts(store: Store, invoiceId: string) {
+/** Its other lines count as one more. */
+async function lineAmounts(store: Store, { id, otherAmount }: StoredDocument) {
   const lines = await store
     .from('invoiceLines')
     .select('amount')
-    .where('invoiceId', '=', invoiceId)
+    .where('invoiceId', '=', id)
     .execute();
-  return lines.map(line => fromHundredths(line.amount));
+  return [...lines, { amount: otherAmount }].map(line =>
+    fromHundredths(line.amount),
+  );
 }

@@ -48,7 +48,10 @@ async function differenceOncePaid(store: Store, invoice: StoredDocument) {
     ])
     .where('invoiceId', '=', invoice.id)
     .execute();
-  if (shipments.length < 2) return 0;
+  const lines = [...shipments.map(row => row.amount), invoice.otherAmount]
+    .filter(Boolean)
+    .map(amount => fromHundredths(amount));
+  if (lines.length < 2) return 0;
   const stateOf = await loadCollections(store, shipments);
   const terms = {
     taxRatePct: invoice.taxRatePct,
@@ -60,7 +63,6 @@ async function differenceOncePaid(store: Store, invoice: StoredDocument) {
     ),
   );
   if (isUnpaid) return 0;
-  const lines = shipments.map(row => fromHundredths(row.amount));
   return toHundredths(roundingDifference(lines, terms));
 }
 
