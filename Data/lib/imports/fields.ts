@@ -23,6 +23,8 @@ export interface ImportField {
   type: ImportFieldType;
   /** The headers that it goes by beside its label, likeliest first, between commas. */
   headers: string;
+  /** More headers, for a file that has none of those. */
+  otherwise?: string;
   /** A row needs it, or else one of these other fields. */
   required?: true | string[];
   /** By value: its label, then its other spellings, between commas. */
@@ -32,7 +34,7 @@ export interface ImportField {
   signed?: true;
   /** For money that is finer than a coin. */
   decimals?: number;
-  /** What a count counts, if not pieces. */
+  /** What a count counts, if not pieces, or what a price is for. */
   unit?: string;
 }
 
@@ -225,9 +227,10 @@ const RATES = {
   }),
   includedKg: of('weight', 'Included kg', 'included,included weight'),
   perKg: of('money', 'Per kg', 'rate per kg,price per kg,rate kg', {
-    decimals: 4,
+    decimals: 3,
+    unit: 'kg',
   }),
-  perPiece: of('money', 'Per piece', 'rate per piece,per box', { decimals: 4 }),
+  perPiece: of('money', 'Per piece', 'rate per piece,per box', { decimals: 3 }),
   minimum: of('money', 'Minimum', 'min,minimum charge,min charge'),
   fuelPct: of('percent', 'Fuel %', 'fuel surcharge,fsc'),
   currency,
@@ -239,14 +242,14 @@ const BANK_STATEMENT = {
   date: of(
     'day',
     'Date',
-    `${pairs('transaction,txn,tran,posting,post,posted,booking,entry,value', 'date,dt')},date processed`,
+    `${pairs('transaction,txn,tran,posting,post,posted,booking,entry,value', 'date,dt')},date processed,completed date,created`,
     required,
   ),
   description: of(
     'text',
     'Description',
-    `${pairs('transaction,', 'narration,narrative,particulars,details,description,remarks')},memo,payee,counterparty,beneficiary,name`,
-    { joins: true },
+    `${pairs('transaction,', 'narration,narrative,particulars,details,description')},transaction remarks,memo,payee,counterparty,beneficiary,name`,
+    { joins: true, otherwise: 'remarks,notes' },
   ),
   reference: of(
     'text',

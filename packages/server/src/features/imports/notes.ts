@@ -5,6 +5,8 @@ import {
   type ImportKind,
 } from '@haulbook/data';
 
+import type { ChosenSheet } from './table/table';
+
 const MOST_LISTED = 5;
 
 function listOf(items: (string | number)[]) {
@@ -80,5 +82,17 @@ export function dayOrderNote(
     : `Dates are read month first, ${reason}: 12/03 is 3 December`;
 }
 
-export const sheetNote = (name: string, others: string[]) =>
-  `Only the sheet “${name}” is read, and not ${listOf(others)}`;
+export function sheetNotes({
+  name,
+  others,
+  encoding,
+}: Omit<ChosenSheet, 'rows'>) {
+  const notes = [];
+  if (others.length > 0)
+    notes.push(`Only the sheet “${name}” is read, and not ${listOf(others)}`);
+  if (encoding)
+    notes.push(
+      `Letters are read as ${encoding}. If names look wrong, save the file as .xlsx or as CSV UTF-8`,
+    );
+  return notes;
+}

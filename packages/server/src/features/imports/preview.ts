@@ -7,7 +7,7 @@ import type { Store } from '../../db';
 import { KnownRecords } from './duplicates';
 import { KINDS } from './kinds';
 import type { Draft, Kind, Reading } from './kinds/kind';
-import { sheetNote } from './notes';
+import { sheetNotes } from './notes';
 import { ENTRIES_PER_PAGE, type Entry, toPage } from './pages';
 import { readRows, type Settings, type Source } from './reading';
 import { flag, hasCell, hasProblem, type Row, valueOf } from './rows';
@@ -111,8 +111,7 @@ export async function buildPreview(
     table,
     settings,
   );
-  if (sheet.others.length > 0)
-    shown.notes.unshift(sheetNote(sheet.name, sheet.others));
+  shown.notes.push(...sheetNotes(sheet));
   const drafts = await draftAll(source, rows, reading, shown.missing);
 
   const bodies = drafts.flatMap(({ values }) => values ?? []);

@@ -35,7 +35,7 @@ function show(
   if (shown || problem || !text) return shown ?? text;
   switch (field?.type) {
     case 'phone':
-      return formatPhone(phoneIn(region.country).safeParse(text).data ?? text);
+      return formatPhone(phoneIn(region.country).safeParse(value).data ?? text);
     case 'weight':
       return formatWeight(value, region);
     case 'length':

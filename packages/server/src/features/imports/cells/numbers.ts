@@ -68,6 +68,8 @@ function splitSign(text: string) {
   };
 }
 
+const PER_KG = /(\/|per)? ?kg$/i;
+
 const MEASURES = {
   count: { decimals: 0, unit: 'pcs' },
   weight: { decimals: 3, unit: 'kg' },
@@ -90,7 +92,8 @@ export function readNumber(
       error: `This could be ${new Exact(cell).times(100)}% or ${cell}%. Type it with its % sign`,
     };
   }
-  const text = withoutDoubt(cell, mark);
+  const isPrice = type === 'money' && ownUnit;
+  const text = withoutDoubt(cell, mark).replace(isPrice ? PER_KG : /^$/, '');
   const { digits, isNegative } = signed
     ? splitSign(text)
     : { digits: text, isNegative: false };

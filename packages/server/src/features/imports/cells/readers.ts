@@ -44,7 +44,12 @@ interface Column extends NumberColumn {
 function readValue(cell: RawCell, field: ImportField, column: Column): Reading {
   const text = String(cell);
   if (SPREADSHEET_ERROR.test(text))
-    return { error: `The spreadsheet has the error ${text} here` };
+    return { error: 'The spreadsheet has an error in this cell' };
+  if (text.includes('\ufffd'))
+    return {
+      error:
+        'Some letters can’t be read. Type them, or save the file as CSV UTF-8',
+    };
   if (isNumeric(field)) return readNumber(cell, field, column);
   switch (field.type) {
     case 'size':
@@ -58,6 +63,9 @@ function readValue(cell: RawCell, field: ImportField, column: Column): Reading {
     case 'customer':
       return column.directory.readCustomer(text);
     default:
+      // Some exports write every column of digits as decimals.
+      if (field.type === 'phone' && /^\d+\.0$/.test(text))
+        return { value: text.slice(0, -2) };
       return ROUNDED_NUMBER.test(text)
         ? {
             error:

@@ -1,3 +1,5 @@
+import { stripVTControlCharacters } from 'node:util';
+
 import { IMPORT_LIMITS, invalid } from '@haulbook/data';
 
 /** Only a workbook has numbers, and their decimal mark is never in doubt. */
@@ -5,6 +7,8 @@ export type RawCell = string | number;
 
 export interface Sheet {
   name: string;
+  /** Of text that isn't Unicode, and so can only be guessed at. */
+  encoding?: string;
   /** Empty ones too, so that a row's place gives its line. */
   rows: RawCell[][];
 }
@@ -29,7 +33,7 @@ const INVISIBLE = /[\0\u200b\u200e\u200f\u202a-\u202e\ufeff]/g;
 /** Also undoes the ways in which exports, ours too, tell a spreadsheet "this is text". */
 export const cleanText = (text: string) =>
   UNUSUAL.test(text)
-    ? text
+    ? stripVTControlCharacters(text)
         .normalize('NFC')
         .replace(INVISIBLE, '')
         .replace(/[\u00a0\u202f]/g, ' ')

@@ -13,16 +13,20 @@ import {
 
 const SAMPLE_BYTES = 20_000;
 
-/** Only the words outside ASCII tell encodings apart, and they may come late in a long file. */
+/**
+ * Only the words outside ASCII tell encodings apart, and they may come late in a
+ * long file. The library is sure of UTF-8 only after four such letters.
+ */
 const sampleOf = (bytes: Buffer) =>
   Buffer.from(
     (
-      bytes
-        .toString('latin1')
-        .match(/[a-z ]{0,20}[\x80-\xff][a-z \x80-\xff]*/gi) ?? []
+      bytes.toString('latin1').match(/[a-z ]{0,20}[\x80-\xff][^\n,;\t]*/gi) ??
+      []
     )
-      .join(' ')
-      .slice(0, SAMPLE_BYTES),
+      .slice(0, 500)
+      .map(words => `${words}  `)
+      .join('')
+      .repeat(4),
     'latin1',
   );
 
@@ -61,7 +65,7 @@ export function readText(bytes: Buffer): Sheet {
   const text = iconv
     .decode(bytes, encoding)
     // The parser takes one kind of line end, and no space before a quoted cell.
-    .replace(/\r\n?/g, '\n')
+    .replace(/\r{0,2}\n|\r/g, '\n')
     .replace(/([,;\t]) +"(?!")/g, '$1"');
   checkIsTable(text);
 
@@ -77,5 +81,10 @@ export function readText(bytes: Buffer): Sheet {
     );
   }
   if (meta.truncated) throw tooManyRows();
-  return { name: '', rows: data.map(row => row.map(cleanText)) };
+  const isGuess = !/^(UTF|ASCII)/.test(encoding);
+  return {
+    name: '',
+    encoding: isGuess ? encoding : undefined,
+    rows: data.map(row => row.map(cleanText)),
+  };
 }

@@ -16,11 +16,14 @@ import {
 // The library pads a sheet out to its farthest value, however few there are.
 const FAR_RIGHT = /<(?:\w+:)?c [^<>]*?\br="(?:[A-Z]{3}|[H-Z][A-Z])\d+"[^<>/]*>/;
 const FAR_DOWN = /<(?:\w+:)?c [^<>]*?\br="[A-Z]+\d{6,}"[^<>/]*>|\br="\d{8}/;
+// It also gives a cell such as #N/A as empty, which could pass for no charge.
+const ERROR_CELL = /<c r="([A-Z]+)(\d+)"[^<>]*\bt="e"/g;
 const LONGEST_TAG = 200;
 
-/** Refuses a workbook that is small only while it is packed. */
-async function checkSize(bytes: Buffer) {
+/** Refuses a workbook that is small only while it is packed. Gives each sheet's error cells. */
+async function inspect(bytes: Buffer) {
   const zip = await fromBufferPromise(bytes);
+  const errors: { sheet: number; row: number; column: number }[] = [];
   let unpacked = 0;
   let isWorkbook = false;
   for await (const entry of zip.eachEntry()) {
@@ -32,10 +35,19 @@ async function checkSize(bytes: Buffer) {
         `unpacks to more than ${IMPORT_LIMITS.unpackedBytes / 2 ** 20} MB`,
       );
     }
+    const sheet =
+      Number(/worksheets\/sheet(\d+)/.exec(entry.fileName)?.[1]) - 1;
     // The stream fails if the entry is longer than it claims.
     let text = '';
     for await (const piece of await zip.openReadStreamPromise(entry)) {
       text = text.slice(-LONGEST_TAG) + (piece as Buffer).toString('latin1');
+      for (const [, letters = '', row] of text.matchAll(ERROR_CELL)) {
+        const column = [...letters].reduce(
+          (sum, letter) => sum * 26 + parseInt(letter, 36) - 9,
+          0,
+        );
+        errors.push({ sheet, row: Number(row) - 1, column: column - 1 });
+      }
       if (FAR_DOWN.test(text)) throw tooManyRows();
       if (FAR_RIGHT.test(text))
         throw tooLarge(`has more than ${IMPORT_LIMITS.columns} columns`);
@@ -46,6 +58,7 @@ async function checkSize(bytes: Buffer) {
       `This is an archive, or another program’s file, such as .ods or .numbers. Open it, and ${SAVE_AS}`,
     );
   }
+  return errors;
 }
 
 function toCell(value: unknown): RawCell {
@@ -57,11 +70,16 @@ function toCell(value: unknown): RawCell {
 
 export async function readSheets(bytes: Buffer): Promise<Sheet[]> {
   try {
-    await checkSize(bytes);
-    return (await readWorkbook(bytes)).map(({ sheet, data }) => ({
+    const errors = await inspect(bytes);
+    const sheets = (await readWorkbook(bytes)).map(({ sheet, data }) => ({
       name: sheet,
       rows: data.map(row => row.map(toCell)),
     }));
+    for (const { sheet, row, column } of errors) {
+      const cells = sheets[sheet]?.rows[row];
+      if (cells?.[column] === '') cells[column] = '#N/A';
+    }
+    return sheets;
   } catch (error) {
     if (error instanceof Refusal) throw error;
     throw unreadable(

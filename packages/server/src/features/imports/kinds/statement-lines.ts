@@ -1,49 +1,17 @@
-import { fromHundredths, toHundredths } from '@haulbook/data';
-
 import { noteLines } from '../notes';
-import { flag, hasCell, hasProblem, type Row, valueOf } from '../rows';
+import { hasCell, hasProblem, type Row, valueOf } from '../rows';
 
 import type { Draft, Reading } from './kind';
 import { checkBalance, type Step } from './running-balance';
+import { amountSettler, MONEY_FIELDS } from './statement-amounts';
 
-const MONEY_FIELDS = ['debit', 'credit', 'amount'];
 const BALANCE_LINE =
   /^\W*((opening|closing|beginning|ending|previous|starting) bal(ance)?|(bal(ance)? )?(b\/?f|c\/?f|(brought|carried) forward)|turnover)(\W+(as|on|at|of)\b)*(\W*\d.{0,20}|\W*)$/i;
 
-const hundredthsIn = (row: Row, field: string) =>
-  toHundredths(valueOf(row, field) ?? '0');
 const hasMoney = (row: Row) => MONEY_FIELDS.some(field => hasCell(row, field));
 const looksDated = (row: Row) =>
   Boolean(valueOf(row, 'date')) ||
   /^\d+[-/. ]\w+[-/. ]\d/.test(row.cells.date?.text ?? '');
-const isUnread = (row: Row) =>
-  [...MONEY_FIELDS, 'direction'].some(field => row.cells[field]?.problem);
-
-/** Gives the row an `amount` in which money in is positive, and returns it. */
-function settleAmount(row: Row, debitSign: number, { hasColumn }: Reading) {
-  if (!hasMoney(row) || isUnread(row)) return null;
-  const [debit = 0, credit = 0, given = 0] = MONEY_FIELDS.map(field =>
-    hundredthsIn(row, field),
-  );
-  const direction = valueOf(row, 'direction');
-  let amount = given;
-  if (debit && credit)
-    flag(row, 'credit', 'A line has a debit or a credit, not both');
-  else if (debit || credit) {
-    amount = credit + debit * debitSign;
-    if (given && Math.abs(given) !== Math.abs(amount))
-      flag(row, 'amount', 'Differs from the debit or credit beside it');
-  } else if (direction === 'OUT') amount = -Math.abs(given);
-  else if (direction && given < 0)
-    flag(row, 'amount', 'It is negative, but marked as a credit');
-  else if (!direction && given > 0 && hasColumn('direction'))
-    flag(row, 'direction', 'Required');
-
-  if (isUnread(row)) return null;
-  const value = fromHundredths(amount);
-  row.cells.amount = { text: row.cells.amount?.text || value, value };
-  return amount;
-}
 
 /** Adds the text of a row that has nothing else to the line above it. */
 function wrapInto(above: Row, row: Row) {
@@ -51,7 +19,8 @@ function wrapInto(above: Row, row: Row) {
     const text = [above.cells[field]?.text, row.cells[field]?.text]
       .filter(Boolean)
       .join(' ');
-    if (text) above.cells[field] = { text };
+    if (text)
+      above.cells[field] = { text, problem: above.cells[field]?.problem };
   }
 }
 
@@ -67,15 +36,14 @@ export function groupStatement(all: Row[], reading: Reading): Draft['rows'][] {
   const summary = end < 0 ? [] : all.slice(end);
   const rows = end < 0 ? all : all.slice(0, end);
 
-  const debits = rows.map(row => hundredthsIn(row, 'debit')).filter(Boolean);
-  // Where only some debits are negative, those are reversals.
-  const debitSign = debits.every(debit => debit < 0) ? 1 : -1;
+  const settleAmount = amountSettler(rows, reading);
   const isMapped = hasColumn('date') && MONEY_FIELDS.some(hasColumn);
 
   const steps: Step[] = [];
   const lines: Row[] = [];
   const balances: Row[] = [];
   const zeros: Row[] = [];
+  let hasWrapped = false;
   for (const row of rows) {
     const above = lines.at(-1);
     const isBare = isMapped && !hasMoney(row) && !hasCell(row, 'date');
@@ -94,13 +62,16 @@ export function groupStatement(all: Row[], reading: Reading): Draft['rows'][] {
       !hasCell(row, 'balance')
     ) {
       wrapInto(above, row);
+      hasWrapped = true;
     } else {
-      const amount = settleAmount(row, debitSign, reading);
+      const amount = settleAmount(row);
       (amount === 0 && !hasProblem(row) ? zeros : lines).push(row);
       steps.push({ row, amount, isLine: amount !== 0 });
     }
   }
 
+  if (hasWrapped)
+    notes.push('Text with no date or amount belongs to the line above it');
   noteLines(
     notes,
     balances,
@@ -110,14 +81,6 @@ export function groupStatement(all: Row[], reading: Reading): Draft['rows'][] {
   noteLines(notes, zeros, 'for no money');
   noteLines(notes, summary, 'below the last payment');
   const balanceAgrees = checkBalance(steps, reading);
-  if (
-    hasColumn('amount') &&
-    !['debit', 'credit', 'direction'].some(hasColumn) &&
-    !balanceAgrees
-  )
-    notes.push(
-      'A positive amount is read as money in. If this bank shows spending as positive, set that column to Debit',
-    );
 
   const days = lines
     .flatMap(row => valueOf(row, 'date') ?? [])

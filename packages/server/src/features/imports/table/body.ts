@@ -1,6 +1,7 @@
 import {
   IMPORT_FIELDS,
   type ImportColumn,
+  type ImportField,
   type ImportKind,
 } from '@haulbook/data';
 
@@ -24,6 +25,8 @@ const hundredthsOf = (cell: RawCell = '') =>
           100,
       );
 
+const isWords = (field?: ImportField) => Boolean(field && !isNumeric(field));
+
 /** Sorts the lines below the header into rows, and those that are plainly none. */
 export function separateRows(
   kind: ImportKind,
@@ -34,7 +37,7 @@ export function separateRows(
     IMPORT_FIELDS[kind][columns[index]?.field ?? ''];
   const holds = (
     { cells }: Line,
-    test: (field: ReturnType<typeof fieldAt>) => boolean,
+    test: (field: ImportField | undefined) => boolean,
   ) =>
     cells.some(
       (cell, index) =>
@@ -90,8 +93,9 @@ export function separateRows(
   if (
     last &&
     kind !== 'RATES' &&
-    !holds(last, field => Boolean(field && !isNumeric(field))) &&
-    last.cells.some(sumsUp)
+    !holds(last, isWords) &&
+    columns.some(({ index }) => isWords(fieldAt(index))) &&
+    last.cells.some((cell, index) => fieldAt(index) && sumsUp(cell, index))
   ) {
     totals.push(...rows.splice(-1));
   }

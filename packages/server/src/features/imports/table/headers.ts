@@ -38,7 +38,7 @@ const isUnit = (word: string) =>
 
 /** For a row of units below the header. */
 export const isOnlyUnit = (text: string) =>
-  text === '%' ||
+  /^[%-]$/.test(text) ||
   /^(pcs|nos|days)$/.test(textKey(text)) ||
   isUnit(textKey(text));
 
@@ -48,15 +48,19 @@ interface Match {
   rank: number;
 }
 
+const LAST_RESORT = 1000;
+
 const namesOf = memoize((kind: ImportKind) => {
   const names = new Map<string, Match>();
-  for (const [field, { label, headers }] of Object.entries(
+  for (const [field, { label, headers, otherwise = '' }] of Object.entries(
     IMPORT_FIELDS[kind],
   )) {
     for (const [rank, name] of [label, ...headers.split(',')].entries()) {
       const key = keyOf(wordsOf(name));
       if (key && !names.has(key)) names.set(key, { field, rank });
     }
+    for (const name of otherwise.split(',').filter(Boolean))
+      names.set(textKey(name), { field, rank: LAST_RESORT });
   }
   return names;
 });
@@ -114,7 +118,7 @@ export function recogniseColumns(kind: ImportKind, headers: string[]) {
       other?.field === field && at !== index ? [{ ...other, at }] : [],
     );
     const header = headers[index] ?? '';
-    if (IMPORT_FIELDS[kind][field]?.joins) {
+    if (IMPORT_FIELDS[kind][field]?.joins && match.rank < LAST_RESORT) {
       const isRepeated = rivals.some(({ at }) => headers[at] === header);
       if (isRepeated) tied.add(header);
       return isRepeated ? null : field;

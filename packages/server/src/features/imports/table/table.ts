@@ -123,7 +123,10 @@ export function findTable(kind: ImportKind, sheet: Sheet): Table {
   const width = Math.min(used, header?.cells.length ?? used);
   const headers = range(width).map(index => {
     const name = String(header?.cells[index] ?? '').replace(/\s+/g, ' ');
-    return units?.[index] ? `${name} (${units[index]})` : name;
+    const unit = units?.[index] ?? '';
+    return hasWords(unit) && !name.includes(`${unit})`)
+      ? `${name} (${unit})`
+      : name;
   });
   return {
     headers,
