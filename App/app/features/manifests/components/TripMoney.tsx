@@ -7,7 +7,7 @@ import {
   sumMoney,
 } from '@haulbook/data';
 
-import { Group, Row, useFormat } from '@app/components';
+import { dotted, Group, Row, useFormat } from '@app/components';
 import { useCan, useWholeList } from '@app/data';
 import { useAppNavigation } from '@app/navigation';
 
@@ -42,7 +42,10 @@ export function TripMoney({ manifest }: { manifest: Manifest }) {
       {revenue !== freight && (
         <Row
           title="This trip’s share"
-          subtitle="A shipment’s legs share its freight equally"
+          subtitle={dotted(
+            'Legs share a shipment’s freight equally',
+            manifest.unlisted.length > 0 && 'unlisted parcels count too',
+          )}
           value={money(revenue)}
         />
       )}

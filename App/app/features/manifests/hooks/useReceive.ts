@@ -50,6 +50,8 @@ function receiptOf({
     compact([
       lead,
       extra.length > 0 && `Unlisted, and received too:\n${linesOf(extra)}`,
+      extra.some(one => arrivedOf(one) < one.pieces) &&
+        'An unlisted shipment moves here only once all its pieces have.',
     ]).join('\n\n');
   if (short.length === 0) {
     const count = shipments.filter(one => !one.lost).length + extra.length;

@@ -8,8 +8,19 @@ const compiler = NodeCompiler.create({
   fontArgs: [{ fontPaths: process.argv.slice(2) }],
 });
 
-const toBarcode = text =>
-  require('bwip-js/node').toSVG({ bcid: 'code128', text });
+/** The library's own SVG takes ten times as long, which tells on 2,000 labels. */
+function toBarcode(text) {
+  const [{ sbs: widths }] = require('bwip-js/node').raw({
+    bcid: 'code128',
+    text,
+  });
+  let [bars, x] = ['', 0];
+  for (const [index, width] of widths.entries()) {
+    if (index % 2 === 0) bars += `M${x} 0h${width}v50h-${width}z`;
+    x += width;
+  }
+  return `<svg xmlns="http://www.w3.org/2000/svg" viewBox="0 0 ${x} 50"><path d="${bars}"/></svg>`;
+}
 
 /** @param {import('../descriptions').PdfJob} job */
 function draw({ template, json, barcodes = [] }) {
