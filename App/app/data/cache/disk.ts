@@ -32,11 +32,15 @@ export const withPriority = (storage: DeviceStorage): DeviceStorage => ({
     }),
 });
 
-/** Keeps what was fetched ahead, and then the newest. */
+function worthOf(query: Query) {
+  const { name, isFetchedAhead } = requestOf(query);
+  if (!isFetchedAhead) return 0;
+  return name === 'listCurrentRuns' ? 2 : 1;
+}
+
+/** Keeps the drivers' runs, then the rest of what was fetched ahead, and then the newest. */
 const byWorth = (a: Query, b: Query) =>
-  Number(requestOf(b).isFetchedAhead ?? 0) -
-    Number(requestOf(a).isFetchedAhead ?? 0) ||
-  b.state.dataUpdatedAt - a.state.dataUpdatedAt;
+  worthOf(b) - worthOf(a) || b.state.dataUpdatedAt - a.state.dataUpdatedAt;
 
 /**
  * Bounds the cache, and mirrors it on the device with one key for each answer.

@@ -1,7 +1,7 @@
 import type { QueryClient } from '@tanstack/react-query';
 import { debounce, throttle } from 'es-toolkit';
 
-import { API, can, type RouteName } from '@haulbook/data';
+import { API, can, type Permission, type RouteName } from '@haulbook/data';
 
 import { selectIsOnline } from '../calls/connection';
 import { type Input, type ListRoute, routeOf } from '../calls/routes';
@@ -19,11 +19,32 @@ const ahead = <Name extends ListRoute>(
   rows: number,
 ) => ({ name, input, rows, isFetchedAhead: true });
 
+interface List {
+  read: ReturnType<typeof ahead>;
+  changedBy: RegExp;
+  everyMs: number;
+  /** Who needs it, where that isn't everyone who may read it. */
+  permission?: Permission;
+}
+
+/** A driver's whole day, for a run that was never opened on this phone. */
+const RUNS = {
+  read: ahead('listCurrentRuns', {}, 50),
+  permission: 'operate',
+} as const;
+
 /**
  * What the forms need offline, and the writes that change each list. After a
  * colleague's write it is read at most once in `everyMs`, to spare the phone's data.
  */
-const LISTS = [
+const LISTS: List[] = [
+  // This phone's own ticks, outcomes and receipts are written into it as they are saved.
+  {
+    ...RUNS,
+    changedBy: /^\/delivery-runs(\/:id(\/start|\/close)?)?$/,
+    everyMs: 10_000,
+  },
+  { ...RUNS, changedBy: /^\/(shipments|payments)\/:id$/, everyMs: 120_000 },
   {
     read: ahead('listBranches', {}, 600),
     changedBy: /^\/branches/,
@@ -55,8 +76,6 @@ const LISTS = [
   ].map(read => ({ read, changedBy: /^\/pickups/, everyMs: 30_000 })),
 ];
 
-type List = (typeof LISTS)[number];
-
 /** Keeps one owner's lists for offline use up to date. */
 export function startFetchingAhead(store: AppStore, cache: QueryClient) {
   const stopper = new AbortController();
@@ -66,8 +85,8 @@ export function startFetchingAhead(store: AppStore, cache: QueryClient) {
   async function fetchIfDue(list: List) {
     const state = store.getState();
     const role = state.session.me?.role;
-    const { read } = list;
-    const mayRead = role && can(role, API[read.name].permission);
+    const { read, permission = API[read.name].permission } = list;
+    const mayRead = role && can(role, permission);
     if (!mayRead || !selectIsOnline(state) || !due.delete(list)) return;
     await cache
       .fetchQuery({

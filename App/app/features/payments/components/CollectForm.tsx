@@ -19,7 +19,7 @@ import {
   Screen,
   useFormat,
 } from '@app/components';
-import { useForm } from '@app/data';
+import { useCan, useForm } from '@app/data';
 import { useShipment } from '@app/features/shipments';
 
 import {
@@ -60,7 +60,7 @@ function Receipt({
   queuedId,
   values,
   refusal,
-  shipment: { waybill, customerId, customerName: partyName, toCollect },
+  shipment: { waybill, customerId, customerName: partyName, toCollect, runId },
 }: Props & { shipment: ShipmentSummary }) {
   const { today, money } = useFormat();
   // A queued receipt is already counted as collected, so the server judges its edits.
@@ -68,9 +68,15 @@ function Receipt({
   const record = useRecordPayment(queuedId);
   const shareReceipt = useShareReceipt();
   const wantsReceipt = useRef(false);
+  const isOffice = useCan('bill');
 
   async function save(entry: PaymentEntry, id: string) {
-    const more = { partyId: customerId, shipmentId, allocations: [] };
+    const more = {
+      partyId: customerId,
+      shipmentId,
+      allocations: [],
+      runId: isOffice ? null : runId,
+    };
     const send = (excessAsAdvance?: true) =>
       record(entry, { ...more, excessAsAdvance }, { id, partyName });
     /** It may be a typing error, but money that was taken is never refused. */

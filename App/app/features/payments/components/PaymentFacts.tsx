@@ -22,6 +22,7 @@ export function PaymentFacts({ payment }: { payment: Payment }) {
       />
       <Row title="Date" value={format.date(payment.date)} />
       <Row title="Method" value={PAYMENT_METHOD_LABELS[payment.method]} />
+      <Row title="Recorded by" value={payment.recordedBy} />
       {reference !== '' && (
         <Row title="Reference" value={reference} monoValue />
       )}

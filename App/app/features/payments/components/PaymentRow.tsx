@@ -25,7 +25,12 @@ export function PaymentRow({ payment }: { payment: Payment }) {
       icon={direction === 'IN' ? 'arrow-bottom-left' : 'arrow-top-right'}
       iconTone={direction === 'IN' ? 'success' : 'muted'}
       title={partyName}
-      subtitle={[how, payment.reference, payment.waybill]
+      subtitle={[
+        how,
+        payment.reference,
+        payment.waybill,
+        `By ${payment.recordedBy}`,
+      ]
         .filter(Boolean)
         .join(lineBreak)}
       value={format.money(amount)}

@@ -1,4 +1,5 @@
 import { defineKind, type Draft, withNewRow } from '@app/data';
+import { receiptsOnRuns } from '@app/features/deliveries';
 
 import { paymentEffects, savedOnShipments } from './effects';
 
@@ -22,7 +23,12 @@ export const paymentKind = defineKind({
   route: 'createPayment',
   title: ({ input }) =>
     input.body.direction === 'IN' ? 'Receipt' : 'Vendor payment',
-  complete: item => withBody(item, { id: item.id }),
+  // An edit stays with the run that the money was taken on.
+  complete: (item, earlier) =>
+    withBody(item, {
+      id: item.id,
+      ...(earlier && { runId: earlier.input.body.runId }),
+    }),
   // Money was taken whatever became of the delivery, so no event holds it back.
   needs: ({ input: { body } }) => [
     `party:${body.partyId}`,
@@ -46,7 +52,7 @@ export const paymentKind = defineKind({
     status !== 403 &&
     !item.input.body.excessAsAdvance &&
     withBody(item, { excessAsAdvance: true }),
-  effects: paymentEffects,
+  effects: { ...paymentEffects, ...receiptsOnRuns },
   savedEffects: {
     ...savedOnShipments,
     listPayments: (list, payment, { input }) =>

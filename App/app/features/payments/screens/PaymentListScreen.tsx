@@ -112,6 +112,11 @@ function PaymentList({ title, ...given }: PaymentListParams) {
             onPress={() => navigation.push('BillList', {})}
           />
           <Row
+            icon="cash-multiple"
+            title="Cash"
+            onPress={() => navigation.push('Cash', {})}
+          />
+          <Row
             icon="plus-minus-variant"
             title="Adjustments"
             onPress={() => navigation.push('AdjustmentList', {})}

@@ -19,8 +19,6 @@ import type { ShownShipment } from '../unsent';
 
 type Details = Pick<ShipmentEventInput, 'note' | 'receiverName' | 'branchId'>;
 
-const FAILED_ATTEMPT = 'Delivery attempt failed: ';
-
 /** The actions that write to a shipment's timeline. They all work offline. */
 export function useEventActions(shipment: ShownShipment) {
   const format = useFormat();
@@ -34,7 +32,7 @@ export function useEventActions(shipment: ShownShipment) {
     latestStatus.current = shipment.status;
   });
 
-  const { id, waybill } = shipment;
+  const { id, waybill, runId } = shipment;
   const name = shipment.unsentBooking?.summary ?? waybill;
 
   // It names the status on screen, so a shipment that someone has moved since is refused.
@@ -42,6 +40,7 @@ export function useEventActions(shipment: ShownShipment) {
     ...details,
     status: SHIPMENT_MOVES[action],
     expectedStatus: shipment.status,
+    runId,
   });
   const summaryOf = (action: ShipmentMove) =>
     `${name} · ${SHIPMENT_STATUS_LABELS[SHIPMENT_MOVES[action]]}`;
@@ -56,6 +55,20 @@ export function useEventActions(shipment: ShownShipment) {
     submit(
       { id, body: { note, expectedStatus: latestStatus.current } },
       { summary: `${name} · Note` },
+    );
+
+  const failAttempt = (note: string) =>
+    submit(
+      {
+        id,
+        body: {
+          attempt: 'FAILED',
+          note,
+          expectedStatus: 'OUT_FOR_DELIVERY',
+          runId,
+        },
+      },
+      { summary: `${name} · Failed` },
     );
 
   const askReason = (
@@ -120,8 +133,8 @@ export function useEventActions(shipment: ShownShipment) {
           title: 'Why wasn’t it delivered?',
           message: 'It stays out for delivery.',
           label: 'Reason',
-          maxLength: LIMITS.noteLength - FAILED_ATTEMPT.length,
-          submit: reason => addNote(FAILED_ATTEMPT + reason),
+          maxLength: LIMITS.noteLength,
+          submit: failAttempt,
         }),
     },
     note: {

@@ -1,7 +1,8 @@
-import { SHIPMENT_STATUS_LABELS } from '@haulbook/data';
+import { noteOfEvent, SHIPMENT_STATUS_LABELS } from '@haulbook/data';
 
 import { dialogs } from '@app/components';
 import { defineKind, type Draft, type MendTools } from '@app/data';
+import { outcomesOnRuns } from '@app/features/deliveries';
 
 type Event = Draft<'addShipmentEvent'>;
 
@@ -11,17 +12,20 @@ const withBody = (item: Event, changes: Partial<Event['input']['body']>) => ({
 });
 
 async function saveAsNote(item: Event, { read, submit }: MendTools) {
-  const { status, note, receiverName } = item.input.body;
+  const { status, receiverName } = item.input.body;
   const shipment = await read('getShipment', { id: item.input.id });
   const parts = [
     status && `Reported as ${SHIPMENT_STATUS_LABELS[status].toLowerCase()}`,
     receiverName && `Received by ${receiverName}`,
-    note,
+    noteOfEvent(item.input.body),
   ];
   return submit(
     withBody(item, {
       status: null,
       receiverName: null,
+      attempt: null,
+      signature: null,
+      runId: null,
       expectedStatus: shipment.status,
       note: parts.filter(Boolean).join('. '),
     }),
@@ -57,6 +61,7 @@ export const eventKind = defineKind({
     `shipment:${id}:${body.expectedStatus}`,
   ],
   goesWith: ({ input }, needed) => needed.id === input.id,
+  effects: outcomesOnRuns,
   mends: (item, tools) => [
     item.refusal?.status === 409 && {
       label: 'Save as a note',

@@ -1,0 +1,163 @@
+import { orderBy } from 'es-toolkit';
+
+import type { DeliveryRun, RunStop } from '@haulbook/data';
+
+import {
+  Banner,
+  dialogs,
+  Footer,
+  ListScreen,
+  type LoadState,
+  useFormat,
+} from '@app/components';
+import { useAppNavigation } from '@app/navigation';
+
+import { useIsMine } from '../hooks/useIsMine';
+import { useRunActions } from '../hooks/useRunActions';
+import { useRunQueue } from '../hooks/useRunQueue';
+import {
+  isToDeliver,
+  isUncollected,
+  mayTryAgain,
+  type Visit,
+  visitsOf,
+} from '../stops';
+import { headingOf } from '../wording';
+
+import { ClosedCash } from './ClosedCash';
+import { RefusedWork } from './RefusedWork';
+import { RunProgress } from './RunProgress';
+import { EndedRow, VisitRow } from './StopRows';
+
+const TO_DELIVER = 'To deliver';
+
+function rowsOf({ status, stops }: DeliveryRun) {
+  const section = (title: string, some: RunStop[]) =>
+    some.map(stop => ({ title, visit: [stop] as Visit }));
+  const gone = stops.filter(stop => stop.takenOff && !stop.outcome);
+  const rest = stops.filter(stop => !gone.includes(stop));
+  if (status === 'CLOSED') {
+    const isDelivered = (stop: RunStop) => stop.outcome === 'DELIVERED';
+    return [
+      ...section(
+        'Back at branch',
+        rest.filter(stop => !isDelivered(stop)),
+      ),
+      ...section('Delivered', rest.filter(isDelivered)),
+      ...section('Taken off this run', gone),
+    ];
+  }
+  const done = rest.filter(stop => stop.outcome);
+  return [
+    ...visitsOf(rest.filter(isToDeliver)).map(visit => ({
+      title: TO_DELIVER,
+      visit,
+    })),
+    ...section('Taken off this run', gone),
+    ...section('Done', orderBy(done, ['outcomeAt'], ['desc'])),
+  ];
+}
+
+/** The driver's screen, and afterwards the record of the round. */
+export function RunStops({
+  run,
+  state,
+}: {
+  run: DeliveryRun;
+  state: LoadState;
+}) {
+  const { id, status } = run;
+  const navigation = useAppNavigation();
+  const { money } = useFormat();
+  const isMine = useIsMine()(run);
+  const { mayChange, sheet, edit } = useRunActions(run);
+  const { unsent } = useRunQueue(id);
+  const waitingIds = new Set(
+    unsent.map(item => !item.refusal && 'id' in item.input && item.input.id),
+  );
+  const nextStop = run.stops.find(isToDeliver);
+
+  const visit = ({ id: shipmentId }: RunStop) =>
+    navigation.navigate('DeliveryStop', { id, shipmentId });
+
+  function open(stop: RunStop) {
+    const show = () => navigation.push('ShipmentDetail', { id: stop.id });
+    if (!mayChange) return show();
+    if (isToDeliver(stop)) return visit(stop);
+    const again = mayTryAgain(stop)
+      ? 'Try again'
+      : isUncollected(stop) && 'Collect';
+    if (!again) return show();
+    return dialogs.menu({
+      title: stop.waybill,
+      items: [
+        { label: again, onPress: () => visit(stop) },
+        { label: 'Open the shipment', onPress: show },
+      ],
+    });
+  }
+
+  const close = {
+    label: nextStop && !isMine ? 'Enter the round' : 'Close the run',
+    onPress: () => navigation.navigate('DeliveryRunClose', { id }),
+  };
+  const isOut = status === 'OUT';
+  // The driver's next step is a door. Anyone else's is the evening.
+  const main =
+    nextStop && (isMine || !isOut)
+      ? { label: 'Next stop', onPress: () => visit(nextStop) }
+      : isOut && close;
+
+  return (
+    <ListScreen
+      {...headingOf(run)}
+      state={state}
+      actions={[sheet]}
+      menu={[
+        mayChange && isOut && main !== close && close,
+        mayChange && {
+          label: 'Add or take off shipments',
+          onPress: () => navigation.push('DeliveryRunChecklist', { id }),
+        },
+        edit,
+      ]}
+      items={rowsOf(run)}
+      keyOf={row => row.visit[0].id}
+      sectionOf={row => row.title}
+      renderItem={({ title, visit: stops }) => {
+        const [stop] = stops;
+        const onPress = () => open(stop);
+        return title === TO_DELIVER ? (
+          <VisitRow visit={stops} onPress={onPress} />
+        ) : (
+          <EndedRow {...{ stop, onPress }} isUnsent={waitingIds.has(stop.id)} />
+        );
+      }}
+      empty={{
+        icon: 'package-variant-closed',
+        title: 'Nothing is on this run',
+      }}
+      footer={
+        status !== 'CLOSED' && (
+          <Footer
+            label="Cash in hand"
+            value={money(run.cashCollected)}
+            action={mayChange && main}
+          />
+        )
+      }
+    >
+      {status === 'OPEN' ? (
+        <Banner tone={mayChange ? 'warning' : 'info'}>
+          {mayChange
+            ? 'As far as this device knows, this run hasn’t started. Its outcomes can be saved only once it has.'
+            : 'This run hasn’t started.'}
+        </Banner>
+      ) : (
+        <RunProgress run={run} />
+      )}
+      <RefusedWork unsent={unsent} />
+      {status === 'CLOSED' && <ClosedCash run={run} />}
+    </ListScreen>
+  );
+}
