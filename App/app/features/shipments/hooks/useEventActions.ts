@@ -13,6 +13,7 @@ import {
 import { type Action, dialogs, useFormat } from '@app/components';
 import { useOrg, useQueuedConfirmation, useSubmit } from '@app/data';
 import { branchLabel, useBranches } from '@app/features/branches';
+import { useFindPieces } from '@app/features/dock';
 
 import { moneyNotices } from '../money-notices';
 import type { ShownShipment } from '../unsent';
@@ -24,6 +25,7 @@ export function useEventActions(shipment: ShownShipment) {
   const format = useFormat();
   const { branches } = useBranches();
   const org = useOrg();
+  const findPieces = useFindPieces();
   const submit = useSubmit('addShipmentEvent');
   const confirm = useQueuedConfirmation('addShipmentEvent');
   // A note that met a conflict can be saved again once the screen has refreshed.
@@ -115,14 +117,16 @@ export function useEventActions(shipment: ShownShipment) {
     found: {
       label: 'Found…',
       onPress: () =>
-        dialogs.menu({
-          title: 'Where was it found?',
-          items: branches.map(branch => ({
-            label: branchLabel(branch),
-            onPress: () =>
-              move('found', { branchId: branch.id, note: 'Found' }),
-          })),
-        }),
+        shipment.pieces > 1
+          ? findPieces(shipment)
+          : dialogs.menu({
+              title: 'Where was it found?',
+              items: branches.map(branch => ({
+                label: branchLabel(branch),
+                onPress: () =>
+                  move('found', { branchId: branch.id, note: 'Found' }),
+              })),
+            }),
     },
     sendOut: { label: 'Out for delivery', onPress: () => move('sendOut') },
     deliver: { label: 'Delivered…', onPress: askReceiver },
