@@ -77,6 +77,7 @@ test('ready rows are saved, and the problems are then mended and saved', async (
 
   await tab(page, 'Problems 2').click();
   await press(page, /Harbour Stores/);
+  await sees(page, 'Declared value');
   await shot(page, 'import-line');
   await press(page, /^Phone/);
   await answer(page, 'Phone', '98765 43210', 'Save');

@@ -45,7 +45,7 @@ test('a rate is added, and one with no price or a tie is refused at the field', 
   await signIn(await firm.addMember('ACCOUNTS'), 'rates');
   await press(page, 'New Rate');
   await press(page, /^Save$/);
-  await sees(page, 'Enter a price here or below');
+  await sees(page, 'Enter a price, or a base price of 0');
   await input(page, 'Each further kg').fill('9.125');
   await shot(page, 'rate-form');
   await press(page, /^Save$/);

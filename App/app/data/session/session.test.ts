@@ -2,7 +2,7 @@ import { act } from '@testing-library/react-native';
 
 import { eventually, newFirm, standInForTests, startPhone } from '@app/testing';
 
-import { serverAddress, usePreference, useSession } from '.';
+import { serverAddress, useOrg, usePreference, useSession } from '.';
 
 const server = standInForTests();
 
@@ -57,4 +57,23 @@ test('a preference outlasts a restart, and belongs to one user', async () => {
   expect(result.current[0]).toEqual(['a', 'b']);
   await phone.signIn(await firm.addMember('OPS'));
   expect(result.current[0]).toBeUndefined();
+});
+
+test('a firm stored by the first release opens with the newer settings', async () => {
+  const before = await startPhone((await newFirm(server)).admin);
+  const { values } = before.device;
+  await eventually(() =>
+    expect(values.get('persist:session')).toMatch('packageSizes'),
+  );
+  const stored = JSON.parse(values.get('persist:session'));
+  const me = JSON.parse(stored.me);
+  delete me.org.packageSizes;
+  values.set(
+    'persist:session',
+    JSON.stringify({ ...stored, me: JSON.stringify(me) }),
+  );
+
+  act(() => before.stop());
+  const phone = await startPhone(undefined, before.device);
+  expect(phone.mount(() => useOrg()).result.current.packageSizes).toEqual([]);
 });

@@ -1,3 +1,5 @@
+import { groupBy } from 'es-toolkit';
+
 import {
   countOf,
   type Import,
@@ -84,8 +86,12 @@ export const labelOfField = ({ fields }: Import, name: string | null) =>
 
 /** Each problem with its column. The row's own sentence serves where no cell is at fault. */
 export function problemsOf(file: Import, { cells, problem }: ImportRow) {
-  const ofCells = Object.entries(cells).flatMap(([name, cell]) =>
-    cell.problem ? `${labelOfField(file, name)}: ${cell.problem}` : [],
+  const wrong = Object.keys(cells).filter(name => cells[name]?.problem);
+  const ofCells = Object.entries(
+    groupBy(wrong, name => `${cells[name]?.problem}`),
+  ).map(
+    ([cause, names]) =>
+      `${names.map(name => labelOfField(file, name)).join(', ')}: ${cause}`,
   );
   return ofCells.join('\n') || (problem ?? undefined);
 }

@@ -51,6 +51,6 @@ export function describeDates(
   if (validFrom && validTo)
     return `${shortDate(validFrom)} to ${shortDate(validTo)}`;
   return validFrom
-    ? `From ${shortDate(validFrom)}`
+    ? `From\u00a0${shortDate(validFrom)}`
     : validTo && `Until ${shortDate(validTo)}`;
 }

@@ -46,6 +46,8 @@ export function ColumnsSheet({
       <Screen
         title="Columns"
         subtitle={nameOfFile(file)}
+        // Each change is saved at once, so there is nothing to cancel.
+        left={<></>}
         actions={[{ label: 'Done', onPress: onClose }]}
       >
         <Group

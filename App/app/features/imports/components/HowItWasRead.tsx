@@ -1,11 +1,10 @@
 import { useState } from 'react';
 
-import { countOf, type Import } from '@haulbook/data';
+import { type Import } from '@haulbook/data';
 
 import { Banner, Group, MenuButton, Row } from '@app/components';
 
 import { useImportChanges } from '../hooks/useImportChanges';
-import { labelOfField } from '../words';
 
 import { ColumnsSheet } from './ColumnsSheet';
 import { DefaultRow } from './DefaultRow';
@@ -16,14 +15,7 @@ export function HowItWasRead({ file }: { file: Import }) {
   const change = useImportChanges(file);
   const [isOpen, setIsOpen] = useState(false);
   const { columns, notes, missing, dayOrder } = file;
-  const unread = columns.filter(column => !column.field);
-  const renamed = columns
-    .filter(
-      ({ field, header }) =>
-        field &&
-        header.toLowerCase() !== labelOfField(file, field).toLowerCase(),
-    )
-    .map(({ field, header }) => `${header} → ${labelOfField(file, field)}`);
+  const read = columns.filter(column => column.field).length;
   const sides = ['length', 'width', 'height'];
   // One question in place of three.
   const needed = sides.every(side => missing.includes(side))
@@ -39,18 +31,7 @@ export function HowItWasRead({ file }: { file: Import }) {
         <Row
           icon="table-column"
           title="Columns"
-          subtitle={[
-            renamed.join(', '),
-            unread.length > 0 &&
-              `Not read: ${unread.map(({ header }) => header).join(', ')}`,
-          ]
-            .filter(Boolean)
-            .join('\n')}
-          value={
-            unread.length
-              ? `${columns.length - unread.length} of ${columns.length}`
-              : countOf(columns.length, 'column')
-          }
+          value={`${read} of ${columns.length} read`}
           valueTone="muted"
           onPress={() => setIsOpen(true)}
         />

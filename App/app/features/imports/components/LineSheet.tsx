@@ -34,6 +34,8 @@ export function LineSheet({ file, row, onClose }: Props) {
         title={title}
         subtitle={nameOfFile(file)}
         pills={<StatePill row={row} />}
+        // Each change is saved at once, so there is nothing to cancel.
+        left={<></>}
         actions={[{ label: 'Done', onPress: onClose }]}
       >
         {problem && !hasWrongCell ? (

@@ -10,7 +10,7 @@ import { countRecords } from '../words';
 export function NextSteps({ file }: { file: Import }) {
   const { navigate, goBack } = useAppNavigation();
   const shareLabels = useShareLabels();
-  const { id: importId, kind, savedCount } = file;
+  const { id: importId, kind, account, savedCount } = file;
   const isBookings = kind === 'BOOKINGS';
   return (
     <Footer
@@ -19,13 +19,19 @@ export function NextSteps({ file }: { file: Import }) {
       secondaryAction={
         isBookings && {
           label: 'Pickup',
-          onPress: () => navigate('PickupForm', {}),
+          onPress: () => navigate('PickupForm', { importId }),
         }
       }
       action={
         isBookings
           ? { label: 'Labels', onPress: () => shareLabels({ importId }) }
-          : { label: 'Done', onPress: goBack }
+          : account
+            ? {
+                label: 'Match lines',
+                onPress: () =>
+                  navigate('BankStatement', { account }, { pop: true }),
+              }
+            : { label: 'Done', onPress: goBack }
       }
     />
   );

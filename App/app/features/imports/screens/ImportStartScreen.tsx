@@ -20,7 +20,13 @@ import {
   SelectField,
   TextField,
 } from '@app/components';
-import { useAction, useForm, usePermissions, useShareFile } from '@app/data';
+import {
+  useAction,
+  useForm,
+  useList,
+  usePermissions,
+  useShareFile,
+} from '@app/data';
 import { BranchField, useHomeBranch } from '@app/features/branches';
 import { PartyField } from '@app/features/parties';
 import type { ScreenProps } from '@app/navigation';
@@ -106,7 +112,11 @@ export function ImportStartScreen({
   });
   const { control } = form;
   const kind = useWatch({ control, name: 'kind' });
-  const accounts: string[] = [];
+  const { page } = useList(
+    'listBankLines',
+    kind === 'BANK_STATEMENT' && { query: { limit: 1 } },
+  );
+  const accounts: string[] = page?.accounts ?? [];
 
   async function choose() {
     chosen.current = await chooseFile?.();

@@ -35,7 +35,7 @@ type Values = z.input<typeof rateInput>;
 // A row saved with no price by mistake would make bookings free.
 const schema = rateInput.refine(
   rate => rate.base ?? rate.perKg ?? rate.perPiece ?? rate.minimum,
-  { path: ['base'], error: 'Enter a price here or below, or 0 for no charge' },
+  'Enter a price, or a base price of 0 for no charge',
 );
 
 const LABELS = {

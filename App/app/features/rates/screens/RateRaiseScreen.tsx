@@ -101,15 +101,15 @@ export function RateRaiseScreen({
       state={state}
       saveLabel="Raise"
     >
+      {!customerId && (
+        <SegmentsField
+          control={control}
+          name="set"
+          label="Rates"
+          options={SETS}
+        />
+      )}
       <Group footer="Earlier days keep the old rates, and bookings keep their prices. The fuel surcharge stays as it is.">
-        {!customerId && (
-          <SegmentsField
-            control={control}
-            name="set"
-            label="Rates"
-            options={SETS}
-          />
-        )}
         <NumberField
           control={control}
           name="percent"

@@ -101,6 +101,12 @@ export function RateTrialScreen({ route }: ScreenProps<'RateTrial'>) {
         )
       }
     >
+      <SegmentsField
+        control={control}
+        name="serviceType"
+        label="Service"
+        options={optionsOf(SERVICE_TYPE_LABELS)}
+      />
       <Group>
         <NumberField
           control={control}
@@ -115,12 +121,6 @@ export function RateTrialScreen({ route }: ScreenProps<'RateTrial'>) {
           name="pieces"
           label="Pieces"
           kind="integer"
-        />
-        <SegmentsField
-          control={control}
-          name="serviceType"
-          label="Service"
-          options={optionsOf(SERVICE_TYPE_LABELS)}
         />
         <BranchField
           control={control}
