@@ -17,8 +17,9 @@ export const toCollectOnBooking = (
 type Billed = Pick<Shipment, 'amount' | 'invoice'>;
 
 /** What was never invoiced. A draft doesn't count, since it may yet be deleted. */
-export const freightForReturn = (returned: Billed) =>
-  issuedInvoiceOf(returned) ? NO_MONEY : returned.amount;
+export const freightForReturn = (
+  returned: Pick<Shipment, 'freight' | 'invoice'>,
+) => (issuedInvoiceOf(returned) ? NO_MONEY : returned.freight);
 
 /** A return takes all of an uninvoiced amount, with the money paid for it, or none. */
 export const returnTakesOver = (returned: Billed, returnAmount: Money) =>

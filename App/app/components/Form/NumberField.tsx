@@ -1,4 +1,5 @@
 import { TextInput } from 'react-native';
+import type { ReactNode } from 'react';
 import type { FieldValues } from 'react-hook-form';
 
 import { typeScale, useHasLargeText } from '@app/theme';
@@ -23,6 +24,8 @@ interface Props<Values extends FieldValues, Output> extends FieldProps<
   /** Large and bold, for a form's main figure. */
   prominent?: boolean;
   autoFocus?: boolean;
+  /** A control after the value, such as one that removes the field. */
+  trailing?: ReactNode;
 }
 
 export function NumberField<Values extends FieldValues, Output>({
@@ -32,6 +35,7 @@ export function NumberField<Values extends FieldValues, Output>({
   filledIn,
   prominent,
   autoFocus,
+  trailing,
   ...props
 }: Props<Values, Output>) {
   const styles = useInputStyles();
@@ -70,6 +74,7 @@ export function NumberField<Values extends FieldValues, Output>({
           props.disabled && styles.disabled,
         ]}
       />
+      {trailing}
     </FieldRow>
   );
 }

@@ -7,13 +7,13 @@ import {
   type BookingPrice,
   type Charge,
   formatPhone,
+  freightForReturn,
   FUEL_SURCHARGE,
   givenCharges,
   hasCharge,
   isPositive,
   issuedInvoiceOf,
   memoise,
-  NO_MONEY,
   type Party,
   paymentModeFor,
   type ShipmentContact,
@@ -123,17 +123,13 @@ export function repeatOfBooking(
 /** A returned shipment can't be invoiced, so its return starts with all that is still unbilled. */
 function priceOfReturn(shipment: ShipmentSummary): PriceValues {
   const invoice = issuedInvoiceOf(shipment);
-  return invoice
-    ? {
-        freight: NO_MONEY,
-        charges: [],
-        freightReason: `Return of ${shipment.waybill}, billed on ${invoice.number}`,
-      }
-    : {
-        freight: shipment.freight,
-        charges: shipment.charges,
-        freightReason: '',
-      };
+  return {
+    freight: freightForReturn(shipment),
+    charges: invoice ? [] : shipment.charges,
+    freightReason: invoice
+      ? `Return of ${shipment.waybill}, billed on ${invoice.number}`
+      : '',
+  };
 }
 
 export const returnOfBooking = (shipment: ShipmentSummary): BookingValues => ({

@@ -8,7 +8,7 @@ import {
   MOST_CHARGES,
 } from '@haulbook/data';
 
-import { AmountCell, dialogs, IconButton, Row } from '@app/components';
+import { dialogs, IconButton, NumberField, Row } from '@app/components';
 
 import type { PriceForm } from '../booking-values';
 
@@ -59,24 +59,21 @@ export function ChargeRows({ control, charged, disabled }: Props) {
   return (
     <>
       {fields.map(({ name }, index) => (
-        <Row
+        <NumberField
           key={`${index} ${name}`}
-          title={name}
+          {...{ control, disabled }}
+          name={`charges.${index}.amount`}
+          label={name}
+          kind="money"
           trailing={
-            <>
-              {!disabled && (
-                <IconButton
-                  icon="minus-circle-outline"
-                  label={`Remove ${name}`}
-                  onPress={() => remove(index)}
-                />
-              )}
-              <AmountCell
-                {...{ control, disabled }}
-                name={`charges.${index}.amount`}
-                label={name}
+            !disabled && (
+              <IconButton
+                icon="minus-circle-outline"
+                size={22}
+                label={`Remove ${name}`}
+                onPress={() => remove(index)}
               />
-            </>
+            )
           }
         />
       ))}

@@ -15,6 +15,7 @@ import {
   serverForTests,
   shipmentStates,
 } from '../../testing';
+import { smallLine } from '../../testing/rate-card';
 
 // A device shows its unsent work through these rules, so they must give the server's answer.
 
@@ -34,24 +35,34 @@ const expectRow = async expected =>
     omit(expected, ['updatedAt']),
   );
 
-test.each(['PREPAID', 'TO_PAY', 'CREDIT'])(
-  'a %s booking',
-  async paymentMode => {
-    const body = firm.booking({ paymentMode, freight: '127.12' });
-    const { id, waybill, createdAt } = await admin.createShipment({ body });
-    await expectRow(
-      shipmentFromBooking(bookingInput('IN').parse(body), {
-        id,
-        waybill,
-        at: createdAt,
-        org: firm.org,
-        customerName: firm.customer.name,
-        branchOf: branchId =>
-          [firm.DEL, firm.BOM].find(one => one.id === branchId),
-      }),
-    );
-  },
-);
+const QUOTED = {
+  freight: undefined,
+  quote: { freight: '300', fuelSurcharge: '24' },
+  charges: [{ name: 'Handling', amount: '50' }],
+  packages: [smallLine({ totalWeightKg: '100' }, 7)],
+  reference: 'SO-1001',
+};
+
+test.each([
+  ['PREPAID', 'typed', {}],
+  ['TO_PAY', 'typed', {}],
+  ['CREDIT', 'typed', {}],
+  ['PREPAID', 'quoted', QUOTED],
+])('a %s booking with a %s price', async (paymentMode, _price, more) => {
+  const body = firm.booking({ paymentMode, freight: '127.12', ...more });
+  const { id, waybill, createdAt } = await admin.createShipment({ body });
+  await expectRow(
+    shipmentFromBooking(bookingInput('IN').parse(body), {
+      id,
+      waybill,
+      at: createdAt,
+      org: firm.org,
+      customerName: firm.customer.name,
+      branchOf: branchId =>
+        [firm.DEL, firm.BOM].find(one => one.id === branchId),
+    }),
+  );
+});
 
 const HOLDERS = {
   nothing: async () => {},
