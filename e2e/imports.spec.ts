@@ -15,9 +15,6 @@ import {
 import { countTaps } from './support/billing';
 import { chooseFile, ORDERS, previewOrders } from './support/imports';
 
-const shot = (page, name) =>
-  page.screenshot({ path: `test-results/${name}.png` });
-
 test('80 orders go from a file to their labels in six taps, and the same file again adds none', async ({
   page,
   firm,
@@ -38,7 +35,6 @@ test('80 orders go from a file to their labels in six taps, and the same file ag
   await button(page, 'Import').click();
   await press(page, /^Customer/);
   await press(page, /Lotus Textiles/);
-  await shot(page, 'import-start');
   await chooseFile(page, 'orders.csv', file);
   await sees(page, '80 bookings · ₹8,000.00');
   await press(page, 'Book 80');
@@ -48,7 +44,6 @@ test('80 orders go from a file to their labels in six taps, and the same file ag
     /^Labels-DEL000001-to-DEL000080/,
   );
   expect(await taps()).toBe(6);
-  await shot(page, 'import-done');
 
   await press(page, /^Pickup$/);
   await sees(page, /80 shipments/);
@@ -67,10 +62,8 @@ test('ready rows are saved, and the problems are then mended and saved', async (
   const { id } = await previewOrders(firm);
   await signIn(await firm.addMember('OPS'), `imports/${id}`);
   await sees(page, /^Phone: /);
-  await shot(page, 'import-phone');
   await page.setViewportSize({ width: 1200, height: 800 });
   await sees(page, 'ORDER NO.');
-  await shot(page, 'import-wide');
   await page.setViewportSize({ width: 390, height: 844 });
   await press(page, 'Book 1');
   await sees(page, '2 rows with a problem were not saved');
@@ -78,7 +71,6 @@ test('ready rows are saved, and the problems are then mended and saved', async (
   await tab(page, 'Problems 2').click();
   await press(page, /Harbour Stores/);
   await sees(page, 'Declared value');
-  await shot(page, 'import-line');
   await press(page, /^Phone/);
   await answer(page, 'Phone', '98765 43210', 'Save');
   await press(page, /Summit Pharma/);
@@ -105,13 +97,11 @@ test('pasted rows with strange headers and no size are set up once, and then rem
   await signIn(await firm.addMember('OPS'));
   await paste('Anchor Depot');
   await sees(page, 'Not read: Masse');
-  await shot(page, 'import-missing');
   await press(page, /^Size/);
   await answer(page, 'Size', '20x20x10', 'Save');
   await press(page, /^Columns/);
   await choose(page, /^Masse: /, /^Weight$/);
   await sees(page, /^kg$/);
-  await shot(page, 'import-columns');
   await press(page, /^Done$/);
   await sees(page, '1 booking · ₹120.00');
 

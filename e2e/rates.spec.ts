@@ -10,9 +10,6 @@ import {
   test,
 } from './support';
 
-const shot = (page, name) =>
-  page.screenshot({ path: `test-results/${name}.png` });
-
 async function addRates({ admin, customer, DEL, BOM }) {
   for (const body of [
     { perKg: '14', minimum: '150', fuelPct: '10' },
@@ -47,7 +44,6 @@ test('a rate is added, and one with no price or a tie is refused at the field', 
   await press(page, /^Save$/);
   await sees(page, 'Enter a price, or a base price of 0');
   await input(page, 'Each further kg').fill('9.125');
-  await shot(page, 'rate-form');
   await press(page, /^Save$/);
   await sees(page, '₹9.125 a kg');
 
@@ -79,7 +75,6 @@ test('trying a weight shows which rate wins, and Operations can’t edit it', as
   await expect(
     page.getByRole('group', { name: 'Rates that fit' }),
   ).toContainText(/Lotus Textiles.*Wins.*Any route/);
-  await shot(page, 'rate-try');
 });
 
 test('rates are raised from a day, and copied to a customer', async ({
@@ -93,10 +88,8 @@ test('rates are raised from a day, and copied to a customer', async ({
   await fromMenu(page, 'Raise by a percentage');
   await input(page, 'Raise by').fill('5');
   await sees(page, '₹14.70 a kg, at least ₹157.50');
-  await shot(page, 'rate-raise');
   await press(page, /^Raise$/);
   await expect(row(page, /To come ₹14.70 a kg/)).toBeVisible();
-  await shot(page, 'rate-list');
 
   await press(page, 'Customers’ own rates');
   await press(page, /Lotus Textiles/);

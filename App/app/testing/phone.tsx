@@ -23,7 +23,7 @@ afterEach(() => {
 });
 
 /** How many lists an admin's phone caches unasked. */
-export const FETCHED_AHEAD = 6;
+export const FETCHED_AHEAD = 8;
 
 export const eventually = check => waitFor(check, { timeout: 10_000 });
 

@@ -56,6 +56,12 @@ const LISTS: List[] = [
     everyMs: 2000,
   },
   {
+    read: ahead('listRateCards', {}, 2000),
+    changedBy: /^\/rates/,
+    everyMs: 10_000,
+    permission: 'operate',
+  },
+  {
     read: ahead('listOpenDocuments', {}, 1200),
     changedBy:
       /^\/((opening-)?invoices|vendor-bills|payments|credit-notes|adjustments|reconciliations)/,

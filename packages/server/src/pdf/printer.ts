@@ -1,4 +1,4 @@
-import { minBy } from 'es-toolkit';
+import { minBy, noop } from 'es-toolkit';
 
 import { Refusal } from '@haulbook/data';
 
@@ -35,6 +35,7 @@ class PdfQueue {
   constructor(private readonly kind: keyof typeof KEEP_MS) {}
 
   add(job: PdfJob, org: number, signal?: AbortSignal) {
+    let onAbort = noop;
     return new Promise<Buffer>((resolve, reject) => {
       signal?.throwIfAborted();
       if (this.isClosed) throw stopping();
@@ -48,9 +49,10 @@ class PdfQueue {
       }
       const order = { job, org, resolve, reject };
       this.waiting.set(org, orders.add(order));
-      signal?.addEventListener('abort', () => this.drop(order, signal.reason));
+      onAbort = () => this.drop(order, signal?.reason);
+      signal?.addEventListener('abort', onAbort);
       if (!this.current) void this.drawAll();
-    });
+    }).finally(() => signal?.removeEventListener('abort', onAbort));
   }
 
   close() {
