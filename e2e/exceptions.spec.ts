@@ -42,7 +42,7 @@ test('damage is marked with no signal, survives a restart, and is listed until i
   await answer(page, 'What is damaged', 'Corner crushed', 'Mark damaged');
   await hasStored(page, '', 'Corner crushed');
   await page.reload();
-  await expect(row(page, 'Corner crushed')).toContainText('Pending');
+  await expect(row(page, 'Corner crushed')).toContainText('Waiting');
 
   await reconnect();
   await expect(button(page, /^Settle the damage/)).toBeVisible();
