@@ -35,6 +35,8 @@ export const shipmentSchema = shipmentSummarySchema.extend({
   manifest: linkTo({ number: z.string() }),
   /** The unclosed delivery run that holds it. */
   run: linkTo({ number: z.string() }),
+  /** Still out for delivery, but brought back from a run, and on none now. */
+  backAtBranch: z.boolean(),
   /** The receiver's, as a path in the box `SIGNATURE`. */
   signature: z.string().nullable(),
   returnOf: linkTo({ waybill: z.string() }),
@@ -49,6 +51,7 @@ export const NO_LINKS = {
   sheet: null,
   manifest: null,
   run: null,
+  backAtBranch: false,
   signature: null,
   returnOf: null,
   returnedBy: null,

@@ -1,8 +1,11 @@
 import {
   countOf,
+  type Shipment,
   type ShipmentBrief,
   type ShipmentSummary,
 } from '@haulbook/data';
+
+import { dotted } from '@app/components';
 
 /** A checklist's row lacks the rest, and so reads as its status alone. */
 export type Placed = Pick<ShipmentBrief, 'status' | 'short' | 'lost'> &
@@ -13,7 +16,7 @@ export const isOffSheet = ({ status, sheetId }: Placed) =>
   status === 'LOADED' && sheetId === null;
 
 /** What the status alone doesn't say of where a shipment is. */
-export function whereaboutsOf(shipment: ShipmentSummary) {
+export function whereaboutsOf(shipment: Shipment) {
   const { status, short, pieces, piecesMissing, attempts } = shipment;
   const branch = shipment.currentBranchName;
   if (shipment.lost) return undefined;
@@ -21,8 +24,13 @@ export function whereaboutsOf(shipment: ShipmentSummary) {
     return `${piecesMissing} of ${pieces} pieces missing`;
   }
   if (isOffSheet(shipment)) return `At ${branch}, on no sheet`;
-  if (status === 'OUT_FOR_DELIVERY' && attempts > 0) {
-    return countOf(attempts, 'failed attempt');
+  if (status === 'OUT_FOR_DELIVERY') {
+    return (
+      dotted(
+        shipment.backAtBranch && !shipment.runId && 'Back at branch',
+        attempts > 0 && countOf(attempts, 'failed attempt'),
+      ) || undefined
+    );
   }
   return shipment.noReturn ? 'Closed with no return' : undefined;
 }

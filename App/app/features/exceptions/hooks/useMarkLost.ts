@@ -2,6 +2,7 @@ import { compact } from 'es-toolkit';
 
 import {
   conflict,
+  countOf,
   isPositive,
   issuedInvoiceOf,
   LIMITS,
@@ -22,11 +23,16 @@ export function useMarkLost() {
     const why = whyShipmentCantBeLost(shipment);
     if (why) throw conflict('CANNOT_BE_LOST', why);
     const { waybill, invoice, collected, customerName } = shipment;
+    const arrived = shipment.short
+      ? shipment.pieces - shipment.piecesMissing
+      : 0;
     const issued = issuedInvoiceOf(shipment);
     return {
       title: `Mark ${waybill} lost?`,
       message: compact([
         'It leaves every checklist and count of open work, and can still be found.',
+        arrived > 0 &&
+          `This marks all of it, also the ${countOf(arrived, 'piece')} that arrived.`,
         issued &&
           `Invoice ${issued.number} stands, and Accounts can give a credit note.`,
         invoice && !issued && 'It comes off its draft invoice.',

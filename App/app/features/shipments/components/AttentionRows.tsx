@@ -28,7 +28,7 @@ function ToFixRow({ shipment }: Props) {
   const format = useFormat();
   const { main, instead } = useShipmentActions(shipment);
   const { waybill, status, short, originCode, destCode, amount } = shipment;
-  if (!main || shipment.unsentEvents.length > 0) {
+  if ((!main && !instead) || shipment.unsentEvents.length > 0) {
     return <ShipmentRow shipment={shipment} />;
   }
   return (

@@ -8,6 +8,7 @@ type Linked =
   | 'PickupDetail'
   | 'LoadingSheet'
   | 'ManifestDetail'
+  | 'DeliveryRunDetail'
   | 'InvoiceDetail'
   | 'ShipmentDetail';
 
@@ -15,7 +16,7 @@ export function ShipmentLinks({ shipment }: { shipment: Shipment }) {
   const navigation = useAppNavigation();
   const format = useFormat();
   const canReadBilling = useCan('readBilling');
-  const { pickup, sheet, manifest, invoice, returnOf, returnedBy } =
+  const { pickup, sheet, manifest, run, invoice, returnOf, returnedBy } =
     shipment;
   const open =
     (screen: Linked, { id }: { id: string }) =>
@@ -52,6 +53,14 @@ export function ShipmentLinks({ shipment }: { shipment: Shipment }) {
           value={manifest.number}
           monoValue
           onPress={open('ManifestDetail', manifest)}
+        />
+      )}
+      {run && (
+        <Row
+          title="Delivery run"
+          value={run.number}
+          monoValue
+          onPress={open('DeliveryRunDetail', run)}
         />
       )}
       {invoice && (

@@ -17,11 +17,17 @@ import { ShipmentStatusPill } from './ShipmentStatusPill';
 
 export const SHIPMENT_COLUMNS: TableColumn[] = [
   { title: 'Waybill', width: 116 },
-  { title: 'Customer' },
-  { title: 'Consignee' },
-  { title: 'Amount', width: 96, align: 'right' },
+  { title: 'Customer and consignee' },
+  { title: 'Amount', width: 104, align: 'right' },
   { title: 'Status', width: 120, align: 'right' },
 ];
+
+interface CellProps {
+  text: string;
+  under: string;
+  mono?: boolean;
+  align?: 'right';
+}
 
 function Cell({ text, under, ...props }: CellProps) {
   return (
@@ -29,20 +35,11 @@ function Cell({ text, under, ...props }: CellProps) {
       <Text variant="callout" {...props}>
         {text}
       </Text>
-      {Boolean(under) && (
-        <Text variant="caption" tone="muted" align={props.align}>
-          {under}
-        </Text>
-      )}
+      <Text variant="caption" tone="muted" align={props.align}>
+        {under}
+      </Text>
     </>
   );
-}
-
-interface CellProps {
-  text: string;
-  under?: string;
-  mono?: boolean;
-  align?: 'right';
 }
 
 export function ShipmentTableRow({
@@ -67,13 +64,12 @@ export function ShipmentTableRow({
           under={routeOf(shipment.originCode, shipment.destCode)}
         />,
         <Cell
-          text={shipment.customerName}
+          text={dotted(shipment.customerName, shipment.reference)}
           under={dotted(
-            shipment.reference,
+            `To ${consignee.name}, ${consignee.city}`,
             dated && format.day(shipment.bookedOn),
           )}
         />,
-        <Cell text={consignee.name} under={consignee.city} />,
         <Cell
           align="right"
           text={format.money(shipment.amount)}

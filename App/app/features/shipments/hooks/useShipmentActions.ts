@@ -5,6 +5,7 @@ import { type ShipmentAction, shipmentActions } from '@haulbook/data';
 import type { Action } from '@app/components';
 import { useCan, useMe, useShareFile } from '@app/data';
 import { useFindPieces } from '@app/features/dock';
+import { useInvoiceShipment } from '@app/features/documents';
 import { useExceptionActions } from '@app/features/exceptions';
 import { useMendActions } from '@app/features/sync';
 import { useAppNavigation } from '@app/navigation';
@@ -30,6 +31,7 @@ export function useShipmentActions(shipment: ShownShipment) {
   const shareLabel = useShareFile('getShipmentLabel');
   const shareNote = useShareFile('getConsignmentNote');
   const findPieces = useFindPieces();
+  const invoiceShipment = useInvoiceShipment();
   const mendActionsFor = useMendActions();
   const canOperate = useCan('operate');
   const canBill = useCan('bill');
@@ -41,7 +43,10 @@ export function useShipmentActions(shipment: ShownShipment) {
 
   const all: Record<ShipmentAction, Action> = {
     ...useEventActions(shipment),
-    ...useExceptionActions(shipment),
+    ...useExceptionActions({
+      ...shipment,
+      waybill: unsentBooking?.summary ?? waybill,
+    }),
     ...(shipment.pieces > 1 && {
       found: { label: 'Found…', onPress: () => findPieces(shipment) },
     }),
@@ -70,6 +75,15 @@ export function useShipmentActions(shipment: ShownShipment) {
         navigation.navigate('InvoiceBuilder', { customerId, shipmentId: id }),
     };
 
+  const invoiceNow = canBill &&
+    status === 'BOOKED' &&
+    shipment.paymentMode === 'PREPAID' &&
+    !shipment.invoiceId &&
+    !unsentBooking && {
+      label: 'Invoice now…',
+      onPress: () => invoiceShipment(shipment),
+    };
+
   const { main, others } = shipmentActions(shipment, useMe().role);
   const offered = others.filter(
     name => !unsentBooking || !ONCE_SAVED.includes(name),
@@ -95,7 +109,7 @@ export function useShipmentActions(shipment: ShownShipment) {
     correction: isCorrecting && { onClose: () => setIsCorrecting(false) },
     instead: offered.includes(ending) && all[ending],
     collect: offered.includes('collect') && all.collect,
-    buttons: [...named(true), isDelivered && share],
+    buttons: [...named(true), invoiceNow, isDelivered && share],
     menu: [!isDelivered && share, ...named(false), ...mending],
     label: canOperate &&
       !unsentBooking &&

@@ -13,6 +13,7 @@ import {
   type Shipment,
   SHIPMENT_STATUS_LABELS,
   type ShipmentContact,
+  SIGNATURE,
   weighPackages,
 } from '@haulbook/data';
 
@@ -71,6 +72,9 @@ function totalsOf(shipment: Shipment, region: Region) {
   ]);
 }
 
+const drawingOf = (path: string) =>
+  `<svg xmlns="http://www.w3.org/2000/svg" viewBox="0 0 ${SIGNATURE.width} ${SIGNATURE.height}"><path d="${path}" fill="none" stroke="#111" stroke-width="5" stroke-linecap="round" stroke-linejoin="round"/></svg>`;
+
 /** Lines to sign on until it is delivered, and then who received it and when. */
 function receiptOf(store: Store, { events, signature }: Shipment) {
   const delivery = events.find(({ status }) => status === 'DELIVERED');
@@ -88,7 +92,9 @@ function receiptOf(store: Store, { events, signature }: Shipment) {
       { label: 'Received by', value: receiverName },
       { label: 'Delivered', value: printedTime(store, at) },
     ],
-    signatures: signature ? [`Signed by ${receiverName}`] : [],
+    signatures: signature
+      ? [{ label: `Signed by ${receiverName}`, svg: drawingOf(signature) }]
+      : [],
   };
 }
 

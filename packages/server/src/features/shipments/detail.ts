@@ -91,6 +91,17 @@ async function signatureOf(store: Store, { id, status }: ShipmentRow) {
   return signature?.path ?? null;
 }
 
+async function isBackAtBranch(store: Store, row: ShipmentRow) {
+  if (row.status !== 'OUT_FOR_DELIVERY' || row.runId || row.lost) return false;
+  const stop = await store
+    .from('runStops')
+    .select('runId')
+    .where('shipmentId', '=', row.id)
+    .limit(1)
+    .executeTakeFirst();
+  return Boolean(stop);
+}
+
 export async function getShipment(store: Store, id: string): Promise<Shipment> {
   const row = await store.get('shipments', id, 'Shipment');
   const names = await loadNames(store, [row]);
@@ -105,6 +116,7 @@ export async function getShipment(store: Store, id: string): Promise<Shipment> {
   return {
     ...toSummary(store, row, names, billingOf(row)),
     ...(await linksOf(store, row)),
+    backAtBranch: await isBackAtBranch(store, row),
     signature: await signatureOf(store, row),
     receipts: await receiptsOfShipment(store, id),
     exceptions: exceptions.map(one => toException(one, names.branch)),
