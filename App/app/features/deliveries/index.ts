@@ -9,6 +9,7 @@ import {
 import { RunFormScreen } from './screens/RunFormScreen';
 import { StopScreen } from './screens/StopScreen';
 
+export { OwnRuns } from './components/OwnRuns';
 export { outcomesOnRuns, receiptsOnRuns } from './queue/effects';
 export { DeliveriesSection } from './screens/DeliveriesSection';
 

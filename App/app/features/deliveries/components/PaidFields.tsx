@@ -26,6 +26,8 @@ interface Props<Values extends FieldValues, Output> {
   /** Where the form holds a `Paid`. */
   name: FieldPath<Values>;
   due: Money;
+  /** For one of many on a screen: what is due has no row of its own. */
+  compact?: boolean;
 }
 
 /** The money at a door: what is due, unless another amount is typed. */
@@ -33,6 +35,7 @@ export function PaidFields<Values extends FieldValues, Output>({
   control,
   name,
   due,
+  compact,
 }: Props<Values, Output>) {
   const { money } = useFormat();
   const { method, amount }: Paid = useWatch({ control, name });
@@ -48,13 +51,20 @@ export function PaidFields<Values extends FieldValues, Output>({
   });
   return (
     <>
-      <Row
-        title="To pay"
-        subtitle={isPositive(due) ? 'With tax' : 'Nothing is due now'}
-        value={money(due)}
-        strong
+      {!compact && (
+        <Row
+          title="To pay"
+          subtitle={isPositive(due) ? 'With tax' : 'Nothing is due now'}
+          value={money(due)}
+          strong
+        />
+      )}
+      <SelectField
+        {...bind('method')}
+        label="Paid by"
+        hint={compact ? `${money(due)} to pay` : undefined}
+        options={METHODS}
       />
-      <SelectField {...bind('method')} label="Paid by" options={METHODS} />
       {isPaid && method !== 'CASH' && (
         <TextField
           {...bind('reference')}

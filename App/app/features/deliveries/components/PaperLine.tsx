@@ -8,14 +8,7 @@ import {
   STOP_OUTCOME_LABELS,
 } from '@haulbook/data';
 
-import {
-  dotted,
-  Group,
-  Pill,
-  Row,
-  type SchemaForm,
-  TextField,
-} from '@app/components';
+import { Group, Pill, Row, type SchemaForm, TextField } from '@app/components';
 
 import type { Attempt } from '../outcomes';
 import type { CloseEntry, CloseValues } from '../paper';
@@ -48,7 +41,7 @@ export const PaperLine = memo(({ stop, control, setValue }: Props) => {
 
   return (
     <Group
-      title={dotted(stop.waybill, stop.consignee.name)}
+      title={stop.waybill}
       action={
         attempt
           ? {
@@ -66,6 +59,7 @@ export const PaperLine = memo(({ stop, control, setValue }: Props) => {
       {attempt ? (
         <Row
           title={reason || 'No reason given'}
+          subtitle={stop.consignee.name}
           pill={<Pill label={STOP_OUTCOME_LABELS[attempt]} tone="danger" />}
         />
       ) : (
@@ -74,11 +68,17 @@ export const PaperLine = memo(({ stop, control, setValue }: Props) => {
             control={control}
             name={`${name}.receiverName`}
             label="Received by"
+            hint={stop.consignee.name}
             kind="name"
             placeholder="Name on the sheet"
           />
           {isPositive(due) && (
-            <PaidFields control={control} name={`${name}.paid`} due={due} />
+            <PaidFields
+              control={control}
+              name={`${name}.paid`}
+              due={due}
+              compact
+            />
           )}
         </>
       )}

@@ -1,5 +1,4 @@
 import { memo, type ReactNode } from 'react';
-import { uniqBy } from 'es-toolkit';
 
 import {
   type DeliveryRun,
@@ -59,10 +58,9 @@ export function RunChecklist({ run, state, children }: Props) {
   const navigation = useAppNavigation();
   const offered = useRead('getRunChecklist', { id: run.id });
   const onRun = run.stops.filter(stop => !stop.takenOff);
-  const items = uniqBy(
-    [...(offered.data?.items ?? []), ...onRun],
-    stop => stop.id,
-  );
+  // A Map keeps a row's first place, and the run's own copy of it.
+  const rows = [...(offered.data?.items ?? []), ...onRun];
+  const items = [...new Map(rows.map(stop => [stop.id, stop])).values()];
   const { tickedIds, tick, ...ticks } = useRunTicks(run, items);
   const { start, sheet, edit, remove } = useRunActions(run);
   const unticked = items.filter(stop => !tickedIds.has(stop.id));
@@ -105,7 +103,11 @@ export function RunChecklist({ run, state, children }: Props) {
           action={
             run.status === 'OPEN'
               ? start
-              : { label: 'Done', onPress: navigation.goBack }
+              : {
+                  label: 'Done',
+                  onPress: () =>
+                    navigation.popTo('DeliveryRunDetail', { id: run.id }),
+                }
           }
         />
       }

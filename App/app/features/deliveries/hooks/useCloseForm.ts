@@ -4,6 +4,7 @@ import {
   cashDifferenceInWords,
   conflict,
   countOf,
+  countsAsStop,
   type DeliveryRun,
   invalid,
   isPositive,
@@ -11,6 +12,7 @@ import {
   localTime,
   type Money,
   NO_MONEY,
+  sumMoney,
 } from '@haulbook/data';
 
 import { dialogs, type Format, useFormat } from '@app/components';
@@ -49,6 +51,10 @@ function closeOf(
     title: `Close ${number}?`,
     message: lines.filter(Boolean).join('\n'),
     confirmLabel: 'Close run',
+    covers: [
+      stops.filter(countsAsStop).map(({ id, outcome }) => [id, outcome]),
+      sumMoney(run.receipts.map(({ amount }) => amount)),
+    ],
     askFirst: unvisited > 0 ? undefined : (false as const),
     prompt:
       difference && !note
@@ -107,7 +113,7 @@ export function useCloseForm(run: DeliveryRun) {
         if (!saved) return false;
         dialogs.toast(`${run.number} is closed`);
       }
-      navigation.goBack();
+      navigation.popTo('DeliveryRunDetail', { id: run.id });
     },
   });
 

@@ -75,7 +75,7 @@ export function useStopForm(run: DeliveryRun, opened: Visit) {
               isPositive(taken) && `${format.money(taken)} received`,
             ) || 'Nothing was recorded',
       );
-      navigation.goBack();
+      navigation.popTo('DeliveryRunDetail', { id: run.id });
     },
   });
 

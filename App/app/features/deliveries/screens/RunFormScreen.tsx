@@ -71,7 +71,7 @@ function RunForm({ run }: { run?: DeliveryRun }) {
         }),
       }),
       labels: { driverName: 'Driver', vehicleNo: 'Vehicle number' },
-      onSaved: navigation.goBack,
+      onSaved: ({ id }) => navigation.popTo('DeliveryRunDetail', { id }),
     },
   });
   const { control, setValue, getValues } = form;
