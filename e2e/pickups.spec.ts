@@ -1,4 +1,5 @@
 import { schedulePickup } from '../packages/server/src/testing';
+import { withImports } from '../packages/server/src/testing/imports';
 
 import {
   button,
@@ -160,4 +161,42 @@ test('a date long past is asked about first', async ({
   expect((await firm.admin.getPickup({ id })).date).toBe('2027-01-06');
   await pressAndConfirm(page, 'Save', 'Keep the date');
   await sees(page, 'Late');
+});
+
+test('an import’s bookings are ticked for one pickup, whose labels print together', async ({
+  page,
+  firm,
+  signIn,
+}) => {
+  const other = await firm.book();
+  const { preview, commit } = withImports(firm);
+  const rows = ['SO-1', 'SO-2'].map(
+    reference =>
+      `${reference},Anchor Depot,9812345678,35 Market Road,Mumbai,BOM,1,2,40,30,20,480`,
+  );
+  const header =
+    'Reference,Consignee,Phone,Address,City,Destination,Pieces,Weight (kg),Length (cm),Width (cm),Height (cm),Freight';
+  const { id } = await commit(
+    await preview('BOOKINGS', [header, ...rows].join('\n')),
+  );
+  await signIn(firm.admin, `pickups/schedule?importId=${id}`);
+  await expect(checkbox(page, 'DEL000002')).toBeChecked();
+  await expect(checkbox(page, 'DEL000003')).toBeChecked();
+  await expect(checkbox(page, other.waybill)).not.toBeChecked();
+  await input(page, 'Driver or vehicle').fill('Van 2');
+  await button(page, 'Save').click();
+  await expect(button(page, 'Completed')).toBeVisible();
+
+  async function fileFrom(item) {
+    const download = page.waitForEvent('download');
+    await fromMenu(page, item);
+    return (await download).suggestedFilename();
+  }
+  expect(await fileFrom('Print labels')).toBe(
+    'Labels-DEL000002-to-DEL000003.pdf',
+  );
+  await page.goto('operations/bookings');
+  expect(await fileFrom('Print today’s labels')).toBe(
+    'Labels-DEL000001-to-DEL000003.pdf',
+  );
 });

@@ -48,6 +48,9 @@ describe('actions', () => {
     ['OUT_FOR_DELIVERY', {}, 'deliver'],
     ['RETURNED', {}, 'bookReturn'],
     ['RETURNED', { returnId: 'booked' }, undefined],
+    ['RETURNED', { noReturn: true }, undefined],
+    ['OUT_FOR_DELIVERY', { lost: true }, 'recover'],
+    ['IN_TRANSIT', { short: true, lost: true }, 'recover'],
   ])('the next step of %s %j is %s', (status, more, main) => {
     expect(shipmentActions(shipment(status, more), 'OPS').main).toBe(main);
   });
@@ -58,7 +61,11 @@ describe('actions', () => {
       const unpaid = shipment(status, { toCollect: '1.00' });
       expect(shipmentActions(unpaid, 'VIEWER')).toEqual({ others: [] });
       expect(shipmentActions(unpaid, 'ACCOUNTS')).toEqual({
-        others: ['collect', 'correctFreight'],
+        others: [
+          'collect',
+          'correctFreight',
+          ...(status === 'RETURNED' ? ['closeReturned'] : []),
+        ],
       });
     },
   );

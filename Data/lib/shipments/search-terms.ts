@@ -90,8 +90,12 @@ export function readSearchTerms(query: string, country: string) {
   ]);
 }
 
+/** Offline, every cached row is tried at each pause in typing. */
+const termsInHand = new WeakMap<Findable, string[]>();
+
 export function matchesSearchTerms(shipment: Findable, readings: string[][]) {
-  const terms = readings.length > 0 ? shipmentTerms(shipment) : [];
+  const terms = termsInHand.get(shipment) ?? shipmentTerms(shipment);
+  termsInHand.set(shipment, terms);
   return readings.some(words =>
     words.every(word => terms.some(term => term.startsWith(word))),
   );

@@ -34,6 +34,7 @@ const matches = typed =>
       waybill: 'DEL012345',
       customerName: 'Émile Café',
       bookedOn: '2027-01-05',
+      consignee: { name: 'Marine Drapery', phone: '+919876543210' },
     },
     readShipmentSearch(typed, setting),
   );

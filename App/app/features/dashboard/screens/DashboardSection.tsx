@@ -3,8 +3,9 @@ import { useState } from 'react';
 import { dashboardLists } from '@haulbook/data';
 
 import { Columns, Screen, SearchField, Text } from '@app/components';
-import { useCan, useRead } from '@app/data';
+import { useCan, useIsOnline, useRead } from '@app/data';
 import { BackupWarning } from '@app/features/backups';
+import { OwnRuns } from '@app/features/deliveries';
 import { useBranchFilter } from '@app/features/dock';
 import { WaitingHandIns } from '@app/features/hand-ins';
 import { useOpenScanned } from '@app/features/shipments';
@@ -58,6 +59,7 @@ function Overview({
 
 export function DashboardSection() {
   const navigation = useAppNavigation();
+  const isOnline = useIsOnline();
   const { branchId, control } = useBranchFilter('dashboardBranch', {
     inBar: true,
   });
@@ -76,6 +78,7 @@ export function DashboardSection() {
       ]}
       state={state}
     >
+      {(dashboard || !isOnline) && <OwnRuns />}
       {dashboard && (
         <Overview
           dashboard={dashboard}
