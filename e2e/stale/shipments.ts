@@ -1,6 +1,7 @@
 import { shipmentStates } from '../../packages/server/src/testing';
 import {
   booksOf,
+  choose,
   confirm,
   dialog,
   editContact,
@@ -135,6 +136,22 @@ export const rows = [
         finish: save(page),
         conflict: { mine: '₹1,250.00', theirs: '₹1,300.00', keep: 'mine' },
         isSaved: async () => (await read()).freight === '1250.00',
+      };
+    },
+  },
+  {
+    route: 'updateShipment',
+    file: 'shipments/components/FreightSheet.tsx',
+    title: 'a new charge and a corrected freight both stand',
+    async open({ page, ...rest }) {
+      const { read, edit } = await openShipment(rest, 'delivered', 'ACCOUNTS');
+      await fromMenu(page, 'Correct freight');
+      await choose(page, 'Add a charge', 'Insurance');
+      await fillIn(page, { Insurance: '40' });
+      return {
+        change: () => edit({ freight: '1300' }),
+        finish: save(page),
+        isSaved: async () => (await read()).amount === '1340.00',
       };
     },
   },

@@ -6,14 +6,8 @@ import {
   type BookingChanges,
   bookingEditRefusal,
   type BookingField,
-  conflict,
-  formatMoney,
-  keptQuote,
   measureAlike,
   PRICE_FIELDS,
-  priceableAfterEdit,
-  priceAfterEdit,
-  requirePrice,
   type Shipment,
   toHundredths,
   withPieceWeight,
@@ -28,11 +22,10 @@ import { releaseHeldReceipts } from '../payments';
 import { refreshPickup } from '../pickups';
 import {
   getShipment,
-  isSameQuote,
   noteShipments,
   packageColumns,
   priceColumns,
-  quoteFromRates,
+  priceEdit,
   reindexShipment,
 } from '../shipments';
 
@@ -59,32 +52,6 @@ function allowedChanges(
     .sort((a, b) => a.status - b.status);
   if (refusal) throw refusal;
   return Object.fromEntries(changed.map(name => [name, wanted[name]]));
-}
-
-async function priceAgain(
-  store: Store,
-  shipment: Shipment,
-  body: BookingChanges,
-) {
-  const priceable = priceableAfterEdit(shipment, body, store.org);
-  const quote = priceable
-    ? await quoteFromRates(store, priceable)
-    : keptQuote(shipment);
-  const price = requirePrice(
-    priceAfterEdit(shipment, body, quote, store.user.role),
-  );
-  const { expectedQuote } = body;
-  if (
-    price.followsRate &&
-    expectedQuote &&
-    !isSameQuote(expectedQuote, quote)
-  ) {
-    throw conflict(
-      'PRICE_CHANGED',
-      `The rates now price ${shipment.waybill} at ${formatMoney(price.amount, store.org)} before tax. Check it, and save again`,
-    );
-  }
-  return price;
 }
 
 /** New words alone don't weigh it again, as the firm's divisor may have changed. */
@@ -123,7 +90,7 @@ export async function updateShipment(
   if (customerId) {
     await requireActiveParty(store, customerId, 'CUSTOMER', 'customerId');
   }
-  const price = await priceAgain(store, shipment, body);
+  const price = await priceEdit(store, shipment, body);
   const isAtOrigin = shipment.currentBranchId === shipment.originBranchId;
   await store
     .update('shipments')

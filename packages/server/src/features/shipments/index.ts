@@ -11,7 +11,7 @@ export {
 export { countShipments, filterShipments } from './filters';
 export * from './label';
 export { listShipments, sumUncollected } from './list';
-export { isSameQuote, priceColumns, quoteFromRates } from './pricing';
+export { priceColumns, priceEdit } from './pricing';
 export { requireReturnable, unlinkReturn } from './returns';
 export { reindexShipment } from './search-terms';
 export {

@@ -1,11 +1,16 @@
 import {
+  type BookingChanges,
   type BookingInput,
   type BookingPrice,
+  conflict,
   type Day,
   formatMoney,
+  keptQuote,
   type Money,
   type Priceable,
+  priceableAfterEdit,
   priceableOf,
+  priceAfterEdit,
   priceBooking,
   priceShipment,
   type Quote,
@@ -32,10 +37,10 @@ export const priceColumns = (
   freightReason: price.freightReason,
 });
 
-export const quoteFromRates = async (store: Store, booking: Priceable) =>
+const quoteFromRates = async (store: Store, booking: Priceable) =>
   priceShipment(await findRates(store, booking), booking);
 
-export const isSameQuote = (a: Quote, b: Quote | null) =>
+const isSameQuote = (a: Quote, b: Quote | null) =>
   a.freight === b?.freight && a.fuelSurcharge === b.fuelSurcharge;
 
 function describeQuote({ org }: Store, { freight, fuelSurcharge }: Quote) {
@@ -63,4 +68,31 @@ export async function priceNewBooking(
     ? `Saved as quoted, at ${describeQuote(store, quote)}. By then ${current ? `the rates gave ${describeQuote(store, current)}` : 'no rate fitted'}`
     : '';
   return { price, note };
+}
+
+/** Unlike a new booking, an edit can be asked again, so a price that wasn't shown is refused. */
+export async function priceEdit(
+  store: Store,
+  shipment: ShipmentSummary,
+  body: BookingChanges,
+) {
+  const priceable = priceableAfterEdit(shipment, body, store.org);
+  const quote = priceable
+    ? await quoteFromRates(store, priceable)
+    : keptQuote(shipment);
+  const price = requirePrice(
+    priceAfterEdit(shipment, body, quote, store.user.role),
+  );
+  const { expectedQuote } = body;
+  if (
+    price.followsRate &&
+    expectedQuote &&
+    !isSameQuote(expectedQuote, quote)
+  ) {
+    throw conflict(
+      'PRICE_CHANGED',
+      `The rates now price ${shipment.waybill} at ${formatMoney(price.amount, store.org)} before tax. Check it, and save again`,
+    );
+  }
+  return price;
 }
