@@ -1,6 +1,6 @@
 import { Refusal, subtractMoney, sumMoney } from '@haulbook/data';
 
-import { type ImportedRecordRow, Store, type StoredImport } from '../../db';
+import { type NewRow, Store, type StoredImport } from '../../db';
 import type { ServerContext } from '../../http';
 import { defineJob, undoneOnError } from '../../jobs';
 
@@ -13,52 +13,67 @@ import type { Shown } from './reading';
 /** Each preview of a file is saved by a job of its own. */
 export const jobIdOf = ({ id, revision }: StoredImport) => `${id}/${revision}`;
 
-/** Saves the ready entries, and marks those that turn out not to be. */
-async function saveEntries(
-  opened: Store,
-  server: ServerContext,
+/** The same file may have been saved from another preview since this one was made. */
+async function markDuplicates(
+  store: Store,
   target: StoredImport,
-  ready: Entry[],
+  entries: Entry[],
 ) {
-  let store = opened;
   const kind = KINDS[target.kind];
-  const { summary }: Shown = JSON.parse(target.reading);
-  // The same file may have been saved from another preview since this one was made.
+  const bodies = entries.map(({ values }) => values);
   const known = new KnownRecords(
     kind,
-    await kind.findKnown(
-      store,
-      ready.map(({ values }) => values),
-      target,
-    ),
+    await kind.findKnown(store, bodies, target),
   );
-  const records: Omit<ImportedRecordRow, 'org'>[] = [];
-  for (const entry of ready) {
+  for (const entry of entries) {
     const { sharing, same } = known.find(entry.values);
-    if (same && sharing > entry.sharing) {
-      entry.state = 'DUPLICATE';
-      entry.record = { id: same.id, label: same.label };
-      continue;
-    }
-    try {
-      const { id, label } = await undoneOnError(store.db, () =>
-        kind.save({ store, server, target, summary }, entry.values),
-      );
-      entry.record = { id, label };
-      records.push({
-        importId: target.id,
-        line: entry.rows[0].line,
-        recordId: id,
-        label,
-        fingerprint: kind.fingerprintOf?.(entry.values) ?? null,
-      });
-    } catch (error) {
-      if (!(error instanceof Refusal)) throw error;
-      entry.state = 'PROBLEM';
-      entry.rows[0].problem = error.detail;
-      // The old one remembers any serial that the undone record took.
-      store = await Store.open(store.db, store.org.key, store.user, store.now);
-    }
+    if (!same || sharing <= entry.sharing) continue;
+    entry.state = 'DUPLICATE';
+    entry.record = { id: same.id, label: same.label };
+  }
+}
+
+/** Saves the ready entries. One that is refused becomes a problem, and the others start again without it. */
+async function saveReady(
+  store: Store,
+  server: ServerContext,
+  target: StoredImport,
+  entries: Entry[],
+): Promise<number> {
+  const kind = KINDS[target.kind];
+  const { summary }: Shown = JSON.parse(target.reading);
+  const ready = entries.filter(({ state }) => state === 'READY');
+  const records: NewRow<'importedRecords'>[] = [];
+  try {
+    await undoneOnError(store.db, async () => {
+      for (const entry of ready) {
+        const { id, label } = await kind.save(
+          { store, server, target, summary },
+          entry.values,
+        );
+        entry.record = { id, label };
+        records.push({
+          importId: target.id,
+          line: entry.rows[0].line,
+          recordId: id,
+          label,
+          fingerprint: kind.fingerprintOf?.(entry.values) ?? null,
+        });
+      }
+    });
+  } catch (error) {
+    const refused = ready[records.length];
+    if (!(error instanceof Refusal) || !refused) throw error;
+    Object.assign(refused, { state: 'PROBLEM', record: null });
+    refused.rows[0].problem = error.detail;
+    // The old store remembers the serials that the undone records took.
+    const fresh = await Store.open(
+      store.db,
+      store.org.key,
+      store.user,
+      store.now,
+    );
+    return saveReady(fresh, server, target, ready);
   }
   await store.insert('importedRecords', records);
   return records.length;
@@ -82,7 +97,8 @@ export async function savePage(
   requireKind(store, target.kind);
   const entries = unpack<Entry[]>(page.entries);
   const ready = entries.filter(({ state }) => state === 'READY');
-  const saved = await saveEntries(store, server, target, ready);
+  await markDuplicates(store, target, ready);
+  const saved = await saveReady(store, server, target, ready);
 
   const after = toPage(entries);
   const dropped = ready.filter(({ state }) => state !== 'READY');

@@ -3,7 +3,9 @@ import type { z } from 'zod';
 import { type Money, Refusal, type RouteName } from '@haulbook/data';
 
 import type { Store, StoredImport } from '../../../db';
-import { type ServerContext, writeByName } from '../../../http';
+import type { ServerContext } from '../../../http';
+import { endpointNamed } from '../../../http/endpoints';
+import { applyWrite } from '../../../http/write';
 import type { Directory } from '../cells/names';
 import { flag, type Row } from '../rows';
 import type { Line } from '../table/table';
@@ -102,11 +104,18 @@ export function applyRule<Result>(rule: () => Result, locate: Locate) {
 /** The label of a record that has no name or number. */
 export const SAVED = 'Saved';
 
-/** Saves through the record's own route, and so with its checks and its audit entry. */
+/**
+ * Saves through the record's own route, with its rules and its audit entry. The
+ * preview has parsed the body, and the kind's permission covers the route's.
+ */
 export const saveThrough =
   (route: RouteName, labelField?: string) =>
   async ({ store, server }: Saving, body: unknown) => {
-    const saved = JSON.parse(await writeByName(store, server, route, { body }));
+    const saved = JSON.parse(
+      await applyWrite(store, server, endpointNamed(route), {
+        input: { body },
+      }),
+    );
     return {
       id: String(saved.id),
       label: labelField ? String(saved[labelField]) : SAVED,
