@@ -62,6 +62,8 @@ export const importSchema = z.object({
   originBranchId: z.string().nullable(),
   account: z.string().nullable(),
   status: z.enum(IMPORT_STATUSES),
+  /** Rises with each change, so that the version follows the rows too. */
+  revision: z.int(),
   /** In records, while they are being saved and after. */
   progress: z.object({ done: z.int(), total: z.int() }),
   /** Why saving stopped. Committing again goes on from there. */

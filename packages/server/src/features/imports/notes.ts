@@ -69,9 +69,10 @@ export function columnNotes(
 }
 
 export function dayOrderNote(
-  order: DayOrder,
+  order: DayOrder | undefined,
   why: 'values' | 'choice' | 'country',
 ) {
+  if (!order) return 'Some dates have the day first, and some the month';
   const reason = {
     values: 'as the dates show',
     choice: 'as was chosen',

@@ -29,6 +29,7 @@ export async function describeImport(
     originBranchId: row.originBranchId,
     account: row.account,
     status: status === 'FAILED' ? 'PREVIEW' : status,
+    revision: row.revision,
     progress: { done: row.done, total: row.recordCount },
     problem: job?.problem ?? null,
     notes,

@@ -8,7 +8,7 @@ import { loadDirectory } from './cells/names';
 import { makeReaders } from './cells/readers';
 import { tooManyRows } from './file';
 import type { Reading } from './kinds/kind';
-import { columnNotes, dayOrderNote, noteLines } from './notes';
+import { columnNotes, noteLines } from './notes';
 import { cellFinders, hasCell, type Mends, readRow } from './rows';
 import { separateRows } from './table/body';
 import { assignColumns, type Layout, missingFields } from './table/columns';
@@ -66,7 +66,7 @@ export async function readRows(
   const directory = await loadDirectory(store, [
     ...new Set([...cellsOf('customer').map(String), ...typedNames]),
   ]);
-  const { readers, dayOrder, byValues } = makeReaders({
+  const { readers, dayOrderNote, openDayOrder } = makeReaders({
     kind,
     region: store.org,
     directory,
@@ -96,12 +96,7 @@ export async function readRows(
   });
 
   const notes = columnNotes(kind, columns, tied);
-  if (byValues) {
-    const unsure = settings.dayOrder ? 'choice' : 'country';
-    notes.unshift(
-      dayOrderNote(dayOrder, byValues === 'EITHER' ? unsure : 'values'),
-    );
-  }
+  if (dayOrderNote) notes.unshift(dayOrderNote);
   if (table.headerLine === null)
     notes.unshift('No header was found. Say what each column holds');
   for (const [field, cell] of defaultCells) {
@@ -135,7 +130,7 @@ export async function readRows(
       kind,
       field => finders.has(field) || field in defaults,
     ),
-    dayOrder: byValues === 'EITHER' ? dayOrder : null,
+    dayOrder: openDayOrder,
     summary: reading.summary,
   };
   return { rows, reading, shown };

@@ -34,30 +34,41 @@ const read = (text: string, country: string) =>
 export const orderOfCountry = (country: string): DayOrder =>
   read('1/2/2000', country) === '2000-02-01' ? 'DAY_FIRST' : 'MONTH_FIRST';
 
-/** What the dates themselves say: an order, `EITHER`, or nothing if none is in figures. */
-export function orderOfValues(cells: RawCell[]) {
-  const votes = { DAY_FIRST: 0, MONTH_FIRST: 0, EITHER: 0 };
-  for (const cell of new Set(cells)) {
-    const [, first, second] = IN_FIGURES.exec(plain(cell)) ?? [];
-    if (Number(first) > 12) votes.DAY_FIRST += 1;
-    else if (Number(second) > 12) votes.MONTH_FIRST += 1;
-    else if (first) votes.EITHER += 1;
-  }
-  if (votes.DAY_FIRST > votes.MONTH_FIRST) return 'DAY_FIRST';
-  if (votes.MONTH_FIRST > votes.DAY_FIRST) return 'MONTH_FIRST';
-  return votes.EITHER + votes.DAY_FIRST > 0 ? 'EITHER' : undefined;
+/** The order that one date proves, `EITHER`, or nothing if it isn't in figures. */
+function orderOf(text: string) {
+  const [, first, second] = IN_FIGURES.exec(text) ?? [];
+  if (!first || Number(first) === Number(second)) return undefined;
+  if (Number(first) > 12) return Number(second) > 12 ? undefined : 'DAY_FIRST';
+  return Number(second) > 12 ? 'MONTH_FIRST' : 'EITHER';
 }
 
-export function readDay(cell: RawCell, order: DayOrder): Reading {
+/** A column holds `BOTH` when a spreadsheet has turned some of its dates round. */
+export function orderOfValues(cells: RawCell[]) {
+  const orders = new Set([...new Set(cells)].map(cell => orderOf(plain(cell))));
+  if (orders.has('DAY_FIRST') && orders.has('MONTH_FIRST')) return 'BOTH';
+  return (['DAY_FIRST', 'MONTH_FIRST', 'EITHER'] as const).find(order =>
+    orders.has(order),
+  );
+}
+
+/** `order` is for a date that could be read either way. With none, that is a problem. */
+export function readDay(cell: RawCell, order: DayOrder | undefined): Reading {
   const text = plain(cell);
+  const own = orderOf(text);
+  const used = own === 'EITHER' ? order : (own ?? 'DAY_FIRST');
+  if (!used)
+    return {
+      error:
+        'Some dates here have the day first and some the month. Choose the order, or write the month’s name',
+    };
   const [serial] = SERIAL.exec(text) ?? [];
   if (serial) return { value: addDays('1899-12-30', Number(serial)) };
   // A form takes "6 jan" and "today", but nobody knows when a file was written.
   const hasYear = (text.match(/\d+(?:st|nd|rd|th)?|[a-z]+/g)?.length ?? 0) >= 3;
-  const value = hasYear && read(text, COUNTRY_WITH[order]);
+  const value = hasYear && read(text, COUNTRY_WITH[used]);
   if (value) return { value };
-  const example = order === 'DAY_FIRST' ? '31/01/2027' : '01/31/2027';
+
   return {
-    error: `Not a date from 1990 on. Write it in full, such as ${example}`,
+    error: 'Not a date from 1990 on. Write it in full, such as 31 Jan 2027',
   };
 }

@@ -1,6 +1,7 @@
 import { mapValues, memoize } from 'es-toolkit';
 
 import {
+  DAY_ORDERS,
   type DayOrder,
   IMPORT_FIELDS,
   type ImportField,
@@ -9,6 +10,7 @@ import {
 } from '@haulbook/data';
 
 import type { RawCell } from '../file';
+import { dayOrderNote } from '../notes';
 
 import { orderOfCountry, orderOfValues, readDay } from './days';
 import { type Directory, readChoice } from './names';
@@ -37,7 +39,7 @@ const SPREADSHEET_ERROR = /^#(N\/A|REF!|VALUE!|NAME\?|DIV\/0!|NUM!|NULL!|#+)$/;
 const ROUNDED_NUMBER = /^\d[.,]\d+E\+\d\d$/;
 
 interface Column extends NumberColumn {
-  dayOrder: DayOrder;
+  dayOrder: DayOrder | undefined;
   directory: Directory;
 }
 
@@ -88,6 +90,9 @@ function readerOf(field: ImportField, column: Column) {
   return field.type === 'text' || field.type === 'phone' ? read : memoize(read);
 }
 
+const isOrder = (found?: string): found is DayOrder =>
+  DAY_ORDERS.some(order => order === found);
+
 interface Source {
   kind: ImportKind;
   region: Region;
@@ -119,8 +124,9 @@ export function makeReaders({
   const fileMark = decimalMarkOf(cellsWhere(isNumeric));
   const byValues = orderOfValues(cellsWhere(({ type }) => type === 'day'));
   const local = orderOfCountry(region.country);
-  const dayOrder =
-    byValues && byValues !== 'EITHER' ? byValues : (given.dayOrder ?? local);
+  const dayOrder = isOrder(byValues)
+    ? byValues
+    : (given.dayOrder ?? (byValues === 'BOTH' ? undefined : local));
 
   const readers = mapValues(fields, (field, name) => {
     const ownMark = isNumeric(field)
@@ -133,14 +139,24 @@ export function makeReaders({
       directory,
       unit: unitOf(name),
       mark: ownMark === undefined ? fileMark : ownMark,
-      dayOrder: ownOrder && ownOrder !== 'EITHER' ? ownOrder : dayOrder,
+      dayOrder: isOrder(ownOrder) ? ownOrder : dayOrder,
     };
     return {
       fromFile: readerOf(field, column),
       typed: readerOf(field, { ...column, mark: null }),
     };
   });
-  return { readers, dayOrder, byValues };
+  const isOpen = byValues && !isOrder(byValues);
+  return {
+    readers,
+    dayOrderNote:
+      byValues &&
+      dayOrderNote(
+        dayOrder,
+        !isOpen ? 'values' : given.dayOrder ? 'choice' : 'country',
+      ),
+    openDayOrder: isOpen ? (dayOrder ?? local) : null,
+  };
 }
 
 export type Readers = ReturnType<typeof makeReaders>['readers'];

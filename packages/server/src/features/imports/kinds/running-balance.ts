@@ -26,7 +26,7 @@ function follow(steps: Step[]) {
     expected = expected === null || startsAfresh ? null : expected + amount;
     if (!stated) continue;
     const shown = toHundredths(stated);
-    if (expected !== null && lastLine) {
+    if (expected !== null && lastLine && lastLine.cells.balance?.text !== '') {
       checks += 1;
       if (shown !== expected) breaks.push({ row: lastLine, expected, shown });
     }
