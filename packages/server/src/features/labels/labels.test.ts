@@ -1,5 +1,6 @@
 import { pdfBarcodes, pdfPages } from '../../pdf/testing';
 import { bookPieces, idsOf, newFirm, serverForTests } from '../../testing';
+import { withImports } from '../../testing/imports';
 
 const server = serverForTests();
 let firm, admin;
@@ -63,4 +64,20 @@ test('a long job comes in parts, and none is left out in silence', async () => {
   const pdf = await admin.getLabelsPdf(named(shipments, { part: 2 }));
   expect(await pdfBarcodes(pdf)).toEqual(['DEL000003P1', 'DEL000003P2']);
   await expect(admin.getLabelsPdf({ query: {} })).rejects.toThrow('422');
+}, 30_000);
+
+test('an import’s labels are those of the bookings that it saved', async () => {
+  await firm.book();
+  const file = [
+    'Consignee,Phone,Address,City,Pieces,Weight,Length,Width,Height,Freight',
+    'Anchor Depot,9811122333,35 Market Road,Mumbai,2,4,30,20,10,500',
+    'Harbour Stores,9811122444,9 Quay Street,Chennai,1,4,30,20,10,400',
+  ].join('\n');
+  const { id } = await withImports(firm).bringIn('BOOKINGS', file);
+  const pdf = await admin.getLabelsPdf({ query: { importId: id } });
+  expect(await pdfBarcodes(pdf)).toEqual([
+    'DEL000002P1',
+    'DEL000002P2',
+    'DEL000003',
+  ]);
 }, 30_000);

@@ -4,6 +4,7 @@ import type { Store } from '../../db';
 import type { FileAnswer } from '../../http';
 import { labelPageCount, renderLabel } from '../../pdf';
 import { getShipmentColumns, idsOf } from '../dock';
+import { shipmentIdsOfImport } from '../imports';
 import { labelsOf } from '../shipments';
 
 /** A PDF is drawn whole in memory. One shipment is never split, so its own may be longer. */
@@ -13,6 +14,7 @@ type Query = RouteRequest<Api['listLabelParts']>['query'];
 
 async function chosenIds(store: Store, { shipmentIds, importId }: Query) {
   if (shipmentIds && !importId) return shipmentIds;
+  if (importId && !shipmentIds) return shipmentIdsOfImport(store, importId);
   throw invalid('shipmentIds', 'Give either shipmentIds or importId');
 }
 

@@ -141,7 +141,7 @@ test('vehicle, vendor and cost can change on the road, and nothing else', async 
 });
 
 describe('receiving', () => {
-  test('leaves a short shipment in transit until it is found, at any branch', async () => {
+  test('leaves a short shipment in transit until its pieces are together, at any branch', async () => {
     const { id } = await dispatched();
     const [short] = shipments;
     await admin.receiveManifest({
@@ -159,13 +159,9 @@ describe('receiving', () => {
       short.id,
     ]);
 
-    await admin.addShipmentEvent({
+    await admin.findPieces({
       id: short.id,
-      body: {
-        expectedStatus: 'IN_TRANSIT',
-        status: 'AT_BRANCH',
-        branchId: firm.MAA.id,
-      },
+      body: { branchId: firm.MAA.id, pieces: 3 },
     });
     expect(await admin.getManifest({ id })).toMatchObject({
       shortShipmentIds: [short.id],
