@@ -95,17 +95,15 @@ export function depositSteps(work: Work) {
     return line.setAside ? [] : ways.filter(way => isLessAFee(way, line));
   }
 
-  /** An equal payment, which another line has only been guessed for, could stand in for one of these. */
-  function hasStandIn({ day }: Line, way: Entry[]) {
+  /** A payment that another line has only been guessed for could stand in for one of these, or belong with them. */
+  function hasStandIn({ day, line }: Line, way: Entry[]) {
     const amounts = new Set(way.map(({ amount }) => amount));
+    const days = new Set(way.map(entry => entry.day));
+    const hasFee = feeOf(way, line.amount) > 0;
     return range(MOST_DAYS_LATE + 1)
       .flatMap(late => takingsOf(`${way[0]?.method} ${day - late}`))
-      .some(
-        entry =>
-          amounts.has(entry.amount) &&
-          !work.isFree(entry) &&
-          !work.isSettled(entry),
-      );
+      .filter(entry => !work.isFree(entry) && !work.isSettled(entry))
+      .some(one => amounts.has(one.amount) || (hasFee && days.has(one.day)));
   }
 
   const step =

@@ -165,7 +165,8 @@ export function recordedSteps(work: Work) {
               range(3, -15, -1).map(days => `day ${line.day + days}`),
               entry =>
                 isNear(line, entry) &&
-                (entry.method !== 'CASH' || line.signs.cash),
+                (entry.method !== 'CASH' || line.signs.cash) &&
+ (entry.method !== 'CARD' || !methodDoubt(line, entry)),
             ),
       doubt: (line, entry) =>
         methodDoubt(line, entry) ||
