@@ -1,6 +1,6 @@
 import { uniq, uniqBy } from 'es-toolkit';
 
-import { fromHundredths } from '../core';
+import { formatDate, fromHundredths } from '../core';
 
 import { chequesUndoneBy } from './bounces';
 import { isIdentified, type Lead, leadTo } from './clues';
@@ -20,9 +20,10 @@ const MOST = { ofAKind: 4, choices: 12, entries: 100 };
 
 function labelOf({ lead, rule, shares }: Fit) {
   const noun = documentNoun(lead.party);
+  const date = shares[0]?.balance.document.date;
   return {
     NAMED: `The text names the ${noun}`,
-    AMOUNT: `The ${noun} has this amount`,
+    AMOUNT: `The ${noun} of ${date && formatDate(date)} has this amount`,
     SUM: 'They add up to the amount',
     PART: `The text names the ${noun}, but the amount differs`,
     OLDEST: shares.length > 0 ? 'Oldest first' : 'To allocate later',

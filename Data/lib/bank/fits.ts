@@ -28,6 +28,9 @@ export const isExact = ({ rule }: Fit) => rule !== 'PART' && rule !== 'OLDEST';
 
 const MOST_FITS = 5;
 
+export const documentsOf = ({ shares }: Fit) =>
+  shares.map(({ balance }) => balance.document);
+
 export const totalOf = (shares: Candidate[]) =>
   sumBy(shares, ({ hundredths }) => hundredths);
 

@@ -111,7 +111,15 @@ export function nameFinder(parties: PayerFacts[]) {
       );
       if (isOutdone) continue;
       kept.push(one);
-      if (!matches.has(one.party)) matches.set(one.party, one.match);
+      // Where a whole name ends, a longer one may have been cut short, whatever follows.
+      const endsWithAName = found.some(
+        other =>
+          other.match === 'FULL' &&
+          other.start === one.start &&
+          other.end === one.end,
+      );
+      const match = one.match === 'WEAK' && endsWithAName ? 'PART' : one.match;
+      if (!matches.has(one.party)) matches.set(one.party, match);
     }
     for (const word of words) {
       const [owner, other] = word.length >= PHONE_DIGITS ? withPhone(word) : [];

@@ -3,7 +3,7 @@ import type { DocumentFacts } from '../reconciliation';
 
 import { type Books, type Clues, isIdentified, type Lead } from './clues';
 import { isRound } from './facts';
-import { type Fit, fitsOf, totalOf } from './fits';
+import { documentsOf, type Fit, fitsOf, totalOf } from './fits';
 import { documentNoun } from './words';
 
 /** How well a fit is borne out. From LIKELY up, one with no rival can be sure. */
@@ -19,9 +19,6 @@ function strengthOf({ lead, rule }: Fit, { leads }: Clues) {
 
 export const isLikely = (fit: Fit, clues: Clues) =>
   strengthOf(fit, clues) >= LIKELY;
-
-const documentsOf = ({ shares }: Fit) =>
-  shares.map(({ balance }) => balance.document);
 
 /** One may be the other cut short, or with a digit wrong or two swapped. */
 function isMistakenFor(written: DocumentFacts, meant: DocumentFacts) {

@@ -1,10 +1,11 @@
 import { range, uniq } from 'es-toolkit';
 
 import { formatDate } from '../core';
+import { listNumbers } from '../reconciliation';
 
 import { isIdentified } from './clues';
 import { indexBy, isRound } from './facts';
-import { isExact } from './fits';
+import { documentsOf, isExact } from './fits';
 import { proposeRecorded } from './proposals';
 import { isLikely } from './ranking';
 import { isCommonKey } from './text';
@@ -102,7 +103,13 @@ function partyDoubt(line: Line, entry: Entry) {
   if (clearer && lead?.name !== 'FULL' && !lead?.taught) {
     return `The text names ${clearer.party.name}`;
   }
-  return methodDoubt(line, entry);
+  // The payment's own line may be on another statement, or part of a deposit.
+  const unpaid =
+    entry.spent &&
+    line.alone.fits.find(fit => fit.lead === lead && isExact(fit));
+  return unpaid
+    ? `It may also be a new payment, for ${listNumbers(documentsOf(unpaid))}`
+    : methodDoubt(line, entry);
 }
 
 /** The steps that match one line to one payment, refund or reversal of the same amount. */
@@ -166,7 +173,7 @@ export function recordedSteps(work: Work) {
               entry =>
                 isNear(line, entry) &&
                 (entry.method !== 'CASH' || line.signs.cash) &&
- (entry.method !== 'CARD' || !methodDoubt(line, entry)),
+                (entry.method !== 'CARD' || !methodDoubt(line, entry)),
             ),
       doubt: (line, entry) =>
         methodDoubt(line, entry) ||

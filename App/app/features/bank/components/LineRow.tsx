@@ -1,6 +1,7 @@
-import { View } from 'react-native';
+import { useRef, useState } from 'react';
+import { StyleSheet, useWindowDimensions, View } from 'react-native';
 
-import type { BankLine } from '@haulbook/data';
+import { type BankLine, formatDate } from '@haulbook/data';
 
 import {
   type Action,
@@ -23,7 +24,7 @@ import type { ListedLine } from '../hooks/useStatement';
 import { LinePill, Standing } from './Standing';
 
 export const LINE_COLUMNS: TableColumn[] = [
-  { title: 'Date', width: 64 },
+  { title: 'Date', width: 52 },
   { title: 'The bank says', share: 4 },
   { title: 'Amount', width: 112, align: 'right' },
   { title: 'Proposal', share: 5 },
@@ -32,6 +33,14 @@ export const LINE_COLUMNS: TableColumn[] = [
   { title: '', width: 32, align: 'right' },
 ];
 
+/** Beside the side bar, a narrower window leaves the two columns of text no room. */
+const TABLE_FROM = 1000;
+
+export function useHasRoomForTable() {
+  const { width } = useWindowDimensions();
+  return useIsTable() && width >= TABLE_FROM;
+}
+
 interface Props {
   line: ListedLine;
   showsAccount: boolean;
@@ -39,10 +48,10 @@ interface Props {
   onTouch: (line: BankLine) => void;
 }
 
-export function LineRow({ line: listed, showsAccount, onTouch }: Props) {
+function LineCells({ line: listed, showsAccount, onTouch }: Props) {
   const navigation = useAppNavigation();
-  const { money, shortDate } = useFormat();
-  const isTable = useIsTable();
+  const { money } = useFormat();
+  const isTable = useHasRoomForTable();
   const canBill = useCan('bill');
   const { accept, undo } = useSettling();
   const { data } = useRead('getBankLine', listed.isGone && { id: listed.id });
@@ -75,17 +84,19 @@ export function LineRow({ line: listed, showsAccount, onTouch }: Props) {
     return (
       <TableRow
         cells={[
-          shortDate(date),
-          <>
+          formatDate(date, date),
+          <View style={styles.words}>
             <Text variant="callout">{description}</Text>
             {details ? (
               <Text variant="caption" tone="muted">
                 {details}
               </Text>
             ) : null}
-          </>,
+          </View>,
           money(amount),
-          <Standing line={line} />,
+          <View style={styles.words}>
+            <Standing line={line} />
+          </View>,
           <LinePill line={line} />,
           action && <Button kind="plain" size="callout" {...action} />,
           <IconButton
@@ -111,3 +122,28 @@ export function LineRow({ line: listed, showsAccount, onTouch }: Props) {
     </Row>
   );
 }
+
+/** Once touched it never shrinks, though its words get shorter. */
+export function LineRow({ onTouch, ...props }: Props) {
+  const height = useRef(0);
+  const [minHeight, setMinHeight] = useState<number>();
+  return (
+    <View
+      style={{ minHeight }}
+      onLayout={({ nativeEvent }) =>
+        (height.current = nativeEvent.layout.height)
+      }
+    >
+      <LineCells
+        {...props}
+        onTouch={line => {
+          setMinHeight(height.current);
+          onTouch(line);
+        }}
+      />
+    </View>
+  );
+}
+
+// A bank's text may be one long word, which must wrap within its column.
+const styles = StyleSheet.create({ words: { alignSelf: 'stretch' } });

@@ -11,8 +11,14 @@ export type ListedLine = BankLine & { isGone?: boolean };
 type Query = BankFilters & { view: BankView };
 
 /** A statement's lines. One that the user acts on stays where it was, so no row moves up under the next tap. */
-export function useStatement(initial: Query) {
-  const [query, setQuery] = useState(initial);
+export function useStatement(params: Partial<Query> | undefined) {
+  const [narrowed, setNarrowed] = useState({ params, to: {} });
+  // An import that returns here brings new params, which replace the user's filters.
+  const query: Query = {
+    view: 'OPEN',
+    ...params,
+    ...(narrowed.params === params && narrowed.to),
+  };
   const [kept, setKept] = useState<BankLine[]>([]);
   const { items, page, state, loadMore } = useList('listBankLines', { query });
   const acceptSureLines = useAction('acceptSureBankLines');
@@ -39,7 +45,7 @@ export function useStatement(initial: Query) {
     keep: (line: BankLine) => setKept(others => [line, ...others]),
     narrow(changes: Partial<Query>) {
       setKept([]);
-      setQuery({ ...query, ...changes });
+      setNarrowed({ params, to: { ...query, ...changes } });
     },
     async acceptSure(sureKey: string) {
       const { account, from, to } = query;

@@ -16,12 +16,15 @@ import {
   Segments,
   Stack,
   useFormat,
-  useIsTable,
 } from '@app/components';
 import { useCan } from '@app/data';
 import type { ScreenProps } from '@app/navigation';
 
-import { LINE_COLUMNS, LineRow } from '../components/LineRow';
+import {
+  LINE_COLUMNS,
+  LineRow,
+  useHasRoomForTable,
+} from '../components/LineRow';
 import { useImportStatement } from '../hooks/useImportStatement';
 import { useRemoveStatement } from '../hooks/useRemoveStatement';
 import { useStatement } from '../hooks/useStatement';
@@ -47,10 +50,10 @@ const subtitleOf = (summary: BankLines) =>
 
 export function BankStatementScreen({ route }: ScreenProps<'BankStatement'>) {
   const { day } = useFormat();
-  const isTable = useIsTable();
+  const isTable = useHasRoomForTable();
   const canBill = useCan('bill');
   const importStatement = useImportStatement();
-  const statement = useStatement({ view: 'OPEN', ...route.params });
+  const statement = useStatement(route.params);
   const { query, narrow } = statement;
   const summary = statement.summary?.accounts.length
     ? statement.summary

@@ -117,13 +117,16 @@ describe('a proposal isn’t sure when', () => {
     );
   });
 
-  test('a look-alike owes the same', async () => {
-    await books.owe('590');
-    await owedBy(await customer('Lotus Textiles Exports'), '590');
-    expect(await doubtOn(590, 'NEFT LOTUS TEXTILES')).toBe(
-      'It also fits Lotus Textiles Exports',
-    );
-  });
+  test.each(['NEFT LOTUS TEXTILES', 'LOTUS TEXTILES ORIG 77'])(
+    'a look-alike of “%s” owes the same',
+    async text => {
+      await books.owe('590');
+      await owedBy(await customer('Lotus Textiles Exports'), '590');
+      expect(await doubtOn(590, text)).toBe(
+        'It also fits Lotus Textiles Exports',
+      );
+    },
+  );
 
   test('the name goes on as a stranger’s would', async () => {
     await books.owe('590');

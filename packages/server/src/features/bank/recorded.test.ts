@@ -63,6 +63,21 @@ test('a line with another’s name, or another cheque’s number, doesn’t take
   ]);
 });
 
+test('a recorded payment isn’t sure while its party owes the same again', async () => {
+  const paid = await books.owe('590');
+  await books.owe('590');
+  const { id } = await receive(
+    '04',
+    '590',
+    'BANK_TRANSFER',
+    '',
+    paying(paid, '590'),
+  );
+  const [line] = await books.statement([['04', 590, 'NEFT LOTUS TEXTILES']]);
+  expect(briefly(line)).toEqual(['RECORDED', false, id]);
+  expect(line.proposal.reason).toBe('It may also be a new payment, for OLD-2');
+});
+
 test('a deposit is several cheques, and a card settlement is less its fee', async () => {
   const cheques = [
     await receive('03', '1200', 'CHEQUE'),
