@@ -27,7 +27,6 @@ import {
   scan,
   scanField,
   sees,
-  tab,
   test,
   text,
 } from './support';
@@ -421,8 +420,7 @@ test('a close needs the count, a note for a difference, and a word about an unvi
 
   await sees(page, 'Closed by OPS desk');
   await expect(text(page, '₹10.00 short')).toHaveCount(1);
-  await button(page, 'Back').click();
-  await tab(page, 'Deliveries').click();
+  await page.goto('operations/deliveries');
   await row(page, /^Cash/).click();
   await sees(page, '₹580.00');
 });

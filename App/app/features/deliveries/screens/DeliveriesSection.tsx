@@ -28,7 +28,7 @@ const TONES = { OPEN: 'warning', OUT: 'info', CLOSED: 'neutral' } as const;
 
 const COLUMNS = [
   { title: 'Run', width: 90 },
-  { title: 'Driver' },
+  { title: 'Driver', share: 1.6 },
   { title: 'Branch', width: 64 },
   { title: 'Stops' },
   { title: 'Cash', width: 104, align: 'right' },
