@@ -57,6 +57,24 @@ export const rows = [
     },
   },
   {
+    route: 'invoiceShipment',
+    file: 'documents/hooks/useInvoiceShipment.ts',
+    title: 'a corrected freight is asked about again',
+    async open({ page, firm, signIn }) {
+      const { id } = await firm.book({ paymentMode: 'PREPAID' });
+      await signIn(await firm.addMember('ACCOUNTS'), `shipments/${id}`);
+      await press(page, 'Invoice now…');
+      await sees(page, '₹1,180.00 to Lotus Textiles');
+      return {
+        change: () => firm.admin.updateShipment({ id, body: { freight: '10000' } }),
+        finish: () => confirm(page, 'Issue'),
+        asksAgain: { shows: '₹11,800.00', button: 'Issue' },
+        isSaved: async () =>
+          (await firm.admin.listInvoices()).items[0]?.total === '11800.00',
+      };
+    },
+  },
+  {
     route: 'deleteInvoice',
     file: ACTIONS,
     title: 'a draft that has grown is asked about again',

@@ -44,6 +44,11 @@ export const invoiceRunSchema = invoiceRunItemSchema.extend({
   draftTotal: z.string(),
   /** Drafts that it tried to issue, and didn't. */
   heldBackCount: z.int(),
+  /** Drafts whose total is no longer as it was drafted, and the first few of them. */
+  changedCount: z.int(),
+  changed: z.array(
+    z.object({ customerName: z.string(), total: z.string(), was: z.string() }),
+  ),
   /** Changes with any draft's customer, lines, tax or dates, so that `version` does too. */
   draftsDigest: z.string(),
 });
@@ -57,6 +62,8 @@ export const runInvoiceSchema = z.object({
   shipmentCount: z.int(),
   belowRateCount: z.int(),
   total: z.string(),
+  /** A draft's total as it was drafted, if that has changed. */
+  was: z.string().nullable(),
   /** Why the run didn't issue this draft. */
   heldBack: z.string().nullable(),
 });

@@ -11,8 +11,8 @@ import { useAppNavigation } from '@app/navigation';
 export const RUN_COLUMNS = [
   { title: 'Customer', share: 3 },
   { title: 'Invoice', share: 2 },
-  { title: 'Shipments', width: 100, align: 'right' },
   { title: 'To check', share: 3 },
+  { title: 'Shipments', width: 100, align: 'right' },
   { title: 'Total', width: 140, align: 'right' },
 ] as const;
 
@@ -27,10 +27,11 @@ export function RunInvoiceRow({ invoice, runDate, inTable }: Props) {
   const navigation = useAppNavigation();
   const { money, shortDate } = useFormat();
   const { id, customerName, number, status, issueDate, heldBack } = invoice;
-  const { shipmentCount, belowRateCount } = invoice;
+  const { shipmentCount, belowRateCount, was } = invoice;
   const name = number ?? INVOICE_STATUS_LABELS.DRAFT;
   const remarks = dotted(
     status === 'VOID' && INVOICE_STATUS_LABELS.VOID,
+    was && `Was ${money(was)}`,
     belowRateCount > 0 && `${belowRateCount} priced below the rate`,
     issueDate !== runDate &&
       `Dated ${issueDate ? shortDate(issueDate) : 'on issue'}`,
@@ -46,8 +47,8 @@ export function RunInvoiceRow({ invoice, runDate, inTable }: Props) {
           <Text key="number" mono={number !== null}>
             {name}
           </Text>,
-          String(shipmentCount),
           remarks,
+          String(shipmentCount),
           money(invoice.total),
         ]}
         onPress={onPress}

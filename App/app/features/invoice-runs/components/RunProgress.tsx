@@ -19,7 +19,7 @@ export function RunProgress({ run }: { run: InvoiceRun }) {
   if (!problem || status === 'ISSUED') return null;
   const counted = countOf(total, isDrafting ? 'customer' : 'draft');
   return (
-    <Banner tone="danger" title={`Stopped after ${done} of ${counted}`}>
+    <Banner tone="danger" title={`Stopped after ${done} of ${counted}.`}>
       {`${problem}. What was done stands, and you can go on from there.`}
     </Banner>
   );

@@ -10,6 +10,8 @@ import { type Action, dialogs, type Maybe, useFormat } from '@app/components';
 import { useCan, useConfirmation, useOrg, useShareFile } from '@app/data';
 import { useAppNavigation } from '@app/navigation';
 
+import { changesIn } from '../words';
+
 interface Actions {
   main?: Maybe<Action>;
   /** Given once its issue date can no longer be used. */
@@ -26,7 +28,8 @@ function checkIdle({ status, step }: InvoiceRun) {
 /** What this user can do to a run in its present state. */
 export function useRunActions(run: InvoiceRun | undefined): Actions {
   const navigation = useAppNavigation();
-  const { money, date, today } = useFormat();
+  const format = useFormat();
+  const { money, date, today } = format;
   const firstOpen = firstOpenDay(useOrg().closedThrough, today);
   const canBill = useCan('bill');
   const issue = useConfirmation('issueInvoiceRun');
@@ -50,7 +53,7 @@ export function useRunActions(run: InvoiceRun | undefined): Actions {
       }
       return {
         title: `Issue ${countOf(current.draftCount, 'invoice')}?`,
-        message: `${money(current.draftTotal)} in all. Numbers follow the customers’ names, and nothing can be edited afterwards.`,
+        message: `${money(current.draftTotal)} in all. Numbers follow the customers’ names, and nothing can be edited afterwards.${changesIn(current, format)}`,
         confirmLabel: 'Issue',
         covers: current.draftsDigest,
       };

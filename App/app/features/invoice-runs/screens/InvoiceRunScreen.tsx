@@ -83,8 +83,8 @@ export function InvoiceRunScreen({ route }: ScreenProps<'InvoiceRun'>) {
             }
           : {
               icon: 'check-all',
-              title: 'Nothing to invoice',
-              message: 'No shipment up to that day was ready and free.',
+              title: 'No drafts',
+              message: 'Nothing up to that day was ready to invoice, or its drafts were deleted.',
             }
       }
       footer={
@@ -104,13 +104,13 @@ export function InvoiceRunScreen({ route }: ScreenProps<'InvoiceRun'>) {
       {heldBackCount > 0 && !isWorking && (
         <Banner
           tone="warning"
-          title={`${countOf(heldBackCount, 'draft')} held back`}
+          title={`${countOf(heldBackCount, 'draft')} held back.`}
           action={{
             label: onlyHeldBack ? 'Show all' : 'Show',
             onPress: () => setWantsHeldBack(!onlyHeldBack),
           }}
         >
-          Each says why. Check them, then issue again.
+          Check why, then issue again.
         </Banner>
       )}
       {status === 'ISSUED' && (

@@ -101,9 +101,9 @@ export function DraftForm({ onChangeCustomer, ...options }: Props) {
         />
       </Group>
       <OtherLineFields control={control} />
-      {builder.leftOutCount > 0 && (
+      {builder.uncollectedCount > 0 && (
         <Banner tone="warning" icon="cash-clock">
-          {`Select all leaves out ${countOf(builder.leftOutCount, 'to-pay shipment')} whose money hasn’t been collected. Tick any that this customer should pay.`}
+          {`Select all leaves out ${countOf(builder.uncollectedCount, 'to-pay shipment')} whose money hasn’t been collected. Tick any that this customer should pay.`}
         </Banner>
       )}
     </FormScreen>

@@ -23,7 +23,6 @@ interface Props {
 export const LineRow = memo(({ line, checked, onPress }: Props) => {
   const format = useFormat();
   const { charges, uncollected } = line;
-  const parts = [{ name: 'Freight', amount: line.freight }, ...charges];
   const details = [
     dotted(line.reference, line.consignee),
     dotted(
@@ -31,10 +30,8 @@ export const LineRow = memo(({ line, checked, onPress }: Props) => {
       line.route,
       format.weight(line.chargeableWeightKg).replace(' ', '\u00a0'),
     ),
-    charges.length > 0 &&
-      dotted(
-        ...parts.map(part => `${part.name}\u00a0${format.money(part.amount)}`),
-      ),
+    charges.length > 0 && `Freight ${format.money(line.freight)}`,
+    ...charges.map(({ name, amount }) => `${name} ${format.money(amount)}`),
   ];
   return (
     <Row

@@ -135,7 +135,6 @@ export function useDraftForm({
     ),
   );
 
-  const uncollected = lines.filter(line => line.uncollected);
   const otherAmounts = form
     .watch('otherLines')
     .map(line => line.amount || NO_MONEY);
@@ -148,9 +147,7 @@ export function useDraftForm({
     hasAll:
       chosen.length > 0 &&
       lines.every(line => line.uncollected || chosenIds.has(line.shipmentId)),
-    /** Those that choosing many at once passes over. */
-    leftOutCount: uncollected.filter(line => !chosenIds.has(line.shipmentId))
-      .length,
+    uncollectedCount: lines.filter(line => line.uncollected).length,
     hasMore: billable?.more,
     taxRatePct,
     totals: invoiceTotals(

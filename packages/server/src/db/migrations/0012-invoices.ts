@@ -16,6 +16,7 @@ create table "invoiceRuns" (
 alter table documents add column "otherLines" text not null default '[]';
 alter table documents add column "otherAmount" bigint not null default 0;
 alter table documents add column "runId" text;
+alter table documents add column "draftedTotal" bigint;
 alter table documents add column "heldBack" text;
 create index documents_by_run on documents (org, "runId", "docType", seq) where "runId" is not null;
 

@@ -54,6 +54,8 @@ export interface DocumentRow extends InOrganisation {
   otherAmount: Hundredths;
   /** The invoice run that drafted it. */
   runId: string | null;
+  /** Its total as that run drafted it, so that a later change can be pointed out. */
+  draftedTotal: Hundredths | null;
   /** Why its run didn't issue this draft. */
   heldBack: string | null;
   /** Both parties' details, and the firm's bank details and terms, as they were at issue. */

@@ -85,6 +85,7 @@ export async function blankDocument(
     otherLines: '[]',
     otherAmount: 0,
     runId: null,
+    draftedTotal: null,
     heldBack: null,
     frozen: null,
     voidedAt: null,

@@ -1,7 +1,7 @@
 import { chunk } from 'es-toolkit';
 import { sql } from 'kysely';
 
-import { forbidden, LIMITS, statusesInRun } from '@haulbook/data';
+import { forbidden, LIMITS, statusesInRun, toHundredths } from '@haulbook/data';
 
 import type { Store } from '../../db';
 import { writeAuditEntry } from '../../http';
@@ -58,8 +58,9 @@ async function draftFor(store: Store, run: StoredRun, customerId: string) {
       date: run.issueDate,
       runId: run.id,
     };
-    await store.insert('documents', draft);
     const after = toInvoice(store, draft, some, name);
+    const draftedTotal = toHundredths(after.total);
+    await store.insert('documents', { ...draft, draftedTotal });
     await holdShipments(store, draft.id, after.shipmentIds);
     await writeAuditEntry(store, 'createInvoice', invoiceSubject, { after });
   }

@@ -13,7 +13,7 @@ import { renderDocument } from '../../pdf';
 import { layOutInvoice, loadLineAmounts, toInvoice } from '../invoices';
 
 import { jobOf } from './queries';
-import { documentsOf, getRun, IS_STANDING, withCustomers } from './rows';
+import { documentsOf, formerTotal, getRun, IS_STANDING, withCustomers } from './rows';
 
 async function countBelowRate(store: Store, invoiceIds: string[]) {
   if (invoiceIds.length === 0) return {};
@@ -61,6 +61,7 @@ export async function listRunInvoices(
       shipmentCount: invoice.shipmentIds.length,
       belowRateCount: belowRate[row.id] ?? 0,
       total: invoice.total,
+      was: formerTotal(row, invoice.total),
       heldBack: row.heldBack,
     };
   });

@@ -20,11 +20,14 @@ import {
   digestOf,
   documentsOf,
   draftDigest,
+  formerTotal,
   getRun,
   IS_STANDING,
   loadDrafts,
   type StoredRun,
 } from './rows';
+
+const MOST_CHANGES_NAMED = 5;
 
 /** All that the audit trail needs. */
 export const toRunTerms = (run: StoredRun) => ({
@@ -94,9 +97,12 @@ export async function describeRun(
     draftCount: drafts.length,
     issuedCount: Number(issued.count),
   };
-  const draftTotal = sumMoney(
-    drafts.map(({ row, lines }) => draftTotals(store, row, lines).total),
-  );
+  const totals = drafts.map(({ row, lines }) => {
+    const { total } = draftTotals(store, row, lines);
+    return { customerName: row.name, total, was: formerTotal(row, total) };
+  });
+  const changed = totals.flatMap(({ was, ...rest }) => (was ? { ...rest, was } : []));
+  const draftTotal = sumMoney(totals.map(({ total }) => total));
   return {
     ...toRunTerms(run),
     ...counts,
@@ -109,6 +115,8 @@ export async function describeRun(
     total: addMoney(draftTotal, fromHundredths(issued.total)),
     draftTotal,
     heldBackCount: drafts.filter(({ row }) => row.heldBack).length,
+    changedCount: changed.length,
+    changed: changed.slice(0, MOST_CHANGES_NAMED),
     draftsDigest: digestOf(
       drafts.map(({ row, lines }) => draftDigest(store, row, lines)),
     ),

@@ -2,6 +2,8 @@ import { createHash } from 'node:crypto';
 
 import { sql } from 'kysely';
 
+import { fromHundredths, type Money } from '@haulbook/data';
+
 import type { Hundredths, NewRow, Store } from '../../db';
 import { inBatches, type StoredDocument } from '../books';
 import { loadLineAmounts } from '../invoices';
@@ -27,6 +29,12 @@ export const withCustomers = (store: Store, runId: string) =>
 /** Issued, and not void. */
 export const IS_STANDING = sql<boolean>`status not in ('DRAFT', 'VOID')`;
 
+/** What a draft came to when the run made it, if that isn't its total now. */
+export function formerTotal({ status, draftedTotal }: StoredDocument, total: Money) {
+  const was = fromHundredths(draftedTotal ?? 0);
+  return status === 'DRAFT' && was !== total ? was : null;
+}
+
 export const digestOf = (facts: unknown) =>
   createHash('sha256')
     .update(JSON.stringify(facts))
@@ -48,6 +56,7 @@ export const draftDigest = (
 export async function loadDrafts(store: Store, runId: string) {
   const rows = await withCustomers(store, runId)
     .selectAll('documents')
+    .select('parties.name')
     .where('status', '=', 'DRAFT')
     .orderBy('parties.searchName')
     .orderBy('documents.id')

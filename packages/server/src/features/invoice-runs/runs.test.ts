@@ -140,7 +140,13 @@ it('refuses a review that two changes have outdated, though the total is the sam
       body: { freight },
     });
   }
-  expect((await admin.getInvoiceRun(run)).total).toBe(run.total);
+  expect(await admin.getInvoiceRun(run)).toMatchObject({
+    total: run.total,
+    changed: [
+      { customerName: 'Anchor', total: '1770.00', was: '1180.00' },
+      { customerName: 'Bluebell', total: '590.00', was: '1180.00' },
+    ],
+  });
   expect(
     await refusalOf(
       admin.raw.issueInvoiceRun({ id: run.id, ifMatch: run.version }),
