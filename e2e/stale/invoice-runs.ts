@@ -41,7 +41,10 @@ export const rows = [
       return {
         change: reprice,
         finish: () => confirm(page, 'Issue'),
-        asksAgain: { shows: 'Anchor: ₹11,800.00, was ₹1,180.00', button: 'Issue' },
+        asksAgain: {
+          shows: 'Anchor: ₹11,800.00, was ₹1,180.00',
+          button: 'Issue',
+        },
         isSaved: async () => (await read()).issuedCount === 2,
       };
     },

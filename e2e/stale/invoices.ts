@@ -66,7 +66,8 @@ export const rows = [
       await press(page, 'Invoice now…');
       await sees(page, '₹1,180.00 to Lotus Textiles');
       return {
-        change: () => firm.admin.updateShipment({ id, body: { freight: '10000' } }),
+        change: () =>
+          firm.admin.updateShipment({ id, body: { freight: '10000' } }),
         finish: () => confirm(page, 'Issue'),
         asksAgain: { shows: '₹11,800.00', button: 'Issue' },
         isSaved: async () =>

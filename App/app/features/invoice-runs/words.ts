@@ -3,10 +3,14 @@ import { type InvoiceRun, type InvoiceRunItem } from '@haulbook/data';
 import type { Format } from '@app/components';
 
 /** Said again on issuing, since a draft can change after it has scrolled past. */
-export function changesIn({ changed, changedCount }: InvoiceRun, { money }: Format) {
+export function changesIn(
+  { changed, changedCount }: InvoiceRun,
+  { money }: Format,
+) {
   if (changedCount === 0) return '';
   const lines = changed.map(
-    ({ customerName, total, was }) => `${customerName}: ${money(total)}, was ${money(was)}`,
+    ({ customerName, total, was }) =>
+      `${customerName}: ${money(total)}, was ${money(was)}`,
   );
   const more = changedCount - changed.length;
   if (more > 0) lines.push(`and ${more} more, marked in the list`);

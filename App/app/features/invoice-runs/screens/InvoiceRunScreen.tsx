@@ -84,7 +84,8 @@ export function InvoiceRunScreen({ route }: ScreenProps<'InvoiceRun'>) {
           : {
               icon: 'check-all',
               title: 'No drafts',
-              message: 'Nothing up to that day was ready to invoice, or its drafts were deleted.',
+              message:
+                'Nothing up to that day was ready to invoice, or its drafts were deleted.',
             }
       }
       footer={

@@ -13,7 +13,13 @@ import { renderDocument } from '../../pdf';
 import { layOutInvoice, loadLineAmounts, toInvoice } from '../invoices';
 
 import { jobOf } from './queries';
-import { documentsOf, formerTotal, getRun, IS_STANDING, withCustomers } from './rows';
+import {
+  documentsOf,
+  formerTotal,
+  getRun,
+  IS_STANDING,
+  withCustomers,
+} from './rows';
 
 async function countBelowRate(store: Store, invoiceIds: string[]) {
   if (invoiceIds.length === 0) return {};

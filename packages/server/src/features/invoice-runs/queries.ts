@@ -101,7 +101,9 @@ export async function describeRun(
     const { total } = draftTotals(store, row, lines);
     return { customerName: row.name, total, was: formerTotal(row, total) };
   });
-  const changed = totals.flatMap(({ was, ...rest }) => (was ? { ...rest, was } : []));
+  const changed = totals.flatMap(({ was, ...rest }) =>
+    was ? { ...rest, was } : [],
+  );
   const draftTotal = sumMoney(totals.map(({ total }) => total));
   return {
     ...toRunTerms(run),

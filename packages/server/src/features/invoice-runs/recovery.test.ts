@@ -51,11 +51,16 @@ it('invoices every customer once with no gap, wherever it is cut off', async () 
       afterItem('createInvoiceRun', inDrafting, fail);
       const run = await draftRun(admin, BODY);
       expect(run).toMatchObject({ status: 'STOPPED', draftCount: inDrafting });
-      expect(await refusalOf(admin.raw.issueInvoiceRun(run))).toBe('409 STOPPED');
+      expect(await refusalOf(admin.raw.issueInvoiceRun(run))).toBe(
+        '409 STOPPED',
+      );
       await waitForRun(admin, await admin.resumeInvoiceRun(run));
 
       afterItem('issueInvoiceRun', inIssuing, fail);
-      expect(await issueRun(admin, run)).toMatchObject({ status: 'DRAFTED', issuedCount: inIssuing });
+      expect(await issueRun(admin, run)).toMatchObject({
+        status: 'DRAFTED',
+        issuedCount: inIssuing,
+      });
       expect((await issueRun(admin, run)).status).toBe('ISSUED');
       expect(await numbersOf(firm)).toEqual(ALL_IN_ORDER);
     }),
@@ -65,27 +70,61 @@ it('invoices every customer once with no gap, wherever it is cut off', async () 
 });
 
 it.each([
-  ['freight', (store, { shipments }) => store.update('shipments').set({ freight: 900_000, amount: 900_000 }).where('id', '=', shipments[0].id)],
-  ['due date', (store, { id }) => store.update('documents').set({ dueDate: '2027-06-01' }).where('partyId', '=', id)],
-])('holds back a draft whose %s changes while the others are issued', async (_what, change) => {
-  const firm = await newRunFirm();
-  const { admin } = firm;
-  const run = await draftRun(admin, BODY);
-  afterItem('issueInvoiceRun', 0, ({ store }) => change(store, firm.customers[2]).execute());
-  expect(await issueRun(admin, run)).toMatchObject({ status: 'DRAFTED', issuedCount: 4, heldBackCount: 1 });
-  expect((await admin.listRunInvoices(run)).items[2]).toMatchObject({ number: null, heldBack: 'It changed after the review' });
+  [
+    'freight',
+    (store, { shipments }) =>
+      store
+        .update('shipments')
+        .set({ freight: 900_000, amount: 900_000 })
+        .where('id', '=', shipments[0].id),
+  ],
+  [
+    'due date',
+    (store, { id }) =>
+      store
+        .update('documents')
+        .set({ dueDate: '2027-06-01' })
+        .where('partyId', '=', id),
+  ],
+])(
+  'holds back a draft whose %s changes while the others are issued',
+  async (_what, change) => {
+    const firm = await newRunFirm();
+    const { admin } = firm;
+    const run = await draftRun(admin, BODY);
+    afterItem('issueInvoiceRun', 0, ({ store }) =>
+      change(store, firm.customers[2]).execute(),
+    );
+    expect(await issueRun(admin, run)).toMatchObject({
+      status: 'DRAFTED',
+      issuedCount: 4,
+      heldBackCount: 1,
+    });
+    expect((await admin.listRunInvoices(run)).items[2]).toMatchObject({
+      number: null,
+      heldBack: 'It changed after the review',
+    });
 
-  jest.restoreAllMocks();
-  expect((await issueRun(admin, run)).status).toBe('ISSUED');
-  expect((await numbersOf(firm)).slice(2)).toEqual(['INV-3 Delta', 'INV-4 Ember', 'INV-5 Cedar']);
-});
+    jest.restoreAllMocks();
+    expect((await issueRun(admin, run)).status).toBe('ISSUED');
+    expect((await numbersOf(firm)).slice(2)).toEqual([
+      'INV-3 Delta',
+      'INV-4 Ember',
+      'INV-5 Cedar',
+    ]);
+  },
+);
 
 it('stops when its user loses the right to bill, and a colleague finishes it', async () => {
   const firm = await newRunFirm();
   const clerk = await firm.addMember('ACCOUNTS');
   const run = await draftRun(clerk, BODY);
   afterItem('issueInvoiceRun', 1, async ({ store }) => {
-    await store.update('members').set({ role: 'VIEWER' }).where('id', '=', clerk.memberId).execute();
+    await store
+      .update('members')
+      .set({ role: 'VIEWER' })
+      .where('id', '=', clerk.memberId)
+      .execute();
     // Outlasts the transaction's turn, so that the next item sees the new role.
     await new Promise(resolve => setTimeout(resolve, 30));
   });
@@ -95,6 +134,9 @@ it('stops when its user loses the right to bill, and a colleague finishes it', a
     issuedCount: 2,
     heldBackCount: 0,
   });
-  expect(await issueRun(firm.admin, run)).toMatchObject({ status: 'ISSUED', problem: null });
+  expect(await issueRun(firm.admin, run)).toMatchObject({
+    status: 'ISSUED',
+    problem: null,
+  });
   expect(await numbersOf(firm)).toEqual(ALL_IN_ORDER);
 });

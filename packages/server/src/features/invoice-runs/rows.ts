@@ -30,7 +30,10 @@ export const withCustomers = (store: Store, runId: string) =>
 export const IS_STANDING = sql<boolean>`status not in ('DRAFT', 'VOID')`;
 
 /** What a draft came to when the run made it, if that isn't its total now. */
-export function formerTotal({ status, draftedTotal }: StoredDocument, total: Money) {
+export function formerTotal(
+  { status, draftedTotal }: StoredDocument,
+  total: Money,
+) {
   const was = fromHundredths(draftedTotal ?? 0);
   return status === 'DRAFT' && was !== total ? was : null;
 }

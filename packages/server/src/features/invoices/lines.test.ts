@@ -48,24 +48,43 @@ it('lists a line’s reference, consignee and charges, and taxes their sum', asy
 it('always equals its shipments’ freights and charges, its other lines, and one tax on them', async () => {
   const cents = fc.integer({ min: 1, max: 5_000_000 });
   const some = fc.array(cents, { maxLength: 3 });
-  const prices = fc.array(fc.tuple(cents, some), { minLength: 1, maxLength: 4 });
+  const prices = fc.array(fc.tuple(cents, some), {
+    minLength: 1,
+    maxLength: 4,
+  });
   const named = (key, amounts) =>
-    amounts.map((amount, at) => ({ [key]: `Extra ${at}`, amount: fromHundredths(amount) }));
+    amounts.map((amount, at) => ({
+      [key]: `Extra ${at}`,
+      amount: fromHundredths(amount),
+    }));
   await fc.assert(
     fc.asyncProperty(prices, some, async (bookings, others) => {
       const shipments = [];
       for (const [freight, charges] of bookings) {
-        shipments.push(await firm.book({ freight: fromHundredths(freight), charges: named('name', charges) }));
+        shipments.push(
+          await firm.book({
+            freight: fromHundredths(freight),
+            charges: named('name', charges),
+          }),
+        );
       }
-      const draft = await firm.draftOf(shipments, { otherLines: named('description', others) });
+      const draft = await firm.draftOf(shipments, {
+        otherLines: named('description', others),
+      });
       const subtotal = sum([...bookings.flat(2), ...others]);
       const expected = {
-        lines: shipments.map(({ freight, charges, amount }) => ({ freight, charges, amount })),
+        lines: shipments.map(({ freight, charges, amount }) => ({
+          freight,
+          charges,
+          amount,
+        })),
         subtotal: fromHundredths(subtotal),
         total: fromHundredths(subtotal + Math.round((subtotal * 18) / 100)),
       };
       expect(draft).toMatchObject(expected);
-      expect(await admin.getInvoice(await admin.issueInvoice(draft))).toMatchObject(expected);
+      expect(
+        await admin.getInvoice(await admin.issueInvoice(draft)),
+      ).toMatchObject(expected);
     }),
     { seed: 14, numRuns: 20 },
   );
