@@ -37,14 +37,16 @@ export function CashHolderScreen({
   const notice = noticeOf(holder);
 
   function opening(entry: CashHolderDetail['entries'][number]) {
-    const { paymentId, shipmentId } = entry;
+    const { paymentId, shipmentId, runId } = entry;
     if (paymentId && canReadBilling) {
       return () => navigation.push('PaymentDetail', { id: paymentId });
     }
     if (shipmentId) {
       return () => navigation.push('ShipmentDetail', { id: shipmentId });
     }
-    return undefined;
+    return runId && runId !== id
+      ? () => navigation.push('DeliveryRunDetail', { id: runId })
+      : undefined;
   }
 
   return (
@@ -88,7 +90,11 @@ export function CashHolderScreen({
       {notice && <Banner tone="info">{notice}</Banner>}
       {holder.runNumber && (
         <Group>
-          <Row title={`Run ${holder.runNumber}`} subtitle={holder.closeNote} />
+          <Row
+            title={`Run ${holder.runNumber}`}
+            subtitle={holder.closeNote}
+            onPress={() => navigation.push('DeliveryRunDetail', { id })}
+          />
         </Group>
       )}
     </ListScreen>

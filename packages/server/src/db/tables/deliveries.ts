@@ -74,7 +74,7 @@ export interface CashEntryRow extends InOrganisation {
   /** Negative when cash leaves the holder. */
   amount: Hundredths;
   paymentId: string | null;
-  /** The run whose cash was handed in. */
+  /** On cash that was handed in at a close, and on the closer's reversals of it. */
   runId: string | null;
   at: Instant;
 }

@@ -191,6 +191,15 @@ describe('on a run', () => {
     },
   );
 
+  test('reversed late cash comes off the driver, also after an earlier reversal', async () => {
+    await clerk.closeDeliveryRun(closing(run, '590'));
+    await reverse(receipt);
+    await reverse(
+      await clerk.createPayment(collecting(second, { runId: run.id })),
+    );
+    expect(await held()).toEqual([]);
+  });
+
   test('a reversal that explains a cleared shortfall lowers nobody', async () => {
     await clerk.createPayment(collecting(second));
     await clerk.closeDeliveryRun(closing(run, '590', 'One was not paid'));

@@ -1,52 +1,42 @@
-import type { Hundredths, PaymentRow, Store } from '../../db';
+import { sumBy } from 'es-toolkit';
+
+import type { CashEntryRow, Hundredths, PaymentRow, Store } from '../../db';
 
 import { postCash } from './entries';
 import { cashCollectedOn } from './run-cash';
 
-type Brought = { holderId: string; number?: number };
-
-/** Cash that has been handed over since is the office's affair, and lowers nobody. */
+/** Lowers the holder that an entry brought cash to, unless they have handed it over. Gives by how much. */
 async function lower(
   store: Store,
-  { holderId, number = Infinity }: Brought,
+  { holderId, number, runId }: CashEntryRow,
   most: Hundredths,
   paymentId: string,
 ) {
   const holder = await store.get('cashHolders', holderId, 'Cash holder');
   const amount = Math.min(most, holder.balance);
-  if (number <= holder.clearedCount || amount <= 0) return;
-  await postCash(store, holder, {
-    kind: 'REVERSAL',
-    amount: -amount,
-    paymentId,
-  });
+  if (number <= holder.clearedCount || amount <= 0) return 0;
+  const entry = { amount: -amount, paymentId, runId };
+  await postCash(store, holder, { kind: 'REVERSAL', ...entry });
+  return amount;
 }
 
 /** Call it once the payment is marked reversed. It lowers whoever has that cash now. */
 export async function releaseReversedCash(store: Store, payment: PaymentRow) {
-  const entries = store.from('cashEntries').select(['holderId', 'number']);
-  const receipt = await entries
-    .where('paymentId', '=', payment.id)
-    .where('kind', '=', 'RECEIPT')
-    .executeTakeFirst();
+  const { id, amount, runId } = payment;
+  const entries = store.from('cashEntries').selectAll();
+  const receipt = await entries.where('paymentId', '=', id).executeTakeFirst();
   if (!receipt) return;
-  const run =
-    payment.runId && (await store.find('deliveryRuns', payment.runId));
-  if (!run || run.cashHandedIn === null) {
-    return lower(store, receipt, payment.amount, payment.id);
-  }
+  const rest = amount - (await lower(store, receipt, amount, id));
+  if (!runId || rest === 0) return;
 
-  // It explains a shortfall first. The rest was part of what was handed in.
-  const collected = await cashCollectedOn(store, run.id);
-  const handedIn = Math.min(
-    payment.amount,
-    Math.max(0, run.cashHandedIn - collected),
-  );
-  const driver = { holderId: run.id };
-  await lower(store, driver, payment.amount - handedIn, payment.id);
-  const closer = await entries
-    .where('runId', '=', run.id)
-    .where('amount', '>', 0)
-    .executeTakeFirst();
-  if (closer) await lower(store, closer, handedIn, payment.id);
+  // What the driver no longer has was handed in at the close.
+  const ofRun = await entries.where('runId', '=', runId).execute();
+  const ofCloser = ofRun.filter(entry => entry.holderId !== runId);
+  const handedIn = ofCloser.find(entry => entry.kind === 'HANDED_IN');
+  if (!handedIn) return;
+  // The closer keeps as much as the run's other receipts still explain.
+  const unexplained =
+    sumBy(ofCloser, entry => entry.amount) -
+    (await cashCollectedOn(store, runId));
+  await lower(store, handedIn, Math.min(rest, unexplained), id);
 }

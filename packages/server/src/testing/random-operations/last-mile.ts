@@ -121,7 +121,7 @@ export const RUN_OPERATIONS = {
     }),
   },
   reversePayment: onRecord(
-    2,
+    4,
     'payments',
     row => !row.reversedOn,
     () => ({

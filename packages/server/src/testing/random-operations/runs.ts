@@ -46,6 +46,18 @@ const accountedFor = state =>
   sumBy(state.cashHolders, row => row.balance) +
   sumBy(state.cashHandovers, row => row.held);
 
+function mayBeHandedOver(state, { runId, userId, createdAt }) {
+  const run = state.deliveryRuns.find(({ id }) => id === runId);
+  const [member, since] = run
+    ? [run.movedBy, run.closedAt]
+    : [userId, createdAt];
+  return state.cashHandovers.some(
+    row =>
+      row.holderId === runId ||
+      (row.holderId === member && row.createdAt > since),
+  );
+}
+
 /** Cash enters only by a receipt, and leaves only by a reversal. */
 export function expectCashToAddUp(firm, before, after) {
   const outsideTheOffice = ({ payments }) =>
@@ -54,16 +66,15 @@ export function expectCashToAddUp(firm, before, after) {
         method === 'CASH' && (runId || userId !== firm.admin.user.id),
     );
   const taken = state => total(outsideTheOffice(state));
-  const reversed = state =>
-    total(outsideTheOffice(state).filter(row => row.reversedOn));
   const lowered =
     taken(after) - taken(before) - (accountedFor(after) - accountedFor(before));
-  const undone = reversed(after) - reversed(before);
-  // What has been handed over is reversed in the office.
-  expect(lowered).toBeGreaterThanOrEqual(
-    after.cashHandovers.length ? 0 : undone,
+  const undone = outsideTheOffice(after).filter(
+    ({ id, reversedOn }) =>
+      reversedOn && !before.payments.find(row => row.id === id).reversedOn,
   );
-  expect(lowered).toBeLessThanOrEqual(undone);
+  const stillHeld = undone.filter(row => !mayBeHandedOver(after, row));
+  expect(lowered).toBeGreaterThanOrEqual(total(stillHeld));
+  expect(lowered).toBeLessThanOrEqual(total(undone));
 }
 
 export async function expectRunsToHoldTheirCash({ admin }, state) {
