@@ -107,6 +107,11 @@ export const shipmentAfterMove = <Shipment extends ShipmentSummary>(
   sheetId: null,
   movedAt: at,
   ...(shipment.status === 'BOOKED' && { pickupId: null }),
+  // The server takes its manifest's destination, which a row doesn't hold. On a direct trip, that is this.
+  ...(shipment.status === 'IN_TRANSIT' && {
+    currentBranchId: shipment.destBranchId,
+    currentBranchName: shipment.destName,
+  }),
   ...(branch &&
     moveNamesBranch(shipment, status) && {
       currentBranchId: branch.id,

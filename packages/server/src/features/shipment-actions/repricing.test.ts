@@ -33,11 +33,12 @@ const raiseContract = () =>
   admin.updateRate({ id: rates.contract.id, body: { perKg: '20' } });
 
 test('a booking keeps its price when the rates change, through other edits', async () => {
-  const shipment = await book();
+  const size = { lengthCm: 50, widthCm: 50, heightCm: 50 };
+  const shipment = await book({ packages: [{ ...smallLine('30'), ...size }] });
   await raiseContract();
   await admin.updateOrganisation({
     id: firm.org.id,
-    body: { volumetricDivisor: 10 },
+    body: { volumetricDivisor: 1000 },
   });
   expect(
     await edit(shipment, {
