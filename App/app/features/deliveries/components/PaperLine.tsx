@@ -1,5 +1,6 @@
 import { memo } from 'react';
 import { useWatch } from 'react-hook-form';
+import { truncate } from 'es-toolkit/compat';
 
 import {
   dueAtDoor,
@@ -8,7 +9,14 @@ import {
   STOP_OUTCOME_LABELS,
 } from '@haulbook/data';
 
-import { Group, Pill, Row, type SchemaForm, TextField } from '@app/components';
+import {
+  dotted,
+  Group,
+  Pill,
+  Row,
+  type SchemaForm,
+  TextField,
+} from '@app/components';
 
 import type { Attempt } from '../outcomes';
 import type { CloseEntry, CloseValues } from '../paper';
@@ -22,6 +30,10 @@ type Props = Pick<
 > & {
   stop: RunStop;
 };
+
+/** A longer header would push its action onto a line above it, beside the last stop. */
+const shortened = (name: string) =>
+  truncate(name, { length: 17, omission: '…' });
 
 /** One line of the printed sheet. */
 export const PaperLine = memo(({ stop, control, setValue }: Props) => {
@@ -41,7 +53,7 @@ export const PaperLine = memo(({ stop, control, setValue }: Props) => {
 
   return (
     <Group
-      title={stop.waybill}
+      title={dotted(stop.waybill, shortened(stop.consignee.name))}
       action={
         attempt
           ? {
@@ -59,7 +71,6 @@ export const PaperLine = memo(({ stop, control, setValue }: Props) => {
       {attempt ? (
         <Row
           title={reason || 'No reason given'}
-          subtitle={stop.consignee.name}
           pill={<Pill label={STOP_OUTCOME_LABELS[attempt]} tone="danger" />}
         />
       ) : (
@@ -68,7 +79,6 @@ export const PaperLine = memo(({ stop, control, setValue }: Props) => {
             control={control}
             name={`${name}.receiverName`}
             label="Received by"
-            hint={stop.consignee.name}
             kind="name"
             placeholder="Name on the sheet"
           />

@@ -14,6 +14,7 @@ import {
   Pill,
   Row,
   TableRow,
+  Text,
   useFormat,
   useIsTable,
 } from '@app/components';
@@ -27,12 +28,11 @@ import { progressOf } from '../wording';
 const TONES = { OPEN: 'warning', OUT: 'info', CLOSED: 'neutral' } as const;
 
 const COLUMNS = [
-  { title: 'Run', width: 90 },
-  { title: 'Driver', share: 1.6 },
-  { title: 'Branch', width: 64 },
+  { title: 'Run', width: 80 },
+  { title: 'Driver', share: 1.4 },
   { title: 'Stops' },
-  { title: 'Cash', width: 104, align: 'right' },
-  { title: '', width: 120, align: 'right' },
+  { title: 'Cash', width: 92, align: 'right' },
+  { title: '', width: 104, align: 'right' },
 ] as const;
 
 function stopsOf(run: DeliveryRunSummary) {
@@ -46,7 +46,6 @@ function RunRow({ run }: { run: DeliveryRunSummary }) {
   const format = useFormat();
   const isTable = useIsTable();
   const { id, number, status, branchCode, cashCollected, cashHandedIn } = run;
-  const driver = dotted(run.driverName, run.vehicleNo);
   const cash = isPositive(cashCollected) ? format.money(cashCollected) : '';
   const difference =
     cashHandedIn && cashDifferenceInWords(cashHandedIn, cashCollected, format);
@@ -58,12 +57,23 @@ function RunRow({ run }: { run: DeliveryRunSummary }) {
   const onPress = () => navigation.push('DeliveryRunDetail', { id });
   return isTable ? (
     <TableRow
-      cells={[number, driver, branchCode, stopsOf(run), cash, pill]}
+      cells={[
+        number,
+        <>
+          <Text variant="callout">{run.driverName}</Text>
+          <Text variant="caption" tone="muted">
+            {dotted(branchCode, run.vehicleNo)}
+          </Text>
+        </>,
+        stopsOf(run),
+        cash,
+        pill,
+      ]}
       onPress={onPress}
     />
   ) : (
     <Row
-      title={driver}
+      title={dotted(run.driverName, run.vehicleNo)}
       subtitle={dotted(number, branchCode, stopsOf(run), cash)}
       {...{ pill, onPress }}
     />

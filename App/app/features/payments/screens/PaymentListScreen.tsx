@@ -10,11 +10,13 @@ import {
   optionsOf,
   Row,
   useFormat,
+  useIsTable,
 } from '@app/components';
 import { useCan, useShareFile } from '@app/data';
 import { type ScreenProps, useAppNavigation } from '@app/navigation';
 
 import { PaymentRow, PendingRow } from '../components/PaymentRow';
+import { PAYMENT_COLUMNS, PaymentTableRow } from '../components/PaymentTable';
 import { usePayments } from '../hooks/usePayments';
 
 export type PaymentListParams = PaymentFilters & { title?: string };
@@ -39,6 +41,8 @@ const VIEWS: Record<keyof typeof VIEW_LABELS, PaymentFilters> = {
 function PaymentList({ title, ...given }: PaymentListParams) {
   const navigation = useAppNavigation();
   const format = useFormat();
+  const isTable = useIsTable();
+  const SavedRow = isTable ? PaymentTableRow : PaymentRow;
   const shareCsv = useShareFile('exportPayments');
   const [q, setQ] = useState('');
   const [view, setView] = useState<keyof typeof VIEWS>();
@@ -87,13 +91,14 @@ function PaymentList({ title, ...given }: PaymentListParams) {
           )}
         </>
       }
+      columns={isTable && PAYMENT_COLUMNS}
       keyOf={item => item.id}
       sectionOf={item => ('input' in item ? 'Not sent' : format.day(item.date))}
       renderItem={item =>
         'input' in item ? (
           <PendingRow item={item} />
         ) : (
-          <PaymentRow payment={item} />
+          <SavedRow payment={item} />
         )
       }
       onEndReached={loadMore}
