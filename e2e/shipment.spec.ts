@@ -60,6 +60,8 @@ test('a conflict says who moved it, and the screen refreshes', async ({
   firm,
   signIn,
 }) => {
+  // The screen must stay stale, as it does for the seconds before it hears.
+  await page.route('**/changes*', () => {});
   const shipment = await firm.book();
   await signIn(await firm.addMember('OPS'), `shipments/${shipment.id}`);
   await expect(timeline(page)).toContainText('Head office');
@@ -138,7 +140,7 @@ test('Accounts corrects the freight of a delivered shipment', async ({
   await signIn(await firm.addMember('ACCOUNTS'), `shipments/${id}`);
   await fromMenu(page, 'Correct freight');
   await answer(page, 'Freight', '1,250', 'Save');
-  await expect(page.getByRole('group', { name: 'Charges' })).toContainText(
+  await expect(page.getByRole('group', { name: 'Price' })).toContainText(
     '₹1,250.00',
   );
 });
