@@ -74,8 +74,12 @@ export function ManifestDetailScreen({
       )}
       empty={{
         icon: 'clipboard-list-outline',
-        title: 'No sheets left',
-        message: NO_SHEETS_MESSAGE,
+        ...(manifest?.dispatchedAt
+          ? {
+              title: 'Nothing is left on it',
+              message: 'Its shipments arrived on another vehicle.',
+            }
+          : { title: 'No sheets left', message: NO_SHEETS_MESSAGE }),
       }}
       footer={
         manifest && (

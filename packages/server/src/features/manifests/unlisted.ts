@@ -14,7 +14,7 @@ import { tallyColumns, tallyOf } from '../pieces';
 import { sheetsOnManifests, unlistedLines } from './queries';
 import { arriveUnlisted } from './unlisted-arrival';
 
-type Line = ShipmentRow & { counted: number; scanned: string };
+export type CountedLine = ShipmentRow & { counted: number; scanned: string };
 
 const saveLine = (
   store: Store,
@@ -58,7 +58,7 @@ export async function addUnlistedLine(
 export async function recountUnlisted(
   store: Store,
   manifest: ManifestRow,
-  { tally, ...line }: Line & { tally: PieceTally },
+  { tally, ...line }: CountedLine & { tally: PieceTally },
   at?: string | null,
 ) {
   await saveLine(store, manifest.id, line.id, tally);
