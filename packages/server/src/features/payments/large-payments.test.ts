@@ -15,9 +15,9 @@ const multiply = id =>
       .selectAll()
       .where('id', '=', id)
       .executeTakeFirstOrThrow();
-    for (let start = 1; start < COUNT; start += 1000) {
+    for (let start = 1; start < COUNT; start += 500) {
       const copies = Array.from(
-        { length: Math.min(1000, COUNT - start) },
+        { length: Math.min(500, COUNT - start) },
         (_, at) => ({
           ...invoice,
           id: newId(),
