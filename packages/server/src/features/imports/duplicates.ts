@@ -2,21 +2,26 @@ import type { Kind, Known } from './kinds/kind';
 
 /** The records that a file's rows may repeat, by key. */
 export class KnownRecords {
-  private readonly byKey = new Map<string, Set<Known>>();
+  private readonly byKey = new Map<string, Known[]>();
   /** Also counts those that a row has been matched with, and the file's own. */
   private readonly counts = new Map<string, number>();
 
-  constructor(
-    private readonly kind: Kind,
-    known: Known[],
-  ) {
-    for (const record of known) this.add(record);
+  private readonly ids = new Set<string | null>();
+
+  constructor(private readonly kind: Kind) {}
+
+  addSaved(records: Known[]) {
+    for (const record of records) {
+      if (!this.ids.has(record.id)) this.add(record);
+      this.ids.add(record.id);
+    }
   }
 
   private add(record: Known) {
     this.count(record.keys);
-    for (const key of record.keys)
-      this.byKey.set(key, (this.byKey.get(key) ?? new Set()).add(record));
+    for (const key of record.keys) {
+      if (!this.byKey.get(key)?.push(record)) this.byKey.set(key, [record]);
+    }
   }
 
   private count(keys: string[]) {
@@ -47,7 +52,10 @@ export class KnownRecords {
   /** Where equal rows are several records, each saved one accounts for one row only. */
   noteDuplicate(values: unknown, same: Known) {
     if (!this.kind.mayRepeat?.(values)) return;
-    for (const key of same.keys) this.byKey.get(key)?.delete(same);
+    for (const key of same.keys) {
+      const records = this.byKey.get(key) ?? [];
+      records.splice(records.indexOf(same), 1);
+    }
   }
 
   noteReady(values: unknown, line: number) {

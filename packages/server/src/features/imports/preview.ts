@@ -1,6 +1,11 @@
 import { chunk, sumBy } from 'es-toolkit';
 
-import { type Money, parseTypedNumber, sumMoney } from '@haulbook/data';
+import {
+  type ImportKind,
+  type Money,
+  parseTypedNumber,
+  sumMoney,
+} from '@haulbook/data';
 
 import type { Store } from '../../db';
 
@@ -14,6 +19,8 @@ import { flag, hasCell, hasProblem, type Row, valueOf } from './rows';
 import { missingFields } from './table/columns';
 import type { ChosenSheet, Table } from './table/table';
 
+const RECORDS_AT_ONCE = 25 * ENTRIES_PER_PAGE;
+
 function checkCurrency(row: Row, { store }: Reading) {
   const named = valueOf(row, 'currency');
   if (!named) return;
@@ -25,32 +32,25 @@ function checkCurrency(row: Row, { store }: Reading) {
     flag(row, 'currency', `The firm’s books are in ${currency}, not ${named}`);
 }
 
-async function draftAll(
-  source: Source,
-  rows: Row[],
+async function draftOf(
+  kindName: ImportKind,
+  rows: Draft['rows'],
   reading: Reading,
   missing: string[],
-) {
-  const kind = KINDS[source.kind];
-  const drafts: Draft[] = [];
-  for (const group of kind.group?.(rows, reading) ??
-    rows.map((row): Draft['rows'] => [row])) {
-    const [first] = group;
-    for (const field of missingFields(source.kind, name =>
-      hasCell(first, name),
-    )) {
-      flag(
-        first,
-        field,
-        missing.includes(field)
-          ? 'No column has this. Choose one, or give one value for all rows'
-          : 'Required',
-      );
-    }
-    for (const row of group) checkCurrency(row, reading);
-    drafts.push({ rows: group, ...(await kind.draft(group, reading)) });
+): Promise<Draft> {
+  const [first] = rows;
+  for (const field of missingFields(kindName, name => hasCell(first, name))) {
+    flag(
+      first,
+      field,
+      missing.includes(field)
+        ? 'No column has this. Choose one, or give one value for all rows'
+        : 'Required',
+    );
   }
-  return drafts;
+  for (const row of rows) checkCurrency(row, reading);
+  const { values, amount } = await KINDS[kindName].draft(rows, reading);
+  return { rows, values, amount };
 }
 
 interface Judging {
@@ -112,9 +112,10 @@ export async function buildPreview(
     settings,
   );
   shown.notes.push(...sheetNotes(sheet));
-  const drafts = await draftAll(source, rows, reading, shown.missing);
+  const groups =
+    kind.group?.(rows, reading) ?? rows.map((row): Draft['rows'] => [row]);
+  rows.length = 0;
 
-  const bodies = drafts.flatMap(({ values }) => values ?? []);
   const saved = await store
     .from('importedRecords')
     .select(['line', 'recordId', 'label'])
@@ -125,7 +126,7 @@ export async function buildPreview(
   );
   const judging: Judging = {
     kind,
-    known: new KnownRecords(kind, await kind.findKnown(store, bodies, source)),
+    known: new KnownRecords(kind),
     saved: new Map(
       saved.map(({ line, recordId: id, label }) => [line, { id, label }]),
     ),
@@ -133,12 +134,19 @@ export async function buildPreview(
   };
 
   const amounts: (Money | null)[] = [];
-  const pages = chunk(drafts, ENTRIES_PER_PAGE).map(some => {
-    const entries = some.map(draft => judge(draft, judging));
+  const pages = [];
+  // Rows are let go as they are packed, or 50,000 checked records would be held at once.
+  while (groups.length > 0) {
+    const drafts = [];
+    for (const group of groups.splice(0, RECORDS_AT_ONCE))
+      drafts.push(await draftOf(source.kind, group, reading, shown.missing));
+    const bodies = drafts.flatMap(({ values }) => values ?? []);
+    judging.known.addSaved(await kind.findKnown(store, bodies, source));
+    const entries = drafts.map(draft => judge(draft, judging));
     for (const { state, amount } of entries)
       if (state === 'READY') amounts.push(amount);
-    return toPage(entries);
-  });
+    pages.push(...chunk(entries, ENTRIES_PER_PAGE).map(toPage));
+  }
   const hasAmounts = source.kind !== 'PARTIES' && source.kind !== 'RATES';
   return {
     pages,

@@ -113,14 +113,16 @@ export async function readRows(
     'remarks below the table',
   );
 
-  const byLine = new Map(lines.map(line => [line.line, line]));
+  const afterGaps = new Set(
+    lines.flatMap(({ line, afterGap }) => (afterGap ? line : [])),
+  );
   const reading: Reading = {
     store,
     directory,
     notes,
     summary: {},
     hasColumn: field => finders.has(field),
-    sourceOf: row => byLine.get(row.line),
+    followsGap: row => afterGaps.has(row.line),
   };
   const shown = {
     notes,

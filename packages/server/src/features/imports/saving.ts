@@ -21,10 +21,8 @@ async function markDuplicates(
 ) {
   const kind = KINDS[target.kind];
   const bodies = entries.map(({ values }) => values);
-  const known = new KnownRecords(
-    kind,
-    await kind.findKnown(store, bodies, target),
-  );
+  const known = new KnownRecords(kind);
+  known.addSaved(await kind.findKnown(store, bodies, target));
   for (const entry of entries) {
     const { sharing, same } = known.find(entry.values);
     if (!same || sharing <= entry.sharing) continue;

@@ -1,4 +1,5 @@
 import { memoize } from 'es-toolkit';
+import { z } from 'zod';
 
 import {
   type BookingInput,
@@ -20,20 +21,29 @@ import { bookingDuplicates } from './booking-duplicates';
 import { groupBookings, packageOf, sourceOfPath } from './booking-lines';
 import {
   applyRule,
+  dataOrFlag,
   type Draft,
   type Kind,
-  parseOrFlag,
   type Reading,
   saveThrough,
 } from './kind';
 
-/** For one preview, since a file has few lanes and many rows. */
-const ratesIn = memoize(
-  (store: Store) =>
-    memoize((lane: Priceable) => findRates(store, lane), {
-      getCacheKey: lane =>
-        `${lane.customerId}${lane.originBranchId}${lane.destBranchId}`,
-    }),
+/** A file has many rows, but few lanes and consignors, so each preview remembers those. */
+const memoryOf = memoize(
+  (store: Store) => {
+    const { consignor, ...rest } = bookingInput(store.org.country).shape;
+    const onlyConsignor = z.object({ consignor });
+    return {
+      withoutConsignor: z.object(rest),
+      parseConsignor: memoize((json: string) =>
+        onlyConsignor.safeParse(JSON.parse(json)),
+      ),
+      ratesFor: memoize((lane: Priceable) => findRates(store, lane), {
+        getCacheKey: lane =>
+          `${lane.customerId}${lane.originBranchId}${lane.destBranchId}`,
+      }),
+    };
+  },
   { cache: new WeakMap() as Map<Store, never> },
 );
 
@@ -91,15 +101,18 @@ function bodyOf(rows: Draft['rows'], reading: Reading) {
 async function draft(rows: Draft['rows'], reading: Reading) {
   const { store } = reading;
   const locate = (path: string) => sourceOfPath(rows, path);
-  const body = parseOrFlag(
-    bookingInput(store.org.country),
-    bodyOf(rows, reading),
+  const { withoutConsignor, parseConsignor, ratesFor } = memoryOf(store);
+  const { consignor, ...input } = bodyOf(rows, reading);
+  const sender = dataOrFlag(
+    parseConsignor(JSON.stringify({ consignor })),
     locate,
   );
-  if (!body || rows.some(hasProblem)) return { values: null };
+  const rest = dataOrFlag(withoutConsignor.safeParse(input), locate);
+  if (!sender || !rest || rows.some(hasProblem)) return { values: null };
+  const body = Object.assign(rest, sender);
 
   const priceable = priceableOf(body, store.org, store.today);
-  const quote = priceShipment(await ratesIn(store)(priceable), priceable);
+  const quote = priceShipment(await ratesFor(priceable), priceable);
   const price = applyRule(
     () => requirePrice(priceBooking(body, quote)),
     locate,

@@ -8,7 +8,6 @@ import { endpointNamed } from '../../../http/endpoints';
 import { applyWrite } from '../../../http/write';
 import type { Directory } from '../cells/names';
 import { flag, type Row } from '../rows';
-import type { Line } from '../table/table';
 
 /** One record that a file holds. */
 export interface Draft<Body = unknown> {
@@ -35,7 +34,7 @@ export interface Reading {
   /** Kept with the preview, for `save`. */
   summary: object;
   hasColumn(field: string): boolean;
-  sourceOf(row: Row): Line | undefined;
+  followsGap(row: Row): boolean;
 }
 
 export type Target = Pick<StoredImport, 'id' | 'account'>;
@@ -79,12 +78,10 @@ export interface Kind<Body = unknown, Facts = unknown> {
 /** Names the row and the field that a path of the body came from. */
 type Locate = (path: string) => [Row, string];
 
-export function parseOrFlag<Schema extends z.ZodType>(
-  schema: Schema,
-  input: unknown,
+export function dataOrFlag<Data>(
+  result: z.ZodSafeParseResult<Data>,
   locate: Locate,
 ) {
-  const result = schema.safeParse(input);
   for (const { path, message } of result.error?.issues ?? [])
     flag(...locate(path.join('.')), message);
   return result.data ?? null;

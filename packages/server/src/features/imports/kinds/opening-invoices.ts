@@ -12,7 +12,7 @@ import { numbersInUse } from '../../documents';
 import { findAmong } from '../find-among';
 import { flag, type Row, valueOf } from '../rows';
 
-import { applyRule, type Kind, parseOrFlag, saveThrough } from './kind';
+import { applyRule, dataOrFlag, type Kind, saveThrough } from './kind';
 
 export const openingInvoices: Kind<
   z.output<typeof openingInvoiceInput>,
@@ -31,7 +31,7 @@ export const openingInvoices: Kind<
       dueDate: get('dueDate'),
       amount: get('amount'),
     };
-    const values = parseOrFlag(openingInvoiceInput, input, locate);
+    const values = dataOrFlag(openingInvoiceInput.safeParse(input), locate);
     if (!values) return { values };
     applyRule(() => openingInvoiceDates(values, 0, store.today), locate);
     if (seriesWillReach(values.number, store.org)) {

@@ -3,7 +3,7 @@ import { identityKey, type PartyInput, partyInput } from '@haulbook/data';
 import { findAmong } from '../find-among';
 import { valueOf } from '../rows';
 
-import { type Kind, parseOrFlag, saveThrough } from './kind';
+import { dataOrFlag, type Kind, saveThrough } from './kind';
 
 type Identity = Pick<PartyInput, 'kind' | 'name' | 'phone' | 'taxId'>;
 
@@ -33,10 +33,10 @@ export const parties: Kind<PartyInput, null> = {
       withholdingPct: get('withholdingPct'),
     };
     return {
-      values: parseOrFlag(partyInput(store.org.country), input, path => [
-        row,
-        path,
-      ]),
+      values: dataOrFlag(
+        partyInput(store.org.country).safeParse(input),
+        path => [row, path],
+      ),
     };
   },
   keysOf,

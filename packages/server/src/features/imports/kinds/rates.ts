@@ -11,7 +11,7 @@ import { laneOf, tierOf } from '../../rates';
 import { findAmong } from '../find-among';
 import { flag, valueOf } from '../rows';
 
-import { type Kind, parseOrFlag, SAVED, saveThrough } from './kind';
+import { dataOrFlag, type Kind, SAVED, saveThrough } from './kind';
 
 const FIELD_OF_PATH: Record<string, string> = {
   customerId: 'customer',
@@ -43,7 +43,10 @@ export const rates: Kind<RateInput, ReturnType<typeof figuresOf>> = {
         valueOf(row, fieldOf(path)),
       ]),
     );
-    const values = parseOrFlag(rateInput, input, path => [row, fieldOf(path)]);
+    const values = dataOrFlag(rateInput.safeParse(input), path => [
+      row,
+      fieldOf(path),
+    ]);
     if (
       values?.validFrom &&
       values.validTo &&

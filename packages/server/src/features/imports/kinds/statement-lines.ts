@@ -26,12 +26,11 @@ function wrapInto(above: Row, row: Row) {
 
 /** Keeps the rows that moved money, and checks them against the running balance. */
 export function groupStatement(all: Row[], reading: Reading): Draft['rows'][] {
-  const { notes, sourceOf, hasColumn } = reading;
+  const { notes, followsGap, hasColumn } = reading;
   // Banks end with a summary, in a table of its own.
   const lastDated = all.findLastIndex(looksDated);
   const end = all.findIndex(
-    (row, index) =>
-      lastDated >= 0 && index > lastDated && sourceOf(row)?.afterGap,
+    (row, index) => lastDated >= 0 && index > lastDated && followsGap(row),
   );
   const summary = end < 0 ? [] : all.slice(end);
   const rows = end < 0 ? all : all.slice(0, end);
