@@ -165,11 +165,12 @@ test('priced and paid offline, it is saved as quoted though the rates rose meanw
   signIn,
 }) => {
   const { contract } = await addRateCard(firm);
-  await signIn(await firm.addMember('OPS'), 'bookings/form');
+  await signIn(await firm.addMember('OPS'));
   await hasStored(page, 'cache:', ',9.5,');
   const reconnect = await loseSignal(page);
   await firm.admin.updateRate({ id: contract.id, body: { perKg: '20' } });
 
+  await page.goto('/app/bookings/form');
   await startBooking(page, '40');
   await freightShows(page, '₹385.00');
   await input(page, 'Payment').selectOption({ label: 'Prepaid' });
