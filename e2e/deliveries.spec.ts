@@ -438,3 +438,41 @@ test('a viewer reads a run, and can change nothing', async ({
   await openStop(page, shipments[0]);
   await sees(page, 'Timeline');
 });
+
+test('a round that is entered the next morning dates its money on the day of the round', async ({
+  page,
+  firm,
+  server,
+  signIn,
+}) => {
+  server.setNow('2027-03-31T06:00:00Z');
+  const { id } = await startRun(firm, await atMumbai(firm, [TO_PAY, {}]));
+  server.setNow('2027-04-01T04:00:00Z');
+  await page.clock.setSystemTime('2027-04-01T04:00:00Z');
+  await signIn(await firm.addMember('OPS'), `delivery-runs/${id}/close`);
+
+  await sees(page, 'Day of the round');
+  await input(page, 'Received by').first().fill('Stores desk');
+  await press(page, 'Save the outcomes');
+  await sees(page, '1 of 2 done');
+  await expect
+    .poll(async () => (await firm.admin.listPayments({})).items)
+    .toMatchObject([{ date: '2027-03-31', amount: '590.00' }]);
+});
+
+test('a stop that syncs after the close lands on the run, and is marked', async ({
+  page,
+  firm,
+  signIn,
+}) => {
+  const { id } = await onTheRoad({ page, firm, signIn }, [TO_PAY]);
+  const regainSignal = await loseSignal(page);
+  await button(page, 'Next stop').click();
+  await endStop(page, '1 of 1 done');
+  await firm.admin.closeDeliveryRun(closing({ id }, '590', 'Phone is flat'));
+
+  await regainSignal();
+  await sees(page, '1 receipt · 1 synced after the close');
+  await expect(row(page, 'Anchor Depot')).toContainText('after the close');
+  await sees(page, /^None$/);
+});

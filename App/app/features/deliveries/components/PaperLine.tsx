@@ -1,6 +1,5 @@
 import { memo } from 'react';
 import { useWatch } from 'react-hook-form';
-import { truncate } from 'es-toolkit/compat';
 
 import {
   dueAtDoor,
@@ -31,10 +30,6 @@ type Props = Pick<
   stop: RunStop;
 };
 
-/** A longer header would push its action onto a line above it, beside the last stop. */
-const shortened = (name: string) =>
-  truncate(name, { length: 17, omission: '…' });
-
 /** One line of the printed sheet. */
 export const PaperLine = memo(({ stop, control, setValue }: Props) => {
   const name = `entries.${stop.id}` as const;
@@ -45,6 +40,7 @@ export const PaperLine = memo(({ stop, control, setValue }: Props) => {
   if (!entry) return null;
   const { attempt, reason } = entry;
   const due = dueAtDoor(stop);
+  const label = attempt ? 'Undo' : 'Not delivered';
 
   function mark(why?: Attempt) {
     setValue(`${name}.attempt`, why?.attempt ?? '', { shouldDirty: true });
@@ -52,45 +48,34 @@ export const PaperLine = memo(({ stop, control, setValue }: Props) => {
   }
 
   return (
-    <Group
-      title={dotted(stop.waybill, shortened(stop.consignee.name))}
-      action={
-        attempt
-          ? {
-              label: 'Undo',
-              accessibilityLabel: `Undo, ${stop.waybill}`,
-              onPress: () => mark(),
-            }
-          : {
-              label: 'Not delivered',
-              accessibilityLabel: `Not delivered, ${stop.waybill}`,
-              onPress: () => askWhyNotDelivered(mark),
-            }
-      }
-    >
-      {attempt ? (
-        <Row
-          title={reason || 'No reason given'}
-          pill={<Pill label={STOP_OUTCOME_LABELS[attempt]} tone="danger" />}
+    <Group>
+      <Row
+        title={stop.consignee.name}
+        subtitle={dotted(stop.waybill, reason)}
+        pill={
+          attempt ? (
+            <Pill label={STOP_OUTCOME_LABELS[attempt]} tone="danger" />
+          ) : null
+        }
+        actions={[
+          {
+            label,
+            accessibilityLabel: `${label}, ${stop.waybill}`,
+            onPress: () => (attempt ? mark() : askWhyNotDelivered(mark)),
+          },
+        ]}
+      />
+      {!attempt && (
+        <TextField
+          control={control}
+          name={`${name}.receiverName`}
+          label="Received by"
+          kind="name"
+          placeholder="Name on the sheet"
         />
-      ) : (
-        <>
-          <TextField
-            control={control}
-            name={`${name}.receiverName`}
-            label="Received by"
-            kind="name"
-            placeholder="Name on the sheet"
-          />
-          {isPositive(due) && (
-            <PaidFields
-              control={control}
-              name={`${name}.paid`}
-              due={due}
-              compact
-            />
-          )}
-        </>
+      )}
+      {!attempt && isPositive(due) && (
+        <PaidFields control={control} name={`${name}.paid`} due={due} compact />
       )}
     </Group>
   );
