@@ -1,7 +1,7 @@
 import { todayIn } from '@haulbook/data';
 
 import { addCustomers, waitForRun } from '../../testing/invoice-runs';
-import { commandForTests, seedFirm } from '../../testing/processes';
+import { commandForTests, inStorage, seedFirm } from '../../testing/processes';
 import { fileNamesIn } from '../../testing/zip';
 
 const haulbook = commandForTests();
@@ -17,6 +17,10 @@ test('a run goes on where it stopped when its server is killed', async () => {
   async function killMidway(run) {
     await waitForRun(admin(), run, ({ progress }) => progress.done > 0);
     await server.stop('SIGKILL');
+    const jobs = await inStorage(settings, database =>
+      database.read(db => db.selectFrom('jobs').select('status').execute()),
+    );
+    expect(jobs).toContainEqual({ status: 'WORKING' });
     server = await haulbook.serve(settings);
     return waitForRun(admin(), run);
   }
