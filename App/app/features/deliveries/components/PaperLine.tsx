@@ -59,7 +59,7 @@ export const PaperLine = memo(({ stop, control, setValue }: Props) => {
         }
         actions={[
           {
-            label,
+            label: attempt ? label : `${label}…`,
             accessibilityLabel: `${label}, ${stop.waybill}`,
             onPress: () => (attempt ? mark() : askWhyNotDelivered(mark)),
           },
