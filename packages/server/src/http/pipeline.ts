@@ -5,6 +5,7 @@ import type { Route } from '@haulbook/data';
 import { type Db, Store } from '../db';
 import type { PdfJob } from '../pdf';
 
+import { noteWrite } from './activity';
 import type { Caller } from './caller';
 import type { ServerContext } from './context';
 import {
@@ -115,6 +116,7 @@ export async function runChecked(
   }
 
   const write = { input, key: readIdempotencyKey(key), ifMatch, prepared };
+  noteWrite(server);
   const json = await server.database.write(org, async db =>
     applyWrite(await open(db), server, endpoint, write),
   );

@@ -1,6 +1,9 @@
+import { setImmediate } from 'node:timers/promises';
+
 import { delay } from 'es-toolkit';
 
 import type { ServerContext } from '../http';
+import { othersAreWriting } from '../http/activity';
 
 import { JOB_KINDS } from './kinds';
 import { stepJob, workingJobs } from './step';
@@ -35,8 +38,11 @@ export function runJobs(
         .write(org, db => stepJob(server, db, org, logError))
         .catch(logError);
       if (!hadWork) continue;
-      // Leaves half of the time to everyone else's writes.
-      await delay(Math.min(performance.now() - started, LONGEST_PAUSE_MS));
+      const tookMs = performance.now() - started;
+      // Lets in the requests that came meanwhile, and then leaves them half of the time.
+      await setImmediate();
+      if (othersAreWriting(server))
+        await delay(Math.min(tookMs, LONGEST_PAUSE_MS));
       wake(org);
     }
     working = undefined;
