@@ -95,6 +95,7 @@ test.each(
 test.each([
   ['utf8', 'de la société des études et de la'],
   ['win1252', 'O’Neil – Müller'],
+  ['win1252', 'Zoë'],
 ])(
   'a few accents in %s are read, also far down a file',
   async (encoding, name) => {

@@ -1,3 +1,5 @@
+import { isAscii } from 'node:buffer';
+
 import { detect } from 'chardet';
 import iconv from 'iconv-lite';
 import Papa from 'papaparse';
@@ -12,29 +14,29 @@ import {
 } from './sheet';
 
 const SAMPLE_BYTES = 20_000;
+const SAMPLE_LINES = 100;
 
 /**
- * Only the words outside ASCII tell encodings apart, and they may come late in a
- * long file. The library is sure of UTF-8 only after four such letters.
+ * The first lines, and later ones with letters outside ASCII, which may come far
+ * down a file. Repeated, since the library is sure of UTF-8 only after four such letters.
  */
-const sampleOf = (bytes: Buffer) =>
-  Buffer.from(
-    (
-      bytes.toString('latin1').match(/[a-z ]{0,20}[\x80-\xff][^\n,;\t]*/gi) ??
-      []
-    )
-      .slice(0, 500)
-      .map(words => `${words}  `)
-      .join('')
-      .repeat(4),
+function sampleOf(bytes: Buffer) {
+  const lines = bytes.toString('latin1').split(/[\r\n]/, 2 * MOST_LINES);
+  const sample = lines
+    .filter((line, index) => index < SAMPLE_LINES || /[\x80-\xff]/.test(line))
+    .slice(0, 2 * SAMPLE_LINES)
+    .join('\n');
+  return Buffer.from(
+    `${sample.slice(0, 5 * SAMPLE_BYTES)}\n`.repeat(4),
     'latin1',
   );
+}
 
 const SEPARATORS = ['\t', ';', '|', ','];
 
 /** The library goes by the first ten lines that it is given, so it is given no titles. */
 function separatorOf(text: string) {
-  const lines = text.slice(0, SAMPLE_BYTES).split('\n', 100);
+  const lines = text.slice(0, SAMPLE_BYTES).split('\n', SAMPLE_LINES);
   const marksIn = (line: string) => line.split(/[\t;|,]/).length;
   const most = Math.max(...lines.map(marksIn));
   const rows = lines.filter(line => marksIn(line) > Math.max(1, most / 3));
@@ -81,7 +83,7 @@ export function readText(bytes: Buffer): Sheet {
     );
   }
   if (meta.truncated) throw tooManyRows();
-  const isGuess = !/^(UTF|ASCII)/.test(encoding);
+  const isGuess = !encoding.startsWith('UTF') && !isAscii(bytes);
   return {
     name: '',
     encoding: isGuess ? encoding : undefined,
