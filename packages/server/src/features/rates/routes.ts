@@ -9,7 +9,7 @@ import { copyRates, raiseRates } from './sets';
 const RATE = auditSubject({
   read: getRate,
   label: ({ customerName, originCode, destCode }) =>
-    `${customerName ?? 'for all'}, ${originCode ?? 'any branch'} to ${destCode ?? 'any branch'}`,
+    `${customerName ?? 'Every customer'}, ${originCode ?? 'any branch'} to ${destCode ?? 'any branch'}`,
   fields: [
     'customerName',
     'originCode',
