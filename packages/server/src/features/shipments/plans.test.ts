@@ -91,7 +91,10 @@ const rowsRead = node =>
 async function expectNoScan(pattern, call, allowed) {
   asked = [];
   await call();
-  const queries = asked.filter(query => pattern.test(query.sql));
+  // One that holds `1 = 0` has a plan, but reads nothing.
+  const queries = asked.filter(
+    query => pattern.test(query.sql) && !/\? and 1 = 0/.test(query.sql),
+  );
   expect(queries).not.toEqual([]);
   for (const query of queries) {
     const explain = POSTGRES_SERVER
@@ -114,14 +117,20 @@ async function expectNoScan(pattern, call, allowed) {
   }
 }
 
-test.each(['sharma', 'shar', 'sharma name777', 'name', '98123', 'nobody'])(
-  'the search for “%s” keeps to the index of terms, and its order',
-  q =>
-    expectNoScan(
-      /"shipmentTerms"/,
-      () => firm.admin.listShipments({ query: { q } }),
-      /PRIMARY KEY \(org=\? AND term|\(org=\? AND serial=\?\)/,
-    ),
+test.each([
+  'sharma',
+  'shar',
+  'sharma name777',
+  'name',
+  '9811122333',
+  '98123',
+  'nobody',
+])('the search for “%s” keeps to its indexes, and their order', q =>
+  expectNoScan(
+    /"shipment(s|Terms)"/,
+    () => firm.admin.listShipments({ query: { q } }),
+    /PRIMARY KEY \(org=\? AND term|\(org=\? AND (id=|serial=|waybill)/,
+  ),
 );
 
 test('neither of the dashboard’s money lines reads what is paid for', async () => {

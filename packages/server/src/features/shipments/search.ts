@@ -56,7 +56,7 @@ function endsWith(digits: string, highest: number) {
     : sql<SqlBool>`serial % ${sql.lit(step)} = ${Number(digits)}`;
 }
 
-function matchesOf(
+async function matchesOf(
   store: Store,
   query: Search,
   search: ReturnType<typeof readShipmentSearch>,
@@ -95,13 +95,18 @@ function matchesOf(
   }
   const { from, to } = query;
   const customers = named(customer).clearSelect().select('id as wanted');
-  add(BY_BOOKING_DATE, eb('customerId', 'in', named(customer)), {
-    rows:
-      few ??
-      startingFrom(store, 'shipments', 'customerId', customers).where(
-        eb.and(conditionsOf(store, { from, to })),
-      ),
-  });
+  // With no such customer, PostgreSQL might walk every shipment to find that out.
+  if (
+    await customers.where('kind', '=', 'CUSTOMER').limit(1).executeTakeFirst()
+  ) {
+    add(BY_BOOKING_DATE, eb('customerId', 'in', named(customer)), {
+      rows:
+        few ??
+        startingFrom(store, 'shipments', 'customerId', customers).where(
+          eb.and(conditionsOf(store, { from, to })),
+        ),
+    });
+  }
   if (start) {
     const run = eb.between('waybill', start, start.padEnd(30, 'Z'));
     add(BY_WAYBILL, run, { rows: few });
@@ -138,12 +143,8 @@ export async function searchShipments(
   const few = await fewToSearch(store, query);
   const conditions = conditionsOf(store, query);
   const tiers: Tier[] = [];
-  for (const { rows, condition, keys } of matchesOf(
-    store,
-    query,
-    search,
-    few,
-  )) {
+  const matches = await matchesOf(store, query, search, few);
+  for (const { rows, condition, keys } of matches) {
     const passing = rows.where(sieve([...conditions, condition]));
     tiers.push(paging => page(passing, keys, 'desc', paging));
     conditions.push(eb.not(condition));
