@@ -4,7 +4,7 @@ import { sumBy } from 'es-toolkit';
 
 import type { ImportRow, ImportRowState, Money } from '@haulbook/data';
 
-import type { Packed } from '../../db';
+import type { Packed, Store } from '../../db';
 
 import type { Row } from './rows';
 
@@ -38,3 +38,13 @@ export function toPage(entries: Entry[]) {
     entries: pack(entries),
   };
 }
+
+export const insertPages = (
+  store: Store,
+  importId: string,
+  pages: ReturnType<typeof toPage>[],
+) =>
+  store.insert(
+    'importPages',
+    pages.map((page, number) => ({ importId, number, ...page })),
+  );

@@ -162,5 +162,3 @@ export async function buildPreview(
     },
   };
 }
-
-export type Preview = Awaited<ReturnType<typeof buildPreview>>;

@@ -3,17 +3,13 @@ import { importRoutes } from '@haulbook/data';
 import { implement, SERVICE_AUDITS } from '../../http';
 
 import { importedIds } from './access';
+import { prepareChanges, updateImport } from './changing';
+import { commitImport } from './committing';
 import { getImport, listImports } from './queries';
+import { deleteImport } from './removal';
 import { listImportRows } from './row-list';
-import {
-  commitImport,
-  createImport,
-  deleteImport,
-  prepareChanges,
-  prepareImport,
-  updateImport,
-} from './service';
 import { getTemplate } from './templates';
+import { createImport, prepareImport } from './uploading';
 
 /** A preview changes no record, so only a commit is audited, and then each record that it saves. */
 export const importEndpoints = implement(
