@@ -51,13 +51,22 @@ export const whyNoSuchPiece = (
 
 const MOST_NAMED = 8;
 
+const listPieces = (numbers: number[]) =>
+  numbers.length < 1 || numbers.length > MOST_NAMED
+    ? null
+    : `${numbers.length === 1 ? 'piece' : 'pieces'} ${numbers.join(', ')}`;
+
+/** The pieces that were counted, if they are few and each was scanned. */
+export const namePieces = ({ counted, scanned }: PieceTally) =>
+  scanned.length === counted
+    ? listPieces([...scanned].sort((a, b) => a - b))
+    : null;
+
 /** "piece 2" or "pieces 2, 5", if each one that was counted was scanned, and few are left. */
 export function namePiecesLeft({ counted, scanned }: PieceTally, sent: number) {
-  const left = sent - counted;
   const isKnown = counted > 0 && scanned.length === counted;
-  if (!isKnown || left < 1 || left > MOST_NAMED) return null;
-  const numbers = difference(range(1, sent + 1), scanned).join(', ');
-  return `${left === 1 ? 'piece' : 'pieces'} ${numbers}`;
+  if (!isKnown || sent - counted > MOST_NAMED) return null;
+  return listPieces(difference(range(1, sent + 1), scanned));
 }
 
 /** "2 of 3 pieces" */

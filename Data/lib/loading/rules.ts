@@ -41,7 +41,7 @@ function obstacle(shipment: ChecklistItem, sheet: SheetRoute, via: boolean) {
   if (shipment.lost) return 'is marked lost. Open it, and mark it found';
   if (shipment.short) {
     return shipment.piecesMissing < shipment.pieces
-      ? 'is short, and its other pieces have gone ahead. Send this one after them, to be scanned off the vehicle'
+      ? 'is short, and goes on no sheet until its pieces are together. To join the others, send it to be scanned off the vehicle'
       : 'is marked short. Open it, and mark it found';
   }
   const wrongStatus = NOT_LOADABLE[shipment.status];

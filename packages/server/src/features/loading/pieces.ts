@@ -1,10 +1,12 @@
+import { range } from 'es-toolkit';
+
 import { formatPart, sheetNumber, withPieceLoaded } from '@haulbook/data';
 
 import type { Store } from '../../db';
 import { idsOf } from '../dock';
 import { MOVING_COLUMNS, noteShipments } from '../shipments';
 
-import { raiseRevision } from './members';
+import { raiseRevision, releaseFromSheet } from './members';
 import { getSheetRow, loadedPiecesOf, sheetLines } from './queries';
 
 export const saveLoadedPieces = (
@@ -51,4 +53,32 @@ export async function loadMorePieces(
     note: ({ pieces }) =>
       `On sheet ${sheetNumber(serial)} after all: ${formatPart(loaded?.length ?? pieces, pieces)}`,
   });
+}
+
+/**
+ * After an edit, given the shipment as it was before. Pieces that the edit adds
+ * haven't been loaded, and those that it removes are no longer on board.
+ */
+export async function followPieceCount(
+  store: Store,
+  before: { id: string; pieces: number },
+) {
+  const row = await store.get('shipments', before.id, 'Shipment');
+  const { id, pieces, sheetId } = row;
+  if (pieces === before.pieces || row.status === 'BOOKED') return;
+  await noteShipments(store, [row], {
+    note: `Pieces changed from ${before.pieces} to ${pieces}. It needs new labels`,
+  });
+  if (!sheetId) return;
+  const line = await sheetLines(store, [sheetId])
+    .select('loadedPieces')
+    .where('shipmentId', '=', id)
+    .executeTakeFirstOrThrow();
+  const loaded = (loadedPiecesOf(line) ?? range(1, before.pieces + 1)).filter(
+    piece => piece <= pieces,
+  );
+  if (loaded.length === 0) return releaseFromSheet(store, row);
+  const part = loaded.length < pieces ? loaded : null;
+  await saveLoadedPieces(store, sheetId, [id], part);
+  await raiseRevision(store, sheetId);
 }

@@ -39,16 +39,10 @@ export const shipmentsOnSheet = (store: Store, id: string) =>
     .orderBy('shipments.serial')
     .execute();
 
-/** The pieces on board, or null for all. The booking may since have been corrected to fewer. */
-export function loadedPiecesOf(line: {
+/** The pieces on board, or null for all. */
+export const loadedPiecesOf = (line: {
   loadedPieces: string | null;
-  pieces: number;
-}) {
-  if (!line.loadedPieces) return null;
-  const numbers: number[] = JSON.parse(line.loadedPieces);
-  const loaded = numbers.filter(piece => piece <= line.pieces);
-  return loaded.length < line.pieces ? loaded : null;
-}
+}): number[] | null => JSON.parse(line.loadedPieces ?? 'null');
 
 const cargoLines = (store: Store, sheets: { id: string }[]) =>
   sheetLines(store, idsOf(sheets))

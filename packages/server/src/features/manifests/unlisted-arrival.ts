@@ -2,6 +2,7 @@ import {
   addToTally,
   conflict,
   formatPart,
+  namePieces,
   type PieceTally,
   type ShipmentStatus,
   type TallyChange,
@@ -12,7 +13,14 @@ import type { ManifestRow, ShipmentRow, Store } from '../../db';
 import { releaseFromRun } from '../deliveries';
 import { releaseFromSheet } from '../loading';
 import { releaseFromPickup } from '../pickups';
-import { lastLegOf, saveTallies, settleShort } from '../pieces';
+import {
+  lastLegOf,
+  saveTallies,
+  settleShort,
+  type StrayPiece,
+  strayPiecesOf,
+  withStrayPieces,
+} from '../pieces';
 import { moveShipments, noteShipments, recordUnlisted } from '../shipments';
 
 import { withoutLostFlag } from './found';
@@ -90,21 +98,29 @@ async function noteStrayPieces(
   manifest: ManifestRow,
   row: ShipmentRow,
   { tally, added, at }: Arrival,
+  strays: StrayPiece[],
 ) {
   const branchId = manifest.destBranchId;
+  const which = namePieces(tally);
   await noteShipments(store, [row], {
     branchId,
-    note: `${arrivalNote(manifest)}: ${formatPart(tally.counted, row.pieces)}`,
+    note: `${arrivalNote(manifest)}: ${formatPart(tally.counted, row.pieces)}${which ? ` (${which})` : ''}`,
     at,
   });
   if (row.status !== 'IN_TRANSIT') return;
   const leg = await lastLegOf(store, row);
   if (leg.manifest.destBranchId !== branchId) return;
+  const hasLeftSince = ({ piece, ...seen }: StrayPiece) =>
+    row.short &&
+    seen.branchId !== branchId &&
+    seen.at >= leg.manifest.receivedAt! &&
+    leg.tally.scanned.includes(piece);
+  if (strays.some(hasLeftSince)) return;
   const joined = {
     ...(await store.get('shipments', row.id, 'Shipment')),
     tally: added.reduce(
       (sum, change) => addToTally(sum, change, row.pieces),
-      leg.tally,
+      withStrayPieces(leg.tally, row, branchId, strays),
     ),
   };
   await saveTallies(store, [leg.sheetId], [joined]);
@@ -130,10 +146,14 @@ export async function arriveUnlisted(
   const note = `Found on ${manifest.number}`;
   const row = await withoutLostFlag(store, line, { ...entry, note });
   if (isFirst) await recordUnlisted(store, [row], entry);
+  const strays = (await strayPiecesOf(store, [row.id])).filter(
+    ({ piece }) => !tally.scanned.includes(piece),
+  );
+  const here = withStrayPieces(tally, row, entry.branchId, strays);
 
   if (row.status === 'AT_BRANCH' && row.currentBranchId === entry.branchId) {
     await noteShipments(store, [row], entry);
-  } else if (tally.counted < row.pieces) {
-    await noteStrayPieces(store, manifest, row, arrival);
+  } else if (here.counted < row.pieces) {
+    await noteStrayPieces(store, manifest, row, arrival, strays);
   } else await passThrough(store, manifest, row, at);
 }
