@@ -47,7 +47,7 @@ export function choicesFor(facts: BankFacts, partyId?: string): BankChoices {
   const leadsTo = (ids: string[]): Lead[] =>
     uniq(ids).flatMap(id => {
       const party = books.partyById.get(id);
-      return party ? leadTo(party, line.line, books) : [];
+      return party ? leadTo(party, line) : [];
     });
   const likely = partyId ? leadsTo([partyId]) : line.leads;
   const owing = partyId

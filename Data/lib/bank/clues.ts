@@ -81,23 +81,23 @@ export function openBooks(facts: BankFacts) {
 }
 export type Books = ReturnType<typeof openBooks>;
 
-const documentsNamed = (
-  text: string,
-  { numbered }: Books,
-  isMeant: (document: DocumentFacts) => boolean,
-) =>
-  documentsNamedIn(withNumbersApart(text), key =>
-    numbered.get(key)?.filter(isMeant),
-  );
+/** Makes a search for the documents that a line names, among those that pass a test. */
+function documentFinder(line: LineFacts, { numbered }: Books) {
+  const text = withNumbersApart(textOf(line));
+  const possible = numberKeysOf(line).flatMap(key => numbered.get(key) ?? []);
+  return (isMeant: (document: DocumentFacts) => boolean) =>
+    possible.some(isMeant)
+      ? documentsNamedIn(text, key => numbered.get(key)?.filter(isMeant))
+      : [];
+}
 
-export const leadTo = (party: PayerFacts, line: LineFacts, books: Books) => ({
+export const leadTo = (
+  party: PayerFacts,
+  { findNamed }: { findNamed: ReturnType<typeof documentFinder> },
+): Lead => ({
   party,
   taught: 0,
-  named: documentsNamed(
-    textOf(line),
-    books,
-    ({ partyId }) => partyId === party.id,
-  ),
+  named: findNamed(({ partyId }) => partyId === party.id),
 });
 
 /** All that a line's own text says. */
@@ -105,11 +105,12 @@ export function readClues(line: LineFacts, books: Books) {
   const text = textOf(line);
   const [kind, docType] =
     line.amount > 0 ? ['CUSTOMER', 'INVOICE'] : ['VENDOR', 'VENDOR_BILL'];
+  const findNamed = documentFinder(line, books);
   const leads = new Map<string, Lead>();
   const note = (partyId: string | null, clue: Partial<Lead>) => {
     const party = books.partyById.get(partyId ?? '');
     if (!party) return;
-    const known = leads.get(party.id) ?? leadTo(party, line, books);
+    const known = leads.get(party.id) ?? leadTo(party, { findNamed });
     leads.set(party.id, { ...known, ...clue });
   };
 
@@ -124,9 +125,7 @@ export function readClues(line: LineFacts, books: Books) {
   for (const { partyId, count } of isCommonKey(line.textKey) ? [] : lessons) {
     note(partyId, { taught: count });
   }
-  const named = documentsNamed(
-    text,
-    books,
+  const named = findNamed(
     document => document.docType === docType && isTelling(document),
   );
   for (const { partyId } of named) note(partyId, {});
@@ -143,6 +142,7 @@ export function readClues(line: LineFacts, books: Books) {
     leads: [...leads.values()].filter(({ party }) => party.kind === kind),
     /** The documents, of any party, that it names beyond doubt. */
     named,
+    findNamed,
     setAside: lessons.find(({ partyId }) => partyId === null),
     wasMatched: lessons.some(({ partyId }) => partyId !== null),
   };

@@ -38,11 +38,12 @@ const knownSerials = new WeakMap<OpenBalance, string>();
 
 /** A number's longest run of digits: 412 of INV/0412/26-27. */
 function serialOf(balance: OpenBalance) {
-  const runs = () => balance.document.number.match(/\d+/g)?.reverse() ?? [];
-  const serial =
-    knownSerials.get(balance) ??
-    withoutLeadingZeros(maxBy(runs(), run => run.length) ?? '');
-  knownSerials.set(balance, serial);
+  let serial = knownSerials.get(balance);
+  if (serial === undefined) {
+    const runs = balance.document.number.match(/\d+/g)?.reverse() ?? [];
+    serial = withoutLeadingZeros(maxBy(runs, run => run.length) ?? '');
+    knownSerials.set(balance, serial);
+  }
   return serial;
 }
 

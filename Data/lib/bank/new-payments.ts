@@ -2,6 +2,7 @@ import { formatDate } from '../core';
 import { type OpenBalance, takeShares } from '../reconciliation';
 
 import { isIdentified, type Lead, leadTo } from './clues';
+import type { PayerFacts } from './facts';
 import { type Fit, fitsOf, isExact, oldestFirst } from './fits';
 import { proposeNewPayment } from './proposals';
 import { isLikely, rankFits } from './ranking';
@@ -38,6 +39,11 @@ const clearestFirst = (a: Lead, b: Lead) =>
 export function newPaymentSteps(work: Work, twinOf: TwinOf) {
   const { books } = work;
   const outbid = new Set<Line>();
+  const paidBy = new Set<PayerFacts>();
+  const rankNow = (line: Line) =>
+    line.alone.best && line.leads.some(({ party }) => paidBy.has(party))
+      ? rankFits(line, books)
+      : line.alone;
 
   function take(line: Line, fit: Fit, ownDoubt?: string | false) {
     const twin = twinOf(line, fit.lead.party.id);
@@ -49,14 +55,13 @@ export function newPaymentSteps(work: Work, twinOf: TwinOf) {
       (line.setAside && 'Such text was set aside before');
     work.propose(line, proposeNewPayment(line.line, fit, doubt, books.region));
     takeShares(fit.shares);
+    paidBy.add(fit.lead.party);
   }
 
   /** Lines whose best fit passes `isDue` take it. Those that want the same document are all in doubt. */
   function takeBest(isDue: (fit: Fit, line: Line) => boolean) {
     const ranked = [...work.waiting].flatMap(line => {
-      const { fits, best, doubt } = line.alone.best
-        ? rankFits(line, books)
-        : line.alone;
+      const { fits, best, doubt } = rankNow(line);
       return best && isDue(best, line) ? { line, fits, best, doubt } : [];
     });
     const demand = demandOf(ranked);
@@ -101,7 +106,7 @@ export function newPaymentSteps(work: Work, twinOf: TwinOf) {
         const [document, other] = books.documentsOfAmount(line.line.amount);
         const party = books.partyById.get(document?.partyId ?? '');
         if (!party || other) continue;
-        const [fit] = fitsOf(leadTo(party, line.line, books), line, books);
+        const [fit] = fitsOf(leadTo(party, line), line, books);
         if (fit?.shares[0]?.balance.document !== document || !fit) continue;
         take(
           line,
