@@ -1,10 +1,11 @@
+import { dropRightWhile, sortBy } from 'es-toolkit';
 import { z } from 'zod';
 
 import { SERVICE_TYPES } from '../shipments/terms';
 
 import type { RateTerms } from './schema';
 
-/** One set of rates in about 30 characters each, so that a phone can keep them all. */
+/** One set of rates in about 15 characters each, so that a phone can keep them all. */
 export const rateCardSchema = z.object({
   /** The customer's id, or empty for the firm's own. */
   id: z.string(),
@@ -15,50 +16,80 @@ export const rateCardSchema = z.object({
 
 export type RateCard = z.output<typeof rateCardSchema>;
 
-const FIGURES = [
-  'base',
-  'includedKg',
+/** Those that differ most from one rate to the next come first. */
+const COLUMNS = [
   'perKg',
-  'perPiece',
+  'upToKg',
+  'base',
   'minimum',
+  'includedKg',
+  'perPiece',
+  'serviceType',
+  'destBranchId',
+  'originBranchId',
   'fuelPct',
+  'validFrom',
+  'validTo',
 ] as const;
 
+type Column = (typeof COLUMNS)[number];
+
+const NONE = '-';
+
+/** What a column's cells are indexes into, if they are. */
+const choicesOf = (
+  name: Column,
+  branchIds: string[],
+): readonly string[] | undefined =>
+  name === 'serviceType'
+    ? SERVICE_TYPES
+    : name.endsWith('BranchId')
+      ? branchIds
+      : undefined;
+
+/** A row leaves out each cell that is the same as the one above it. */
 export function packRates(rates: readonly RateTerms[]) {
   const branchIds = [
     ...new Set(rates.flatMap(rate => [rate.originBranchId, rate.destBranchId])),
   ].filter(id => id !== null);
-  const rows = rates.map(rate =>
-    [
-      rate.originBranchId && branchIds.indexOf(rate.originBranchId),
-      rate.destBranchId && branchIds.indexOf(rate.destBranchId),
-      rate.serviceType && SERVICE_TYPES.indexOf(rate.serviceType),
-      rate.upToKg,
-      rate.validFrom,
-      rate.validTo,
-      ...FIGURES.map(name => (Number(rate[name]) ? Number(rate[name]) : '')),
-    ].join(),
+  const table = rates.map(rate =>
+    COLUMNS.map(name => {
+      const value = rate[name];
+      if (value === null) return NONE;
+      const index = choicesOf(name, branchIds)?.indexOf(value);
+      return String(
+        index ?? (name.startsWith('valid') ? value : Number(value)),
+      );
+    }),
+  );
+  const sorted = sortBy(
+    table.map(cells => ({ cells, key: [...cells].reverse().join() })),
+    ['key'],
+  );
+  const rows = sorted.map(({ cells }, row) =>
+    dropRightWhile(
+      cells.map((cell, at) =>
+        cell === sorted[row - 1]?.cells[at] ? '' : cell,
+      ),
+      cell => !cell,
+    ).join(),
   );
   return { branchIds, rows };
 }
 
-/** Its figures lose their trailing zeros, and nothing else. */
-export const unpackRates = ({ id, branchIds, rows }: RateCard): RateTerms[] =>
-  rows.map(row => {
-    const [origin, dest, service, upToKg, validFrom, validTo, ...figures] =
-      row.split(',');
-    const at = <Item>(list: readonly Item[], index = '') =>
-      (index && list[Number(index)]) || null;
-    return {
-      customerId: id || null,
-      originBranchId: at(branchIds, origin),
-      destBranchId: at(branchIds, dest),
-      serviceType: at(SERVICE_TYPES, service),
-      upToKg: upToKg || null,
-      validFrom: validFrom || null,
-      validTo: validTo || null,
-      ...(Object.fromEntries(
-        FIGURES.map((name, index) => [name, figures[index] || '0']),
-      ) as Record<(typeof FIGURES)[number], string>),
-    };
+/** They come in another order, and their figures lose their trailing zeros. */
+export function unpackRates({ id, branchIds, rows }: RateCard): RateTerms[] {
+  const rate: Record<string, string | null> = { customerId: id || null };
+  return rows.map(row => {
+    const cells = row.split(',');
+    COLUMNS.forEach((name, at) => {
+      const cell = cells[at];
+      if (!cell) return;
+      rate[name] =
+        cell === NONE
+          ? null
+          : (choicesOf(name, branchIds)?.[Number(cell)] ?? cell);
+    });
+    return { ...rate } as RateTerms;
   });
+}

@@ -1,10 +1,11 @@
+import { range } from 'es-toolkit';
 import fc from 'fast-check';
 
 import { addDays, Exact } from '../core';
 
 import { packRates, unpackRates } from './cards';
 import { priceShipment } from './pricing';
-import { planRaise } from './raising';
+import { checksumOfRates, planRaise } from './raising';
 import { termsOfRate } from './schema';
 
 const rate = termsOfRate;
@@ -101,9 +102,36 @@ test('a card prices as its rates do', () => {
         return [found?.freight, found?.fuelSurcharge];
       };
       expect(figures(unpacked)).toEqual(figures(rates));
+      expect(checksumOfRates(unpacked)).toBe(checksumOfRates(rates));
     }),
     seeded,
   );
+});
+
+test('the cards of 20,000 rates fit in the 450,000 characters that a phone keeps of a list', () => {
+  const branchIds = range(4).map(at => String(at).repeat(36));
+  const cards = range(150).map(customer => ({
+    id: 'c'.repeat(36),
+    name: 'Lotus Textiles Private Limited',
+    ...packRates(
+      range(134).map(at =>
+        rate({
+          originBranchId: branchIds[at % 4],
+          destBranchId: branchIds[Math.floor(at / 4) % 4],
+          serviceType: at % 32 < 16 ? 'EXPRESS' : 'STANDARD',
+          upToKg: String(5 * Math.ceil((at + 1) / 32)),
+          validFrom: '2027-01-01',
+          validTo: '2027-12-31',
+          base: String(60 + at),
+          includedKg: '0.5',
+          perKg: (9 + (at + customer) / 20).toFixed(2),
+          minimum: '150',
+          fuelPct: '12.5',
+        }),
+      ),
+    ),
+  }));
+  expect(JSON.stringify(cards).length).toBeLessThan(450_000);
 });
 
 test('a raise lifts every price from its day, changes none before, and makes no tie', () => {
