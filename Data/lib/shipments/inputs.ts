@@ -70,7 +70,7 @@ export const bookingInput = memoise(country =>
     quote: quoteInput
       .nullish()
       .describe(
-        'What the caller’s copy of the rates gave. With no freight it is saved, even if the rates have changed since',
+        'What the caller’s copy of the rates gave. With no freight it is saved, and listed if it is below the server’s rate',
       ),
   }),
 );

@@ -36,6 +36,14 @@ export type GivenPrice = Pick<
   'freight' | 'charges' | 'freightReason'
 >;
 
+/** A quote from a copy of the rates is charged as it is, and held against the rates themselves. */
+export interface CheckedQuote extends Quote {
+  /** Left out, it is the quoted freight. */
+  ratedFreight?: Money;
+}
+
+const AS_QUOTED = 'Quoted at a price that the rates didn’t give';
+
 /** All of a booking that its rate depends on. */
 export type BookingTerms = Pick<
   BookingInput,
@@ -81,7 +89,7 @@ export const isBelowRate = ({
 /** Null with neither a freight nor a rate. */
 export function priceOf(
   given: GivenPrice,
-  quote: Quote | null,
+  quote: CheckedQuote | null,
 ): BookingPrice | null {
   const freight = given.freight ?? quote?.freight;
   if (!freight) return null;
@@ -91,7 +99,8 @@ export function priceOf(
     isPositive(fuel) ? [{ name: FUEL_SURCHARGE, amount: fuel }] : [],
     given.charges ?? [],
   );
-  const ratedFreight = quote?.freight ?? null;
+  const ratedFreight = quote?.ratedFreight ?? quote?.freight ?? null;
+  const reason = followsRate ? AS_QUOTED : given.freightReason;
   return {
     freight,
     charges,
@@ -99,8 +108,7 @@ export function priceOf(
     followsRate,
     ratedFreight,
     ratedFuelSurcharge: quote?.fuelSurcharge ?? null,
-    freightReason:
-      (isBelowRate({ freight, ratedFreight }) && given.freightReason) || '',
+    freightReason: (isBelowRate({ freight, ratedFreight }) && reason) || '',
   };
 }
 
@@ -115,7 +123,7 @@ type Returned = Pick<
  */
 export function priceBooking(
   given: GivenPrice,
-  quote: Quote | null,
+  quote: CheckedQuote | null,
   returned?: Returned | null,
 ) {
   if (!returned || issuedInvoiceOf(returned)) return priceOf(given, quote);

@@ -7,6 +7,7 @@ import { measureAlike } from './packages';
 import {
   type BookingPrice,
   type BookingTerms,
+  type CheckedQuote,
   FUEL_SURCHARGE,
   type GivenPrice,
   priceableOf,
@@ -17,12 +18,17 @@ import type { ShipmentSummary } from './schema';
 /** What is left out stays as it is. A null freight goes back to the rates. */
 export type PriceChanges = Partial<BookingTerms> & GivenPrice;
 
-/** What the rates gave when it was last priced. */
-export const keptQuote = ({
-  ratedFreight: freight,
-  ratedFuelSurcharge: fuelSurcharge,
-}: BookingPrice): Quote | null =>
-  freight && fuelSurcharge ? { freight, fuelSurcharge } : null;
+/** What it was last quoted, and what the rates gave then. */
+export function keptQuote(price: BookingPrice): CheckedQuote | null {
+  const { ratedFreight, ratedFuelSurcharge: fuelSurcharge } = price;
+  if (!ratedFreight || !fuelSurcharge) return null;
+  const freight = price.followsRate ? price.freight : ratedFreight;
+  return { freight, fuelSurcharge, ratedFreight };
+}
+
+/** The reason that a person gave, which only a typed freight has. */
+export const givenReason = (price: BookingPrice) =>
+  price.followsRate ? '' : price.freightReason;
 
 /** Without the fuel surcharge that came with the rate, and that changes with it. */
 export const givenCharges = (
@@ -91,7 +97,7 @@ function freightAfterEdit(
 export function priceAfterEdit(
   shipment: ShipmentSummary,
   changes: PriceChanges,
-  quote: Quote | null,
+  quote: CheckedQuote | null,
   role: Role,
 ): BookingPrice | null {
   // Someone who can't type a freight must still be able to send a parcel where no rate reaches.
@@ -101,7 +107,7 @@ export function priceAfterEdit(
       {
         freight: followsRate ? null : shipment.freight,
         charges: followsRate ? givenCharges(shipment) : shipment.charges,
-        freightReason: shipment.freightReason,
+        freightReason: givenReason(shipment),
       },
       quote,
     );
@@ -114,7 +120,7 @@ export function priceAfterEdit(
         freight && changes.charges
           ? changes.charges
           : givenCharges(shipment, changes.charges),
-      freightReason: changes.freightReason ?? shipment.freightReason,
+      freightReason: changes.freightReason ?? givenReason(shipment),
     },
     quote,
   );

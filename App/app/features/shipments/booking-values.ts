@@ -10,6 +10,7 @@ import {
   freightForReturn,
   FUEL_SURCHARGE,
   givenCharges,
+  givenReason,
   hasCharge,
   isPositive,
   issuedInvoiceOf,
@@ -50,7 +51,7 @@ export const asPriceForm = (form: BookingForm) => form as unknown as PriceForm;
 export const priceValuesOf = (price: BookingPrice): PriceValues => ({
   freight: price.followsRate ? '' : price.freight,
   charges: givenCharges(price),
-  freightReason: price.freightReason,
+  freightReason: givenReason(price),
 });
 
 export const contactOf = ({

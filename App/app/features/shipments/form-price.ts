@@ -1,9 +1,13 @@
+import { pick } from 'es-toolkit';
+
 import {
   bookingEditRefusal,
   type BookingPrice,
   type BookingTerms,
+  type CheckedQuote,
   type Day,
   givenCharges,
+  givenReason,
   isBelowRate,
   keptQuote,
   NO_MONEY,
@@ -13,7 +17,6 @@ import {
   priceAfterEdit,
   priceBooking,
   priceShipment,
-  type Quote,
   type RateTerms,
   type Role,
   type ShipmentSummary,
@@ -38,7 +41,7 @@ export interface PriceContext {
 export interface FormPrice {
   /** Null until there is a rate or a typed freight. */
   price: BookingPrice | null;
-  quote: Quote | null;
+  quote: CheckedQuote | null;
   /** The row that gave the quote, unless an edited booking keeps an earlier one. */
   rate?: RateTerms;
   /** Why there is no quote. */
@@ -99,12 +102,15 @@ export function priceForm(
   return { ...quoted, price };
 }
 
+export const isTypedBelowRate = (price: BookingPrice) =>
+  !price.followsRate && isBelowRate(price);
+
 /** An earlier freight needs none, as long as neither it nor its rate changes. */
 export function needsReason(
   price: BookingPrice,
   { edited, role }: PriceContext,
 ) {
-  if (!isBelowRate(price)) return false;
+  if (!isTypedBelowRate(price)) return false;
   if (!edited) return true;
   const isAsBefore =
     price.freight === edited.freight &&
@@ -114,12 +120,15 @@ export function needsReason(
 }
 
 /** The part of a new booking's body that has it saved at this price, whenever it is sent. */
-export const priceToBook = (price: BookingPrice) => ({
-  freight: price.followsRate ? undefined : price.freight,
-  charges: givenCharges(price),
-  freightReason: price.freightReason,
-  quote: keptQuote(price) ?? undefined,
-});
+export function priceToBook(price: BookingPrice) {
+  const quote = keptQuote(price);
+  return {
+    freight: price.followsRate ? undefined : price.freight,
+    charges: givenCharges(price),
+    freightReason: givenReason(price),
+    quote: quote ? pick(quote, ['freight', 'fuelSurcharge']) : undefined,
+  };
+}
 
 /** The part of an edit's body that has it refused if it would be saved at another rate than was shown. */
 export const priceToEdit = (

@@ -1,12 +1,15 @@
 import { type ReactNode, useEffect, useEffectEvent } from 'react';
 
 import {
+  addMoney,
   amountWithTax,
   hasCharge,
-  isBelowRate,
   isPositive,
   issuedInvoiceOf,
+  type Money,
+  NO_MONEY,
   subtractMoney,
+  taxOn,
 } from '@haulbook/data';
 
 import {
@@ -17,10 +20,11 @@ import {
   TextField,
   useFormat,
 } from '@app/components';
+import { useOrg } from '@app/data';
 import { describeRate } from '@app/features/rates';
 
 import type { PriceForm } from '../booking-values';
-import type { FormPrice } from '../form-price';
+import { type FormPrice, isTypedBelowRate } from '../form-price';
 import { type Pricing, useFormPrice } from '../hooks/usePricing';
 
 import { ChargeRows } from './ChargeRows';
@@ -33,9 +37,33 @@ function freightHint({ price, rate, lacks }: FormPrice, format: Format) {
       ? `The rate gives ${format.money(price.ratedFreight)}`
       : undefined;
   }
-  if (!rate) return 'The rate when it was priced';
+  if (!rate) return 'As it was priced';
   const owner = rate.customerId ? 'Customer’s' : 'Firm’s';
   return `${owner} rate: ${describeRate(rate, format)}`;
+}
+
+/** What takes the amount to what the customer pays. */
+function TaxRows({ amount }: { amount: Money }) {
+  const org = useOrg();
+  const format = useFormat();
+  const tax = taxOn(amount, org.taxRatePct);
+  const roundOff = subtractMoney(
+    amountWithTax(amount, org),
+    addMoney(amount, tax),
+  );
+  return (
+    <>
+      {isPositive(org.taxRatePct) && (
+        <Row
+          title={`Tax at ${format.number(org.taxRatePct)}%`}
+          value={format.money(tax)}
+        />
+      )}
+      {roundOff !== NO_MONEY && (
+        <Row title="Round-off" value={format.money(roundOff)} />
+      )}
+    </>
+  );
 }
 
 interface Props {
@@ -52,7 +80,7 @@ interface Props {
 export function PriceGroup(props: Props) {
   const { form, pricing, disabled = false } = props;
   const { control } = form;
-  const { org, edited } = pricing.context;
+  const { edited } = pricing.context;
   const format = useFormat();
   const { values, ...priced } = useFormPrice(control, pricing);
   const { price, rate } = priced;
@@ -73,10 +101,6 @@ export function PriceGroup(props: Props) {
   );
   const hint = freightHint(priced, format);
   const isTyped = Boolean(values.freight && price?.ratedFreight);
-  const tax =
-    price &&
-    !(edited && issuedInvoiceOf(edited)) &&
-    subtractMoney(amountWithTax(price.amount, org), price.amount);
 
   return (
     <Group
@@ -100,7 +124,7 @@ export function PriceGroup(props: Props) {
           price && !values.freight ? format.money(price.freight) : undefined
         }
       />
-      {price && isBelowRate(price) && (
+      {price && isTypedBelowRate(price) && (
         <TextField
           {...{ control, disabled }}
           name="freightReason"
@@ -121,11 +145,8 @@ export function PriceGroup(props: Props) {
         />
       ))}
       <ChargeRows {...{ control, disabled }} charged={automatic} />
-      {tax && isPositive(org.taxRatePct) && (
-        <Row
-          title={`Tax at ${format.number(org.taxRatePct)}%`}
-          value={format.money(tax)}
-        />
+      {price && !(edited && issuedInvoiceOf(edited)) && (
+        <TaxRows amount={price.amount} />
       )}
       {props.children}
     </Group>

@@ -112,7 +112,7 @@ describe('a price that was quoted with no signal', () => {
     await firm.receive('218.06', { shipmentId: shipment.id });
     expect(await admin.getShipment(shipment)).toMatchObject({
       amount: '184.80',
-      ratedFreight: '168.00',
+      ratedFreight: '240.00',
       followsRate: true,
       toCollect: '0.00',
       events: [{ note: expect.stringMatching(/₹168.00.*rates gave ₹240.00/) }],
@@ -128,6 +128,38 @@ describe('a price that was quoted with no signal', () => {
 
   test('leaves no note if it is still right', async () => {
     expect((await book({ quote })).events[0].note).toBe('');
+  });
+
+  test('is listed while it is below the rate, whatever else is edited', async () => {
+    const low = { freight: '100.00', fuelSurcharge: '10.00' };
+    const { id } = await book({ quote: low });
+    const edit = body => admin.updateShipment({ id, body });
+    const listed = async () =>
+      (await admin.listShipments({ query: { belowRate: true } })).items;
+
+    await edit({ reference: 'SO-2', freight: '100', charges: [HANDLING] });
+    expect(await listed()).toMatchObject([
+      {
+        freight: '100.00',
+        ratedFreight: '168.00',
+        charges: [fuel('10.00'), HANDLING],
+        freightReason: 'Quoted at a price that the rates didn’t give',
+      },
+    ]);
+    await edit({ freight: '110' });
+    expect(await listed()).toMatchObject([
+      { ratedFreight: '168.00', freightReason: '' },
+    ]);
+    expect((await edit({ freight: null })).amount).toBe('234.80');
+    expect(await listed()).toEqual([]);
+  });
+
+  test('stays through other edits, though the rates have fallen', async () => {
+    await admin.updateRate({ ...rates.standard, body: { perKg: '13' } });
+    const { id } = await book({ quote });
+    expect(
+      await admin.updateShipment({ id, body: { reference: 'SO-2' } }),
+    ).toMatchObject({ amount: '184.80', ratedFreight: '156.00' });
   });
 
   test('can’t hide a typed freight that is below the rate', async () => {

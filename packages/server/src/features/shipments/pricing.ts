@@ -49,7 +49,7 @@ function describeQuote({ org }: Store, { freight, fuelSurcharge }: Quote) {
 
 /**
  * A price that the customer was quoted stands, since the money may be taken
- * already. Nothing can check it, so `note` says if the rates now give another.
+ * already. It is held against the rates, and `note` says if they give another.
  */
 export async function priceNewBooking(
   store: Store,
@@ -61,7 +61,10 @@ export async function priceNewBooking(
     store,
     priceableOf(body, store.org, bookedOn),
   );
-  const quote = (!body.freight && body.quote) || current;
+  const quote =
+    body.quote && !body.freight
+      ? { ...body.quote, ratedFreight: current?.freight }
+      : current;
   const price = requirePrice(priceBooking(body, quote, returned));
   const isOutdated = price.followsRate && quote && !isSameQuote(quote, current);
   const note = isOutdated
