@@ -16,7 +16,7 @@ import {
 import type { Store } from '../../db';
 import { releaseFromRun } from '../deliveries';
 import { checkStatusIsKept } from '../dock';
-import { releaseFromSheet } from '../loading';
+import { followPieceCount, releaseFromSheet } from '../loading';
 import { requireActiveParty } from '../parties';
 import { releaseHeldReceipts } from '../payments';
 import { refreshPickup } from '../pickups';
@@ -127,5 +127,6 @@ export async function updateShipment(
       note: `Taken off sheet ${shipment.sheet.number}, as its route changed`,
     });
   }
+  if (packages) await followPieceCount(store, shipment);
   return getShipment(store, id);
 }
