@@ -2,12 +2,15 @@ import { roundOff } from './rounding';
 import { fill, isLive, REASON, receiptsFor } from './settling';
 import { dateOf, moneyOf, sum, withTax } from './units';
 
-/** A shipment is never on two invoices on one day, so not before the void that freed it. */
-async function issue({ model, dice, call }, { id }, party, shipments) {
-  const date = Math.max(
-    dice.recentDay(),
-    ...shipments.map(({ freed = -Infinity }) => freed),
+/** Nothing is on two invoices on one day, so not before the void that freed it. */
+async function issue({ model, dice, call }, { id }, draft) {
+  const { party, shipments, other, reissues } = draft;
+  const replaced = model.documents.filter(
+    one =>
+      (one === reissues && other > 0) ||
+      one.shipments?.some(shipment => shipments.includes(shipment)),
   );
+  const date = Math.max(dice.recentDay(), ...replaced.map(one => one.voidedOn));
   const due = date + dice.upTo(30);
   const body = { issueDate: dateOf(date), dueDate: dateOf(due) };
   if (!(await call('updateInvoice', { id, body }, model.isOpenDay(date)))) {
@@ -15,12 +18,13 @@ async function issue({ model, dice, call }, { id }, party, shipments) {
   }
   await call('issueInvoice', { id });
   const serial = model.documents.filter(one => one.shipments).length + 1;
-  const subtotal = sum(shipments, shipment => shipment.freight);
+  const subtotal = other + sum(shipments, shipment => shipment.amount);
   const document = model.addDocument({
-    ...{ id, party, date, due, shipments, subtotal },
+    ...{ id, party, date, due, shipments, other, subtotal },
     number: `INV-${serial}`,
     cents: withTax(subtotal),
   });
+  for (const one of replaced) one.isReplaced = true;
   for (const shipment of shipments) shipment.invoice = document;
   const receipts = receiptsFor(model, shipments);
   for (const receipt of receipts) {
@@ -35,13 +39,15 @@ export const documentSteps = {
   async book({ model, dice, call, firm, customers }) {
     const party = dice.pick(customers);
     const freight = dice.cents();
+    const charge = dice.pick([0, 0, dice.cents()]);
     const body = firm.booking({
       customerId: party.id,
       freight: moneyOf(freight),
+      charges: charge ? [{ name: 'Handling', amount: moneyOf(charge) }] : [],
       paymentMode: 'PREPAID',
     });
     const { id } = await call('createShipment', { body });
-    model.shipments.push({ id, party, freight });
+    model.shipments.push({ id, party, amount: freight + charge });
   },
 
   async cancel({ model, dice, call }) {
@@ -62,20 +68,33 @@ export const documentSteps = {
     if (!party) return;
     const shipments = free.filter(one => one.party === party);
     const shipmentIds = shipments.map(({ id }) => id);
-    const body = { customerId: party.id, shipmentIds };
-    await issue(run, await call('createInvoice', { body }), party, shipments);
+    const other = dice.pick([0, 0, 0, dice.cents()]);
+    const otherLines = other
+      ? [{ description: 'Storage', amount: moneyOf(other) }]
+      : [];
+    const body = { customerId: party.id, shipmentIds, otherLines };
+    const draft = await call('createInvoice', { body });
+    await issue(run, draft, { party, shipments, other });
   },
 
   async reissue(run) {
     const { model, dice, call } = run;
     const freeOf = ({ shipments = [] }) =>
       shipments.filter(one => !one.invoice && !one.cancelled);
+    const otherOf = ({ other = 0, isReplaced }) => (isReplaced ? 0 : other);
     const voided = dice.pick(
-      model.documents.filter(one => !isLive(one) && freeOf(one).length),
+      model.documents.filter(
+        one => !isLive(one) && (freeOf(one).length || otherOf(one)),
+      ),
     );
     if (!voided) return;
     const draft = await call('reissueInvoice', { id: voided.id });
-    await issue(run, draft, voided.party, freeOf(voided));
+    await issue(run, draft, {
+      party: voided.party,
+      shipments: freeOf(voided),
+      other: otherOf(voided),
+      reissues: voided,
+    });
   },
 
   async openingInvoice({ model, dice, call, customers }) {
@@ -134,10 +153,8 @@ export const documentSteps = {
       },
     );
     if (!done) return;
-    document.ended = true;
-    for (const shipment of shipments) {
-      Object.assign(shipment, { invoice: null, freed: done.day });
-    }
+    Object.assign(document, { ended: true, voidedOn: done.day });
+    for (const shipment of shipments) shipment.invoice = null;
     for (const one of receiptsFor(model, shipments)) one.waiting = true;
   },
 };

@@ -5,23 +5,23 @@ import { sum, withTax } from './units';
 
 /** What Collect still asks, whatever else has paid the invoice. */
 export function uncollected(model, shipment) {
-  const { invoice: document, freight } = shipment;
+  const { invoice: document, amount } = shipment;
   const collected = sum(
     model.credits.filter(credit => credit.shipment === shipment),
     credit =>
       model.unallocated(credit) +
       (document ? model.allocated({ credit, document }) : 0),
   );
-  return Math.max(0, withTax(freight) - collected);
+  return Math.max(0, withTax(amount) - collected);
 }
 
 /** Once every shipment is paid for, the customer owes nothing and is owed nothing. */
 export function roundOff(model, invoice, receipts) {
-  const { shipments } = invoice;
+  const { shipments, other } = invoice;
   if (receipts.length === 0 || shipments.some(one => uncollected(model, one))) {
     return;
   }
-  const asked = sum(shipments, ({ freight }) => withTax(freight));
+  const asked = withTax(other) + sum(shipments, one => withTax(one.amount));
   const overpaid = receiptsFor(model, shipments);
   const over = sum(overpaid, one => model.unallocated(one));
   const short = model.open(invoice);
