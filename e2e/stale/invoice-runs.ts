@@ -4,14 +4,16 @@ import {
 } from '../../packages/server/src/testing/invoice-runs';
 import { confirm, dialog, fromMenu, press, sees } from '../support';
 import { daysAgo } from '../support/billing';
-import { todayOf } from '../support/books';
 
 const file = 'invoice-runs/hooks/useRunActions.ts';
 
-/** A run of two drafts. */
-async function newRun(firm) {
+/** A run of two drafts, up to three days ago. */
+async function newRun({ firm, server }) {
+  const upTo = daysAgo(firm, 3);
+  server.setNow(`${upTo}T06:00:00Z`);
   const customers = await addCustomers(firm, ['Anchor', 'Bluebell']);
-  const { id } = await draftRun(firm.admin, { upTo: todayOf(firm) });
+  server.setNow(Date.now());
+  const { id } = await draftRun(firm.admin, { upTo });
   return {
     id,
     read: async () => (await firm.admin.raw.getInvoiceRun({ id })).body,
@@ -23,8 +25,8 @@ async function newRun(firm) {
   };
 }
 
-async function openRun({ firm, signIn }) {
-  const run = await newRun(firm);
+async function openRun({ firm, server, signIn }) {
+  const run = await newRun({ firm, server });
   await signIn(await firm.addMember('ACCOUNTS'), `invoice-runs/${run.id}`);
   return run;
 }
@@ -42,7 +44,7 @@ export const rows = [
         change: reprice,
         finish: () => confirm(page, 'Issue'),
         asksAgain: {
-          shows: 'Anchor: ₹11,800.00, was ₹1,180.00',
+          shows: 'Anchor: ₹11,800.00 · Was ₹1,180.00',
           button: 'Issue',
         },
         isSaved: async () => (await read()).issuedCount === 2,
@@ -90,7 +92,7 @@ export const rows = [
     file,
     title: 'a corrected freight is no obstacle',
     async open({ page, firm, server, signIn }) {
-      const { id, read, reprice } = await newRun(firm);
+      const { id, read, reprice } = await newRun({ firm, server });
       await server.database.write(null, db =>
         db
           .updateTable('jobs')

@@ -30,6 +30,17 @@ export const invoiceRunItemSchema = z.object({
   issuedCount: z.int(),
 });
 
+/** How a draft differs from what its run drafted. What is the same is left out. */
+const draftChangesSchema = z.object({
+  /** Its total as it was drafted. */
+  was: z.string().optional(),
+  /** Null for the day of issue. */
+  issueDate: z.string().nullish(),
+  dueDate: z.string().optional(),
+  /** Its to-pay shipments whose money hasn't been collected. */
+  uncollectedCount: z.int().optional(),
+});
+
 export const invoiceRunSchema = invoiceRunItemSchema.extend({
   customerIds: z.array(z.string()).nullable(),
   status: z.enum(INVOICE_RUN_STATUSES),
@@ -44,10 +55,14 @@ export const invoiceRunSchema = invoiceRunItemSchema.extend({
   draftTotal: z.string(),
   /** Drafts that it tried to issue, and didn't. */
   heldBackCount: z.int(),
-  /** Drafts whose total is no longer as it was drafted, and the first few of them. */
+  /** Drafts that are no longer as they were drafted, and the first few of them. */
   changedCount: z.int(),
   changed: z.array(
-    z.object({ customerName: z.string(), total: z.string(), was: z.string() }),
+    z.object({
+      customerName: z.string(),
+      total: z.string(),
+      changes: draftChangesSchema,
+    }),
   ),
   /** Changes with any draft's customer, lines, tax or dates, so that `version` does too. */
   draftsDigest: z.string(),
@@ -62,8 +77,7 @@ export const runInvoiceSchema = z.object({
   shipmentCount: z.int(),
   belowRateCount: z.int(),
   total: z.string(),
-  /** A draft's total as it was drafted, if that has changed. */
-  was: z.string().nullable(),
+  changes: draftChangesSchema.nullable(),
   /** Why the run didn't issue this draft. */
   heldBack: z.string().nullable(),
 });
@@ -97,6 +111,7 @@ export const leftOutPageSchema = pageOf(leftOutShipmentSchema).extend({
   ),
 });
 
+export type DraftChanges = z.output<typeof draftChangesSchema>;
 export type InvoiceRunItem = z.output<typeof invoiceRunItemSchema>;
 export type InvoiceRun = z.output<typeof invoiceRunSchema>;
 export type RunInvoice = z.output<typeof runInvoiceSchema>;

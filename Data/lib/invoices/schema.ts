@@ -62,7 +62,7 @@ export const invoiceSchema = z.object({
   otherLines: z.array(
     z.object({ description: z.string(), amount: z.string() }),
   ),
-  /** The invoice run that drafted it. */
+  /** The invoice run that drafted it, or the invoice that it reissues. */
   runId: z.string().nullable(),
   status: z.enum(INVOICE_STATUSES),
   /** Brought in from the firm's old books. */

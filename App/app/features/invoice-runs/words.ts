@@ -1,16 +1,35 @@
-import { type InvoiceRun, type InvoiceRunItem } from '@haulbook/data';
+import {
+  type DraftChanges,
+  type InvoiceRun,
+  type InvoiceRunItem,
+} from '@haulbook/data';
 
-import type { Format } from '@app/components';
+import { dotted, type Format } from '@app/components';
+
+export const describeChanges = (
+  { was, issueDate, dueDate, uncollectedCount }: DraftChanges,
+  { money, shortDate }: Format,
+) =>
+  dotted(
+    was && `Was\u00a0${money(was)}`,
+    issueDate !== undefined &&
+      `Dated ${issueDate ? shortDate(issueDate) : 'on issue'}`,
+    dueDate && `Due ${shortDate(dueDate)}`,
+    uncollectedCount !== undefined &&
+      `${uncollectedCount} to pay, not collected`,
+  );
 
 /** Said again on issuing, since a draft can change after it has scrolled past. */
 export function changesIn(
   { changed, changedCount }: InvoiceRun,
-  { money }: Format,
+  format: Format,
 ) {
   if (changedCount === 0) return '';
-  const lines = changed.map(
-    ({ customerName, total, was }) =>
-      `${customerName}: ${money(total)}, was ${money(was)}`,
+  const lines = changed.map(({ customerName, total, changes }) =>
+    dotted(
+      `${customerName}: ${format.money(total)}`,
+      describeChanges(changes, format),
+    ),
   );
   const more = changedCount - changed.length;
   if (more > 0) lines.push(`and ${more} more, marked in the list`);

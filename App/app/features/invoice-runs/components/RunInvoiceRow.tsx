@@ -1,12 +1,13 @@
 import {
   countOf,
-  type Day,
   INVOICE_STATUS_LABELS,
   type RunInvoice,
 } from '@haulbook/data';
 
 import { dotted, Pill, Row, TableRow, Text, useFormat } from '@app/components';
 import { useAppNavigation } from '@app/navigation';
+
+import { describeChanges } from '../words';
 
 export const RUN_COLUMNS = [
   { title: 'Customer', share: 3 },
@@ -18,23 +19,20 @@ export const RUN_COLUMNS = [
 
 interface Props {
   invoice: RunInvoice;
-  /** Another date than the run's is pointed out. */
-  runDate: Day | undefined;
   inTable?: boolean;
 }
 
-export function RunInvoiceRow({ invoice, runDate, inTable }: Props) {
+export function RunInvoiceRow({ invoice, inTable }: Props) {
   const navigation = useAppNavigation();
-  const { money, shortDate } = useFormat();
-  const { id, customerName, number, status, issueDate, heldBack } = invoice;
-  const { shipmentCount, belowRateCount, was } = invoice;
+  const format = useFormat();
+  const { money } = format;
+  const { id, customerName, number, status, heldBack } = invoice;
+  const { shipmentCount, belowRateCount, changes } = invoice;
   const name = number ?? INVOICE_STATUS_LABELS.DRAFT;
   const remarks = dotted(
     status === 'VOID' && INVOICE_STATUS_LABELS.VOID,
-    was && `Was ${money(was)}`,
+    changes && describeChanges(changes, format),
     belowRateCount > 0 && `${belowRateCount} priced below the rate`,
-    issueDate !== runDate &&
-      `Dated ${issueDate ? shortDate(issueDate) : 'on issue'}`,
     heldBack,
   );
   const onPress = () => navigation.push('InvoiceDetail', { id });

@@ -67,7 +67,7 @@ export function useRunActions(run: InvoiceRun | undefined): Actions {
     }));
 
   const changeDate = async () => {
-    const min = firstOpen ?? undefined;
+    const min = latestDay(run.upTo, firstOpen);
     const value = latestDay(run.issueDate, min);
     const issueDate = await dialogs.date({
       title: 'Issue date',

@@ -51,7 +51,7 @@ export function InvoiceRunScreen({ route }: ScreenProps<'InvoiceRun'>) {
       state={state.error ? state : invoices.state}
       menu={menu}
       search={
-        invoiceCount >= SEARCH_FROM && !isWorking
+        q || (invoiceCount >= SEARCH_FROM && !isDrafting)
           ? { placeholder: 'Customer', onSearch: setQ }
           : undefined
       }
@@ -68,11 +68,7 @@ export function InvoiceRunScreen({ route }: ScreenProps<'InvoiceRun'>) {
       columns={isTable && RUN_COLUMNS}
       keyOf={invoice => invoice.id}
       renderItem={invoice => (
-        <RunInvoiceRow
-          invoice={invoice}
-          runDate={issueDate}
-          inTable={isTable}
-        />
+        <RunInvoiceRow invoice={invoice} inTable={isTable} />
       )}
       onEndReached={invoices.loadMore}
       empty={

@@ -12,14 +12,9 @@ import type { FileAnswer } from '../../http';
 import { renderDocument } from '../../pdf';
 import { layOutInvoice, loadLineAmounts, toInvoice } from '../invoices';
 
+import { loadChanges } from './changes';
 import { jobOf } from './queries';
-import {
-  documentsOf,
-  formerTotal,
-  getRun,
-  IS_STANDING,
-  withCustomers,
-} from './rows';
+import { documentsOf, getRun, IS_STANDING, withCustomers } from './rows';
 
 async function countBelowRate(store: Store, invoiceIds: string[]) {
   if (invoiceIds.length === 0) return {};
@@ -36,7 +31,7 @@ export async function listRunInvoices(
   store: Store,
   { id, query }: RouteRequest<Api['listRunInvoices']>,
 ) {
-  await getRun(store, id);
+  const run = await getRun(store, id);
   const { heldBack, q = '' } = query;
   // Ids rise with time and, unlike `seq`, stay as they are on issue.
   const rows = await page(
@@ -56,6 +51,7 @@ export async function listRunInvoices(
     store,
     rows.items.flatMap(row => (row.status === 'DRAFT' ? row.id : [])),
   );
+  const changesOf = await loadChanges(store, run, rows.items);
   return mapPage(rows, (row): RunInvoice => {
     const invoice = toInvoice(store, row, lines[row.id] ?? [], row.name);
     return {
@@ -67,7 +63,7 @@ export async function listRunInvoices(
       shipmentCount: invoice.shipmentIds.length,
       belowRateCount: belowRate[row.id] ?? 0,
       total: invoice.total,
-      was: formerTotal(row, invoice.total),
+      changes: changesOf(row, invoice.total),
       heldBack: row.heldBack,
     };
   });

@@ -13,6 +13,7 @@ import {
 import { exactSum, mapPage, page, type Store } from '../../db';
 import { draftTotals } from '../invoices';
 
+import { loadChanges } from './changes';
 import { drafting } from './drafting';
 import { issuing } from './issuing';
 import {
@@ -20,7 +21,6 @@ import {
   digestOf,
   documentsOf,
   draftDigest,
-  formerTotal,
   getRun,
   IS_STANDING,
   loadDrafts,
@@ -97,12 +97,17 @@ export async function describeRun(
     draftCount: drafts.length,
     issuedCount: Number(issued.count),
   };
+  const changesOf = await loadChanges(
+    store,
+    run,
+    drafts.map(({ row }) => row),
+  );
   const totals = drafts.map(({ row, lines }) => {
     const { total } = draftTotals(store, row, lines);
-    return { customerName: row.name, total, was: formerTotal(row, total) };
+    return { customerName: row.name, total, changes: changesOf(row, total) };
   });
-  const changed = totals.flatMap(({ was, ...rest }) =>
-    was ? { ...rest, was } : [],
+  const changed = totals.flatMap(({ changes, ...rest }) =>
+    changes ? { ...rest, changes } : [],
   );
   const draftTotal = sumMoney(totals.map(({ total }) => total));
   return {

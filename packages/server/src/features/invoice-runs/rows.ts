@@ -2,8 +2,6 @@ import { createHash } from 'node:crypto';
 
 import { sql } from 'kysely';
 
-import { fromHundredths, type Money } from '@haulbook/data';
-
 import type { Hundredths, NewRow, Store } from '../../db';
 import { inBatches, type StoredDocument } from '../books';
 import { loadLineAmounts } from '../invoices';
@@ -28,15 +26,6 @@ export const withCustomers = (store: Store, runId: string) =>
 
 /** Issued, and not void. */
 export const IS_STANDING = sql<boolean>`status not in ('DRAFT', 'VOID')`;
-
-/** What a draft came to when the run made it, if that isn't its total now. */
-export function formerTotal(
-  { status, draftedTotal }: StoredDocument,
-  total: Money,
-) {
-  const was = fromHundredths(draftedTotal ?? 0);
-  return status === 'DRAFT' && was !== total ? was : null;
-}
 
 export const digestOf = (facts: unknown) =>
   createHash('sha256')

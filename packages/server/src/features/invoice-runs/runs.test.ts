@@ -13,7 +13,7 @@ import {
   issueRun,
   waitForRun,
 } from '../../testing/invoice-runs';
-import { pdfsIn } from '../../testing/zip';
+import { fileNamesIn, pdfsIn } from '../../testing/zip';
 
 const server = serverForTests();
 const DECEMBER = { upTo: '2026-12-31' };
@@ -143,13 +143,46 @@ it('refuses a review that two changes have outdated, though the total is the sam
   expect(await admin.getInvoiceRun(run)).toMatchObject({
     total: run.total,
     changed: [
-      { customerName: 'Anchor', total: '1770.00', was: '1180.00' },
-      { customerName: 'Bluebell', total: '590.00', was: '1180.00' },
+      { customerName: 'Anchor', total: '1770.00', changes: { was: '1180.00' } },
+      {
+        customerName: 'Bluebell',
+        total: '590.00',
+        changes: { was: '1180.00' },
+      },
     ],
   });
   expect(
     await refusalOf(
       admin.raw.issueInvoiceRun({ id: run.id, ifMatch: run.version }),
+    ),
+  ).toBe('412 STALE');
+});
+
+it('points out other dates, and to-pay money that has bounced since drafting', async () => {
+  const toPay = await firm.book({ paymentMode: 'TO_PAY' });
+  const receipt = await firm.receive('1180', { shipmentId: toPay.id });
+  const { run } = await decemberRun(['Anchor', 'Bluebell', 'Zenith']);
+  expect(run.changed).toEqual([]);
+  const [anchor, bluebell] = await invoicesOf(run);
+  await admin.updateInvoice({ id: anchor.id, body: { dueDate: '2027-06-01' } });
+  await admin.updateInvoice({ id: bluebell.id, body: { issueDate: null } });
+  const { version } = await admin.getInvoiceRun(run);
+  await admin.reversePayment({ id: receipt.id, body: { reason: 'Bounced' } });
+
+  const changes = [
+    { dueDate: '2027-06-01' },
+    { issueDate: null },
+    { uncollectedCount: 1 },
+  ];
+  const { changed } = await admin.getInvoiceRun(run);
+  expect(changed.map(one => one.changes)).toEqual(changes);
+  expect((await invoicesOf(run)).map(one => one.changes)).toEqual([
+    ...changes,
+    null,
+  ]);
+  expect(
+    await refusalOf(
+      admin.raw.issueInvoiceRun({ id: run.id, ifMatch: version }),
     ),
   ).toBe('412 STALE');
 });
@@ -254,7 +287,7 @@ it('holds back a draft that can’t be issued, says why, and issues the rest', a
   ]);
 });
 
-it('shares its issued invoices in one ZIP, without the void ones', async () => {
+it('shares its issued invoices in one ZIP, with a reissue in place of a void one', async () => {
   await admin.updateOrganisation({
     id: firm.org.id,
     body: { invoicePrefix: 'INV/26/' },
@@ -274,4 +307,10 @@ it('shares its issued invoices in one ZIP, without the void ones', async () => {
   expect(files['INV-26-1-Anchor.pdf']).toMatch(
     /INV\/26\/1.*Anchor.*Total ₹1,180.00/,
   );
+
+  await admin.issueInvoice(await admin.reissueInvoice({ id }));
+  expect(await fileNamesIn(await admin.getInvoiceRunZip(run))).toEqual([
+    ...Object.keys(files),
+    'INV-26-4-Bluebell.pdf',
+  ]);
 });

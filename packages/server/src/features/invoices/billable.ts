@@ -44,7 +44,12 @@ export async function findUncollected(
   const toPay = shipments.filter(row => row.paymentMode === 'TO_PAY');
   const uncollected = await inBatches(toPay, async batch => {
     const ids = batch.map(({ id }) => id);
-    const rows = await store.getAll('shipments', ids, 'Shipment');
+    const rows = await store
+      .from('shipments')
+      .select(['id', 'customerId', 'invoiceId', 'amount'])
+      .select(['paymentMode', 'status', 'lost'])
+      .where('id', 'in', ids)
+      .execute();
     const moneyOf = await loadShipmentMoney(store, rows);
     return rows.filter(row => isPositive(moneyOf(row).toCollect ?? NO_MONEY));
   });

@@ -34,7 +34,7 @@ export async function issueDraft(
     customer.creditDays,
     openDays(store),
   );
-  await replaceVoided(store, { ...draft, date });
+  const reissued = await replaceVoided(store, { ...draft, date });
   const totals = draftTotals(store, draft, lines);
   checkInvoiceTotal(totals.total);
   const { taxRatePct, invoicePrefix } = store.org;
@@ -50,6 +50,8 @@ export async function issueDraft(
     taxRatePct,
     frozen: JSON.stringify(letterheads(store, customer)),
     heldBack: null,
+    // So that its run's ZIP doesn't lose this customer.
+    runId: draft.runId ?? reissued?.runId ?? null,
   };
   await store.patch('documents', draft, changes);
   await store.insert(

@@ -66,6 +66,7 @@ export async function reissueInvoice(store: Store, { id }: { id: string }) {
 /**
  * On issue, however the draft was made: it replaces the void invoices that held
  * its shipments, and can't bill them for days on which one of those still did.
+ * Gives the one that it was reissued from, if any.
  */
 export async function replaceVoided(
   store: Store,
@@ -87,11 +88,11 @@ export async function replaceVoided(
     .execute();
   if (invoice.otherAmount > 0) {
     // Other lines have no shipment to find their void invoice by.
-    const reissued = store
+    const original = store
       .from('documents')
       .selectAll()
       .where('replacedById', '=', invoice.id);
-    voided.push(...(await reissued.execute()));
+    voided.push(...(await original.execute()));
   }
   const freedOn = dayFreed(voided);
   if (freedOn && invoice.date < freedOn) {
@@ -102,7 +103,9 @@ export async function replaceVoided(
       'TOO_EARLY',
     );
   }
+  const reissued = voided.find(old => old.replacedById === invoice.id);
   for (const old of voided.filter(({ replacedById }) => !replacedById)) {
     await store.patch('documents', old, { replacedById: invoice.id });
   }
+  return reissued;
 }
