@@ -9,6 +9,7 @@ import {
   sees,
   test,
 } from './support';
+import { hasStored, loseSignal } from './support/signal';
 
 async function addRates({ admin, customer, DEL, BOM }) {
   for (const body of [
@@ -56,7 +57,7 @@ test('a rate is added, and one with no price or a tie is refused at the field', 
   await sees(page, /^To BOM$/i);
 });
 
-test('trying a weight shows which rate wins, and Operations can’t edit it', async ({
+test('trying a weight shows which rate wins, also with no signal, and Operations can’t edit it', async ({
   page,
   firm,
   signIn,
@@ -65,6 +66,8 @@ test('trying a weight shows which rate wins, and Operations can’t edit it', as
   await signIn(await firm.addMember('OPS'), `party/${firm.customer.id}`);
   await press(page, 'Rates');
   await expect(button(page, 'New Rate')).toHaveCount(0);
+  await hasStored(page, 'cache:', '"rows":["9.5,');
+  await loseSignal(page);
   await press(page, 'Try a weight');
   await input(page, 'Weight').fill('29.7');
   await input(page, 'Pieces').fill('3');
@@ -75,6 +78,19 @@ test('trying a weight shows which rate wins, and Operations can’t edit it', as
   await expect(
     page.getByRole('group', { name: 'Rates that fit' }),
   ).toContainText(/Lotus Textiles.*Wins.*Any route/);
+});
+
+test('the rate that wins opens for Accounts', async ({
+  page,
+  firm,
+  signIn,
+}) => {
+  await addRates(firm);
+  await signIn(await firm.addMember('ACCOUNTS'), 'rates/try');
+  await page.getByRole('radio', { name: 'Express' }).click();
+  await input(page, 'Weight').fill('2');
+  await row(page, /Wins/).click();
+  await expect(input(page, 'Each further kg')).toHaveValue('₹80.00');
 });
 
 test('rates are raised from a day, and copied to a customer', async ({

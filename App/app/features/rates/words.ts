@@ -29,7 +29,10 @@ export function describeRate(rate: RateTerms, format: Format) {
 export const describeFuel = ({ fuelPct }: RateTerms, format: Format) =>
   isSet(fuelPct) && `${format.number(fuelPct)}% fuel`;
 
-export function describeLane({ originCode, destCode }: NamedRate) {
+export function describeLane({
+  originCode,
+  destCode,
+}: Partial<Pick<NamedRate, 'originCode' | 'destCode'>>) {
   if (originCode && destCode) return `${originCode} → ${destCode}`;
   if (destCode) return `To ${destCode}`;
   return originCode ? `From ${originCode}` : 'Any route';

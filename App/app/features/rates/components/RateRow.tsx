@@ -1,6 +1,6 @@
 import type { ReactNode } from 'react';
 
-import type { NamedRate } from '@haulbook/data';
+import type { RateTerms } from '@haulbook/data';
 
 import { dotted, Row, useFormat } from '@app/components';
 import { useCan } from '@app/data';
@@ -14,7 +14,8 @@ import {
 } from '../words';
 
 interface Props {
-  rate: NamedRate;
+  /** With its id, it opens for those who may edit it. */
+  rate: RateTerms & { id?: string };
   /** Before its service and weight. */
   heading?: string;
   pill?: ReactNode;
@@ -24,6 +25,7 @@ interface Props {
 export function RateRow({ rate, heading, ...row }: Props) {
   const format = useFormat();
   const { navigate } = useAppNavigation();
+  const id = useCan('bill') && rate.id;
   return (
     <Row
       {...row}
@@ -33,7 +35,7 @@ export function RateRow({ rate, heading, ...row }: Props) {
         describeFuel(rate, format),
         describeDates(rate, format),
       )}
-      onPress={useCan('bill') && (() => navigate('RateForm', { id: rate.id }))}
+      onPress={id ? () => navigate('RateForm', { id }) : undefined}
     />
   );
 }

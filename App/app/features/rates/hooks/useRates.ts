@@ -9,7 +9,7 @@ import { useCachedLists, useRead } from '@app/data';
  * Until `isComplete`, a rate that this device lacks might win.
  */
 export function useRates(customerId: string | null | undefined) {
-  useRead('listRateCards', {
+  const { stateOf } = useRead('listRateCards', {
     query: customerId ? { customerId } : { limit: 1 },
   });
   const lists = useCachedLists<RateCard>('listRateCards');
@@ -25,5 +25,6 @@ export function useRates(customerId: string | null | undefined) {
     () => [standard, own].flatMap(card => (card ? unpackRates(card) : [])),
     [standard, own],
   );
-  return { rates, isComplete: Boolean(covering) };
+  const isComplete = Boolean(covering);
+  return { rates, isComplete, state: stateOf(isComplete, covering?.fetchedAt) };
 }

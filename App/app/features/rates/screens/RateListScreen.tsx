@@ -62,10 +62,11 @@ export function RateListScreen({ navigation, route }: ScreenProps<'RateList'>) {
       }
       actions={[add && { ...add, icon: 'plus' }]}
       menu={[
-        canEdit && {
-          label: 'Raise by a percentage',
-          onPress: () => navigate('RateRaise', { customerId }),
-        },
+        canEdit &&
+          (hasRates || !customerId) && {
+            label: 'Raise by a percentage',
+            onPress: () => navigate('RateRaise', { customerId }),
+          },
         canEdit &&
           hasRates && {
             label: 'Copy to a customer',

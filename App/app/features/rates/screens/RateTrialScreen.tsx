@@ -5,7 +5,6 @@ import {
   addMoney,
   field,
   priceShipment,
-  ratesThatFit,
   SERVICE_TYPE_LABELS,
   SERVICE_TYPES,
   weighPackages,
@@ -14,12 +13,10 @@ import {
 import {
   Banner,
   DateField,
-  dotted,
   Footer,
   Group,
   NumberField,
   optionsOf,
-  Pill,
   Screen,
   SegmentsField,
   useFormat,
@@ -29,9 +26,8 @@ import { BranchField, useHomeBranch } from '@app/features/branches';
 import { PartyField } from '@app/features/parties';
 import type { ScreenProps } from '@app/navigation';
 
-import { RateRow } from '../components/RateRow';
-import { useRateSet } from '../hooks/useRateSet';
-import { describeLane } from '../words';
+import { FittingRates } from '../components/FittingRates';
+import { useRates } from '../hooks/useRates';
 
 const trial = z.object({
   customerId: z.string(),
@@ -59,10 +55,7 @@ export function RateTrialScreen({ route }: ScreenProps<'RateTrial'>) {
     },
   });
   const values = useWatch({ control }) as z.output<typeof trial>;
-  const standard = useRateSet(undefined);
-  const own = useRateSet(values.customerId);
-  const rates = own.items &&
-    standard.items && [...new Set([...own.items, ...standard.items])];
+  const { rates, isComplete, state } = useRates(values.customerId);
 
   const lot = {
     count: 1,
@@ -78,16 +71,13 @@ export function RateTrialScreen({ route }: ScreenProps<'RateTrial'>) {
     pieces: values.pieces || 1,
     bookedOn: values.bookedOn || format.today,
   };
-  const fitting =
-    rates && Number(values.weightKg) > 0
-      ? ratesThatFit(rates, booking)
-      : undefined;
-  const price = fitting && priceShipment(fitting, booking);
+  const isAsked = isComplete && Number(values.weightKg) > 0;
+  const price = isAsked && priceShipment(rates, booking);
 
   return (
     <Screen
       title="Try a Weight"
-      state={own.items ? standard.state : own.state}
+      state={state}
       footer={
         price && (
           <Footer
@@ -143,24 +133,12 @@ export function RateTrialScreen({ route }: ScreenProps<'RateTrial'>) {
         />
         <DateField control={control} name="bookedOn" label="Booked on" />
       </Group>
-      {fitting?.length === 0 && (
+      {isAsked && !price && (
         <Banner tone="warning">
           No rate fits, so its freight would be typed.
         </Banner>
       )}
-      {price && (
-        <Group title="Rates that fit">
-          {fitting.map(rate => (
-            <RateRow
-              key={rate.id}
-              rate={rate}
-              heading={dotted(rate.customerName, describeLane(rate))}
-              dimmed={rate !== price.rate}
-              pill={rate === price.rate && <Pill label="Wins" tone="success" />}
-            />
-          ))}
-        </Group>
-      )}
+      {price && <FittingRates {...{ rates, booking }} />}
     </Screen>
   );
 }
