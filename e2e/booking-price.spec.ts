@@ -1,4 +1,4 @@
-import { shipmentStates } from '../packages/server/src/testing';
+import { newFirm, shipmentStates } from '../packages/server/src/testing';
 import {
   addRateCard,
   smallLine,
@@ -301,4 +301,46 @@ test('a return starts with the whole price, and no rate touches it', async ({
     amount: '313.20',
     ratedFreight: null,
   });
+});
+
+test('a queued return is saved at the price that its edit showed', async ({
+  page,
+  firm,
+  signIn,
+}) => {
+  await addRateCard(firm);
+  const { id } = await shipmentStates(firm).shipmentThatIs(
+    'returned',
+    CONTRACT,
+  );
+  await signIn(await firm.addMember('OPS'), `bookings/form?returnOf=${id}`);
+  await fillIn(page, { Freight: '100', Reason: 'Our mistake' });
+  await expect(button(page, 'Use the rate')).toBeHidden();
+  await hasStored(page, 'persist:', 'Our mistake');
+  const reconnect = await loseSignal(page);
+  await press(page, /^Save$/);
+  await expect(heading(page, 'Pending')).toBeVisible();
+
+  await fromMenu(page, 'Edit');
+  await fillIn(page, { Freight: '' });
+  await field(page, 'Reference').focus();
+  await freightShows(page, '₹290.00');
+  await press(page, /^Save$/);
+  await reconnect();
+  await expect(heading(page, 'BOM000002')).toBeVisible();
+  expect((await newest(firm)).amount).toBe('313.20');
+});
+
+test('in yen, the round-off stands apart from the tax', async ({
+  page,
+  server,
+  signIn,
+}) => {
+  const firm = await newFirm(server, { currency: 'JPY', taxRatePct: '10' });
+  await firm.admin.createRate({ body: { base: '942', fuelPct: '7.5' } });
+  await signIn(firm.admin, 'bookings/form');
+  await startBooking(page);
+  for (const words of ['¥70.65', '¥101.27', 'Round-off', '¥0.08', '¥1,114']) {
+    await sees(page, words);
+  }
 });

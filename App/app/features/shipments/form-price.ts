@@ -9,6 +9,7 @@ import {
   givenCharges,
   givenReason,
   isBelowRate,
+  issuedInvoiceOf,
   keptQuote,
   NO_MONEY,
   type Organisation,
@@ -48,6 +49,10 @@ export interface FormPrice {
   lacks?: 'terms' | 'rates' | 'fit';
 }
 
+/** With no freight typed, such a return takes the original's price, and not the rate. */
+export const carriesUnbilled = ({ returned }: PriceContext) =>
+  Boolean(returned && !issuedInvoiceOf(returned));
+
 const hasTerms = (values: PricedValues) =>
   ![
     values.customerId,
@@ -83,8 +88,10 @@ export function priceForm(
   values: PricedValues,
   context: PriceContext,
 ): FormPrice {
-  const { edited, returned, role } = context;
-  const quoted = quoteFor(values, context);
+  const { returned, role } = context;
+  // A return that is edited in the queue still reaches the server as a new one.
+  const edited = carriesUnbilled(context) ? undefined : context.edited;
+  const quoted = quoteFor(values, { ...context, edited });
   const given = {
     freight: values.freight || null,
     charges: values.charges.map(({ name, amount }) => ({

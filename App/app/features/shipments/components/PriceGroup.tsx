@@ -24,7 +24,11 @@ import { useOrg } from '@app/data';
 import { describeRate } from '@app/features/rates';
 
 import type { PriceForm } from '../booking-values';
-import { type FormPrice, isTypedBelowRate } from '../form-price';
+import {
+  carriesUnbilled,
+  type FormPrice,
+  isTypedBelowRate,
+} from '../form-price';
 import { type Pricing, useFormPrice } from '../hooks/usePricing';
 
 import { ChargeRows } from './ChargeRows';
@@ -100,14 +104,16 @@ export function PriceGroup(props: Props) {
     ({ name }) => !hasCharge(values.charges, name),
   );
   const hint = freightHint(priced, format);
-  const isTyped = Boolean(values.freight && price?.ratedFreight);
+  const offersRate =
+    Boolean(values.freight && price?.ratedFreight) &&
+    !carriesUnbilled(pricing.context);
 
   return (
     <Group
       title={props.title}
       footer={props.footer}
       action={
-        isTyped &&
+        offersRate &&
         !disabled && {
           label: 'Use the rate',
           onPress: () => form.setValue('freight', '', { shouldDirty: true }),
