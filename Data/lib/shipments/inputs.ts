@@ -5,7 +5,7 @@ import { field, memoise, NO_MONEY, phoneIn } from '../core';
 import { packageLinesInput } from './packages';
 import { PAYMENT_MODES, SERVICE_TYPES, SHIPMENT_STATUSES } from './terms';
 
-export const consignorInput = memoise(country =>
+const consignorInput = memoise(country =>
   z.object(
     {
       name: field.text(),
@@ -17,7 +17,7 @@ export const consignorInput = memoise(country =>
   ),
 );
 
-export const consigneeInput = memoise(country =>
+const consigneeInput = memoise(country =>
   consignorInput(country).extend({
     address: field.text(500),
     city: field.text(),

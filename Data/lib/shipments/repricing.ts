@@ -16,7 +16,7 @@ import {
 import type { ShipmentSummary } from './schema';
 
 /** What is left out stays as it is. A null freight goes back to the rates. */
-export type PriceChanges = Partial<BookingTerms> & GivenPrice;
+type PriceChanges = Partial<BookingTerms> & GivenPrice;
 
 /** What it was last quoted, and what the rates gave then. */
 export function keptQuote(price: BookingPrice): CheckedQuote | null {

@@ -19,10 +19,7 @@ export function ratesOf(store: Store, { customerId, standard }: RateSet) {
   return standard ? rates.where('customerId', 'is', null) : rates;
 }
 
-export async function nameRates(
-  store: Store,
-  rows: Rate[],
-): Promise<NamedRate[]> {
+async function nameRates(store: Store, rows: Rate[]): Promise<NamedRate[]> {
   const branchOf = await loadBranches(store);
   const nameOf = await loadPartyNames(
     store,
