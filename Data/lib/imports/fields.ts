@@ -21,7 +21,7 @@ export type ImportFieldType = (typeof IMPORT_FIELD_TYPES)[number];
 export interface ImportField {
   label: string;
   type: ImportFieldType;
-  /** The headers that it goes by beside its label, likeliest first, between commas. */
+  /** The headers that it goes by, likeliest first, between commas. Those joined by = are as likely. Its label leads, unless it is listed. */
   headers: string;
   /** More headers, for a file that has none of those. */
   otherwise?: string;
@@ -29,6 +29,8 @@ export interface ImportField {
   required?: true | string[];
   /** By value: its label, then its other spellings, between commas. */
   choices?: Record<string, string>;
+  /** What files write where there is none, between commas. So does a dash. */
+  none?: string;
   /** Several columns may hold it, and are read as one text. */
   joins?: true;
   signed?: true;
@@ -53,13 +55,16 @@ const pairs = (firsts: string, lasts: string) =>
     .join();
 
 const required = { required: true } as const;
+/** Records that all said "N/A" would pass for one. */
+const code = { none: 'na,nil,none,null' };
+const any = { none: 'any' };
 
 const RECEIVER =
   'consignee,receiver,recipient,ship to,deliver to,delivery,shipping,buyer,to,';
 const SENDER = 'consignor,sender,shipper,pickup,from';
 const PHONE = 'phone,mobile,mob,tel,telephone,ph,cell,contact no,whatsapp';
 const ADDRESS = 'address,address line,addr,street,street address';
-const CITY = 'city,town,place';
+const CITY = 'city,town,place,station';
 
 const customer = (more?: Partial<ImportField>) =>
   of(
@@ -80,7 +85,8 @@ const BOOKINGS = {
   reference: of(
     'text',
     'Reference',
-    'ref,order,order id,order ref,customer ref,customer reference,your ref,so,po,invoice',
+    'ref,order,order id,order ref,customer ref,customer reference,your ref,so,po,invoice,inv',
+    code,
   ),
   customer: customer(required),
   consignee: of(
@@ -131,7 +137,11 @@ const BOOKINGS = {
   length: side('Length', 'len,l'),
   width: side('Width', 'breadth,w,b'),
   height: side('Height', 'ht,h'),
-  size: of('size', 'Size', 'dimensions,dims,lxwxh,lxbxh,l w h,l b h'),
+  size: of(
+    'size',
+    'Size',
+    'dimensions,dimension,dims,box size,carton size,lxwxh,lxbxh,l w h,l b h',
+  ),
   description: of(
     'text',
     'Description',
@@ -145,7 +155,7 @@ const BOOKINGS = {
   declaredValue: of(
     'money',
     'Declared value',
-    'value,invoice value,goods value,order value',
+    'value,invoice value,inv value,goods value,order value',
   ),
   currency,
   service,
@@ -165,27 +175,30 @@ const BOOKINGS = {
 };
 
 const PARTIES = {
-  kind: of('choice', 'Kind', 'type,party type', {
+  kind: of('choice', 'Kind', 'type,party type,contact type,under', {
     ...required,
     choices: {
-      CUSTOMER: 'Customer,customers,client,debtor',
-      VENDOR: 'Vendor,vendors,supplier,creditor',
+      CUSTOMER: 'Customer,customers,client,debtor,sundry debtors',
+      VENDOR: 'Vendor,vendors,supplier,creditor,sundry creditors',
     },
   }),
   name: of(
     'text',
     'Name',
-    `${pairs('party,customer,vendor,supplier,company', 'name,')}`,
+    `${pairs('party,customer,vendor,supplier,company,ledger', 'name,')},name of ledger`,
     required,
   ),
   phone: of('phone', 'Phone', `${PHONE},contact`, required),
   address: of('text', 'Address', ADDRESS, { joins: true }),
   city: of('text', 'City', CITY),
-  taxId: of('text', 'Tax ID', 'gstin,gst,gstin uin,vat,vat id,tin,tax'),
+  taxId: of('text', 'Tax ID', 'gstin,gst,gstin uin,vat,vat id,tin,tax', {
+    none: `${code.none},urp,unregistered`,
+  }),
   creditDays: of(
     'count',
     'Credit days',
     'credit period,payment terms,terms,credit',
+    { unit: 'days' },
   ),
   withholdingPct: of('percent', 'Withholding %', 'withheld,tds,tds rate'),
 };
@@ -208,17 +221,18 @@ const OPENING_INVOICES = {
   amount: of(
     'money',
     'Amount',
-    'amount due,balance due,balance,outstanding,pending amount,invoice amount,total',
+    // What is left to pay comes first. A plain "Balance" may be a running one.
+    'amount due,balance due,open balance,outstanding,outstanding amount,pending amount,pending,amount=balance,invoice amount,total',
     required,
   ),
   currency,
 };
 
 const RATES = {
-  customer: customer(),
-  origin: of('branch', 'Origin', 'origin branch,from'),
-  destination: of('branch', 'Destination', 'destination branch,dest,to'),
-  service,
+  customer: customer(any),
+  origin: of('branch', 'Origin', 'origin branch,from', any),
+  destination: of('branch', 'Destination', 'destination branch,dest,to', any),
+  service: { ...service, ...any },
   upToKg: of('weight', 'Up to kg', 'up to,max weight'),
   validFrom: of('day', 'Valid from', 'from date,start date,effective from'),
   validTo: of('day', 'Valid to', 'valid until,to date,end date'),

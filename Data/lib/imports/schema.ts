@@ -126,7 +126,9 @@ export const importRowSchema = z.object({
   cells: z.record(z.string(), importCellSchema),
   /** A booking's price, on its first line. An invoice's or a bank line's amount. */
   amount: z.string().nullable(),
-  /** The record that it was saved as, or that it repeats. One that repeats another line has no id. */
+  /** By this import. Once the rows are checked again, a saved one is a duplicate. */
+  isSaved: z.boolean(),
+  /** The record that it was saved as, or that it repeats. One that repeats another line has no id, and a rate or a bank line no label. */
   record: z.object({ id: z.string().nullable(), label: z.string() }).nullable(),
 });
 

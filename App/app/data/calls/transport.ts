@@ -4,8 +4,9 @@ import { timedOut, toRefusal, unreachable } from './failure';
 import { addressOf, type AnyInput, routeOf } from './routes';
 
 const TIMEOUT_MS = 15_000;
-/** A file takes longer to send, and to be read. */
-const UPLOAD_MS = 120_000;
+/** A file takes longer to send, and these check each of its rows before they answer. */
+const SLOW_ROUTES: RouteName[] = ['createImport', 'updateImport'];
+const SLOW_MS = 120_000;
 
 export interface Credentials {
   server: string;
@@ -108,6 +109,6 @@ export function send(
         body: isFile ? (input.body as Blob) : JSON.stringify(input.body ?? {}),
       }),
     },
-    isFile ? { ...options, holdMs: UPLOAD_MS } : options,
+    SLOW_ROUTES.includes(name) ? { ...options, holdMs: SLOW_MS } : options,
   );
 }

@@ -81,6 +81,10 @@ export const countRecords = (kind: ImportKind, count: number) =>
 
 export const nameOfFile = ({ fileName }: Import) => fileName || 'Pasted rows';
 
+/** A rate or a bank line has no name to go by. */
+export const sameAs = ({ label }: { label: string }) =>
+  `Same as ${label || 'one that is saved'}`;
+
 export const labelOfField = ({ fields }: Import, name: string | null) =>
   fields.find(field => field.name === name)?.label ?? 'Not read';
 

@@ -2,18 +2,17 @@ import type { Import, ImportColumn } from '@haulbook/data';
 
 import { MenuButton } from '@app/components';
 
-import { useImportChanges } from '../hooks/useImportChanges';
+import type { ImportChanges } from '../hooks/useImportChanges';
 import { labelOfField } from '../words';
 
-/** Shows the field that a column is read as, and sets another. */
-export function ColumnMenu({
-  file,
-  column,
-}: {
+export interface ColumnProps {
   file: Import;
   column: ImportColumn;
-}) {
-  const change = useImportChanges(file);
+  change: ImportChanges['change'];
+}
+
+/** Shows the field that a column is read as, and sets another. */
+export function ColumnMenu({ file, column, change }: ColumnProps) {
   return (
     <MenuButton
       label={column.header}

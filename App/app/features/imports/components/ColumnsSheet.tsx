@@ -1,11 +1,12 @@
-import type { Import, ImportColumn } from '@haulbook/data';
+import type { Import } from '@haulbook/data';
 
 import { Group, MenuButton, Row, Screen, Sheet } from '@app/components';
 
-import { useImportChanges } from '../hooks/useImportChanges';
+import type { ImportChanges } from '../hooks/useImportChanges';
 import { nameOfFile } from '../words';
 
-import { ColumnMenu } from './ColumnMenu';
+import { Checking } from './Checking';
+import { ColumnMenu, type ColumnProps } from './ColumnMenu';
 import { DefaultRow } from './DefaultRow';
 
 const UNITS: Partial<Record<string, string[]>> = {
@@ -14,8 +15,7 @@ const UNITS: Partial<Record<string, string[]>> = {
   size: ['cm', 'mm', 'm', 'in'],
 };
 
-function UnitMenu({ file, column }: { file: Import; column: ImportColumn }) {
-  const change = useImportChanges(file);
+function UnitMenu({ file, column, change }: ColumnProps) {
   const { index, field, header } = column;
   const units =
     UNITS[file.fields.find(({ name }) => name === field)?.type ?? ''];
@@ -36,9 +36,11 @@ function UnitMenu({ file, column }: { file: Import; column: ImportColumn }) {
 
 export function ColumnsSheet({
   file,
+  changes: { change, isChecking },
   onClose,
 }: {
   file: Import;
+  changes: ImportChanges;
   onClose: () => void;
 }) {
   return (
@@ -49,6 +51,7 @@ export function ColumnsSheet({
         // Each change is saved at once, so there is nothing to cancel.
         left={<></>}
         actions={[{ label: 'Done', onPress: onClose }]}
+        footer={isChecking && <Checking />}
       >
         <Group
           title="In the file"
@@ -62,8 +65,8 @@ export function ColumnsSheet({
               dimmed={!column.field}
               trailing={
                 <>
-                  <UnitMenu {...{ file, column }} />
-                  <ColumnMenu {...{ file, column }} />
+                  <UnitMenu {...{ file, column, change }} />
+                  <ColumnMenu {...{ file, column, change }} />
                 </>
               }
             />
@@ -74,7 +77,7 @@ export function ColumnsSheet({
           footer="It stands wherever a row has none of its own."
         >
           {file.fields.map(field => (
-            <DefaultRow key={field.name} {...{ file, field }} />
+            <DefaultRow key={field.name} {...{ file, field, change }} />
           ))}
         </Group>
       </Screen>

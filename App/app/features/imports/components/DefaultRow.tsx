@@ -4,19 +4,20 @@ import { Row } from '@app/components';
 import { useParty } from '@app/features/parties';
 
 import { useAskForValue } from '../hooks/useAskForValue';
-import { useImportChanges } from '../hooks/useImportChanges';
+import type { ImportChanges } from '../hooks/useImportChanges';
 
 /** One value for every row that has none of its own. */
 export function DefaultRow({
   file,
   field,
+  change,
   isNeeded,
 }: {
   file: Import;
   field: Import['fields'][number];
+  change: ImportChanges['change'];
   isNeeded?: boolean;
 }) {
-  const change = useImportChanges(file);
   const { ask, picker } = useAskForValue();
   const text = file.defaults[field.name];
   const customer = useParty(field.type === 'customer' ? text : undefined);

@@ -2,17 +2,23 @@ import { useState } from 'react';
 
 import { type Import } from '@haulbook/data';
 
-import { Banner, Group, MenuButton, Row } from '@app/components';
+import { Group, MenuButton, Row } from '@app/components';
 
-import { useImportChanges } from '../hooks/useImportChanges';
+import type { ImportChanges } from '../hooks/useImportChanges';
 
 import { ColumnsSheet } from './ColumnsSheet';
 import { DefaultRow } from './DefaultRow';
 
 const DAY_ORDERS = { DAY_FIRST: 'Day first', MONTH_FIRST: 'Month first' };
 
-export function HowItWasRead({ file }: { file: Import }) {
-  const change = useImportChanges(file);
+export function HowItWasRead({
+  file,
+  changes,
+}: {
+  file: Import;
+  changes: ImportChanges;
+}) {
+  const { change } = changes;
   const [isOpen, setIsOpen] = useState(false);
   const { columns, notes, missing, dayOrder } = file;
   const read = columns.filter(column => column.field).length;
@@ -24,10 +30,7 @@ export function HowItWasRead({ file }: { file: Import }) {
 
   return (
     <>
-      {notes.length > 0 && (
-        <Banner icon="information-outline">{notes.join('\n')}</Banner>
-      )}
-      <Group>
+      <Group footer={notes.map(note => `${note}.`).join(' ')}>
         <Row
           icon="table-column"
           title="Columns"
@@ -61,11 +64,17 @@ export function HowItWasRead({ file }: { file: Import }) {
           {file.fields
             .filter(({ name }) => needed.includes(name))
             .map(field => (
-              <DefaultRow key={field.name} {...{ file, field }} isNeeded />
+              <DefaultRow
+                key={field.name}
+                {...{ file, field, change }}
+                isNeeded
+              />
             ))}
         </Group>
       )}
-      {isOpen && <ColumnsSheet file={file} onClose={() => setIsOpen(false)} />}
+      {isOpen && (
+        <ColumnsSheet {...{ file, changes }} onClose={() => setIsOpen(false)} />
+      )}
     </>
   );
 }

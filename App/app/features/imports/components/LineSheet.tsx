@@ -5,24 +5,26 @@ import type { Import, ImportRow } from '@haulbook/data';
 import { Banner, Group, Row, Screen, Sheet } from '@app/components';
 
 import { useAskForValue } from '../hooks/useAskForValue';
-import { useImportChanges } from '../hooks/useImportChanges';
-import { nameOfFile } from '../words';
+import type { ImportChanges } from '../hooks/useImportChanges';
+import { nameOfFile, sameAs } from '../words';
 
+import { Checking } from './Checking';
 import { StatePill } from './PreviewRow';
 
 interface Props {
   file: Import;
   row: ImportRow;
+  changes: ImportChanges;
   onClose: () => void;
 }
 
 /** Every field of one line as it was read, with its problems first. Each can be mended. */
-export function LineSheet({ file, row, onClose }: Props) {
-  const change = useImportChanges(file);
+export function LineSheet({ file, row, changes, onClose }: Props) {
+  const { change, isChecking } = changes;
   const { ask, picker } = useAskForValue();
-  const { line, state, cells, record, problem } = row;
+  const { line, state, cells, record, problem, isSaved } = row;
   const title = `Line ${line}`;
-  const isOpen = file.status !== 'WORKING' && !(state === 'READY' && record);
+  const isOpen = file.status !== 'WORKING' && !isSaved;
   const fields = sortBy(file.fields, [
     ({ name }) => (cells[name]?.problem ? 0 : cells[name] ? 1 : 2),
   ]);
@@ -37,11 +39,12 @@ export function LineSheet({ file, row, onClose }: Props) {
         // Each change is saved at once, so there is nothing to cancel.
         left={<></>}
         actions={[{ label: 'Done', onPress: onClose }]}
+        footer={isChecking && <Checking />}
       >
         {problem && !hasWrongCell ? (
           <Banner tone="danger">{problem}</Banner>
         ) : null}
-        {state === 'DUPLICATE' && (
+        {state === 'DUPLICATE' && !isSaved && (
           <Banner
             action={
               isOpen && {
@@ -50,7 +53,7 @@ export function LineSheet({ file, row, onClose }: Props) {
               }
             }
           >
-            {`This looks the same as ${record?.label}, so it won’t be saved again.`}
+            {`${record && sameAs(record)}, so it won’t be saved again.`}
           </Banner>
         )}
         <Group>
@@ -58,6 +61,7 @@ export function LineSheet({ file, row, onClose }: Props) {
             const cell = cells[field.name];
             const isReread =
               cell?.text &&
+              !cell.shown.startsWith(`${cell.text} `) &&
               cell.text !== cell.shown &&
               field.type !== 'customer';
             return (

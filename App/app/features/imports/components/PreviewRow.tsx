@@ -1,3 +1,5 @@
+import { uniqBy } from 'es-toolkit';
+
 import type { Import, ImportRow } from '@haulbook/data';
 
 import {
@@ -11,39 +13,41 @@ import {
   useIsTable,
 } from '@app/components';
 
-import { KIND_WORDS, labelOfField, problemsOf } from '../words';
+import type { ImportChanges } from '../hooks/useImportChanges';
+import { KIND_WORDS, labelOfField, problemsOf, sameAs } from '../words';
 
 import { ColumnMenu } from './ColumnMenu';
 
-export function StatePill({ row: { state, record } }: { row: ImportRow }) {
+export function StatePill({ row: { state, isSaved } }: { row: ImportRow }) {
+  if (isSaved) return <Pill label="Saved" tone="info" />;
   if (state === 'PROBLEM') return <Pill label="Problem" tone="danger" />;
   if (state === 'DUPLICATE') return <Pill label="Duplicate" />;
-  return (
-    <Pill
-      label={record ? 'Saved' : 'Ready'}
-      tone={record ? 'info' : 'success'}
-    />
-  );
+  return <Pill label="Ready" tone="success" />;
 }
 
 /** Those of the kind's main fields that this file has a column for, in the file's order. */
-const shownColumns = ({ kind, columns }: Import) =>
-  columns.filter(
-    (column, index) =>
-      KIND_WORDS[kind].shown.includes(column.field ?? '') &&
-      columns.findIndex(other => other.field === column.field) === index,
+function shownColumns({ kind, columns }: Import) {
+  const hasDestination = columns.some(({ field }) => field === 'destination');
+  return uniqBy(columns, ({ field }) => field).filter(
+    ({ field }) =>
+      KIND_WORDS[kind].shown.includes(field ?? '') &&
+      !(field === 'city' && hasDestination),
   );
+}
 
 const WIDE_FIELDS = ['description', 'consignee', 'name', 'customer', 'phone'];
 
-export function tableColumnsOf(file: Import): TableColumn[] {
+export function tableColumnsOf(
+  file: Import,
+  change: ImportChanges['change'],
+): TableColumn[] {
   const { amount } = KIND_WORDS[file.kind];
   return [
     { title: 'Line', width: 44 },
     ...shownColumns(file).map(column => ({
       title: column.header,
-      share: WIDE_FIELDS.includes(column.field ?? '') ? 1.5 : 1,
-      control: <ColumnMenu {...{ file, column }} />,
+      share: WIDE_FIELDS.includes(column.field ?? '') ? 1.3 : 1,
+      control: <ColumnMenu {...{ file, column, change }} />,
     })),
     ...(amount ? [{ title: amount, width: 104, align: 'right' as const }] : []),
     { title: '', width: 84 },
@@ -59,14 +63,12 @@ interface Props {
 export function PreviewRow({ file, row, onPress }: Props) {
   const { money } = useFormat();
   const { shown, amount: hasAmount } = KIND_WORDS[file.kind];
-  const { line, cells, record, state } = row;
+  const { line, cells, record, isSaved } = row;
   const amount = row.amount ? money(row.amount) : '';
   const problems = problemsOf(file, row);
   const saved =
     record &&
-    (state === 'DUPLICATE'
-      ? `Same as ${record.label}`
-      : file.kind === 'BOOKINGS' && record.label);
+    (isSaved ? file.kind === 'BOOKINGS' && record.label : sameAs(record));
 
   if (useIsTable()) {
     return (

@@ -18,11 +18,13 @@ import { useBranches } from '@app/features/branches';
 import { useParty } from '@app/features/parties';
 import type { ScreenProps } from '@app/navigation';
 
+import { Checking } from '../components/Checking';
 import { HowItWasRead } from '../components/HowItWasRead';
 import { LineSheet } from '../components/LineSheet';
 import { NextSteps } from '../components/NextSteps';
 import { PreviewRow, tableColumnsOf } from '../components/PreviewRow';
 import { useImportActions } from '../hooks/useImportActions';
+import { useImportChanges } from '../hooks/useImportChanges';
 import { countRecords, KIND_WORDS, nameOfFile } from '../words';
 
 export function ImportScreen({ route }: ScreenProps<'Import'>) {
@@ -50,6 +52,7 @@ function Preview({ file }: { file: Import }) {
   // A row that is mended leaves the list of problems, and its sheet then closes.
   const open = items?.find(row => row.line === line);
   const { commit, menu } = useImportActions(file);
+  const changes = useImportChanges(file);
   const left = recordCount - progress.done;
 
   const views = [
@@ -73,6 +76,8 @@ function Preview({ file }: { file: Import }) {
         {...progress}
         label={`Saving ${progress.done} of ${progress.total}. You can leave this screen.`}
       />
+    ) : changes.isChecking ? (
+      <Checking />
     ) : left === 0 && file.savedCount > 0 ? (
       <NextSteps file={file} />
     ) : (
@@ -108,7 +113,7 @@ function Preview({ file }: { file: Import }) {
       state={state}
       items={items}
       keyOf={row => String(row.line)}
-      columns={isTable && tableColumnsOf(file)}
+      columns={isTable && tableColumnsOf(file, changes.change)}
       renderItem={row => (
         <PreviewRow {...{ file, row }} onPress={() => setLine(row.line)} />
       )}
@@ -126,7 +131,7 @@ function Preview({ file }: { file: Import }) {
       {status === 'DONE' && counts.problem > 0 && (
         <Banner tone="warning">{`${countOf(counts.problem, 'row')} with a problem ${counts.problem === 1 ? 'was' : 'were'} not saved. Mend them here, and save again.`}</Banner>
       )}
-      {status !== 'WORKING' && <HowItWasRead file={file} />}
+      {status !== 'WORKING' && <HowItWasRead {...{ file, changes }} />}
       <Segments
         label="Rows"
         value={view}
@@ -140,7 +145,11 @@ function Preview({ file }: { file: Import }) {
         }))}
       />
       {open && (
-        <LineSheet file={file} row={open} onClose={() => setLine(undefined)} />
+        <LineSheet
+          {...{ file, changes }}
+          row={open}
+          onClose={() => setLine(undefined)}
+        />
       )}
     </ListScreen>
   );

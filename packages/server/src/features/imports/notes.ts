@@ -36,10 +36,13 @@ export function noteLines(
 
 const UNIT_NAMES: Record<string, string> = {
   g: 'grams',
+  gm: 'grams',
+  gms: 'grams',
   t: 'tonnes',
   q: 'quintals',
   m: 'metres',
   in: 'inches',
+  inch: 'inches',
 };
 
 export function columnNotes(
@@ -48,10 +51,12 @@ export function columnNotes(
   tied: string[],
 ) {
   const notes = new Set<string>();
+  const hasUnitColumn = columns.some(({ field }) => field === 'weightUnit');
+  if (hasUnitColumn) notes.add('Weights are read in each row’s unit');
   for (const { field, unit } of columns) {
     const type = IMPORT_FIELDS[kind][field ?? '']?.type;
     const name = UNIT_NAMES[unit ?? ''] ?? unit;
-    if (type === 'weight' && unit !== 'kg')
+    if (type === 'weight' && unit !== 'kg' && !hasUnitColumn)
       notes.add(`Weights are read as ${name ?? 'kg'}`);
     if ((type === 'length' || type === 'size') && unit !== 'cm')
       notes.add(`Sizes are read as ${name ?? 'cm'}`);

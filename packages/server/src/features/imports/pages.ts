@@ -18,6 +18,8 @@ export interface Entry {
   values: unknown;
   amount: Money | null;
   record: ImportRow['record'];
+  /** By an earlier commit of this import. */
+  wasSaved?: true;
   /** How many records should have its keys when its turn comes. More means that someone added it meanwhile. */
   sharing: number;
 }

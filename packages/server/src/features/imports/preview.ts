@@ -86,7 +86,8 @@ function judge(
   // Even a line with a problem accounts for the one that it repeats.
   if (same && (record || rows.some(hasProblem)))
     known.noteDuplicate(values, same);
-  if (savedAs) return { ...entry, state: 'DUPLICATE', record: savedAs };
+  if (savedAs)
+    return { ...entry, state: 'DUPLICATE', record: savedAs, wasSaved: true };
   if (!values || rows.some(hasProblem)) return entry;
   if (record) return { ...entry, state: 'DUPLICATE', record };
   if (rival && kind.clash) {

@@ -43,8 +43,13 @@ export async function readRows(
   settings: Settings,
 ) {
   const { kind } = source;
-  const { columns, tied } = assignColumns(kind, table, settings);
-  const { rows: lines, totals, remarks } = separateRows(kind, table, columns);
+  const { columns, tied } = assignColumns(source, table, settings);
+  const {
+    rows: lines,
+    totals,
+    unfilled,
+    remarks,
+  } = separateRows(kind, table, columns);
   if (lines.length > IMPORT_LIMITS.rows) throw tooManyRows();
 
   const finders = cellFinders(kind, columns);
@@ -106,6 +111,7 @@ export async function readRows(
   }
   noteLines(notes, table.above, 'above the header');
   noteLines(notes, totals, 'a total', 'totals');
+  noteLines(notes, unfilled, 'not filled in');
   noteLines(
     notes,
     remarks,

@@ -88,6 +88,7 @@ function describer(kind: ImportKind, { columns }: Shown, region: Region) {
       problem: entry.state === 'PROBLEM' ? cell.problem : undefined,
     })),
     amount: row === entry.rows[0] ? entry.amount : null,
+    isSaved: Boolean(entry.state === 'READY' ? entry.record : entry.wasSaved),
     record: entry.record,
   });
 }

@@ -1,6 +1,7 @@
 import {
   IMPORT_FIELDS,
   type ImportColumn,
+  type ImportField,
   type ImportKind,
 } from '@haulbook/data';
 
@@ -39,6 +40,14 @@ export function flag(row: Row, field: string, problem: string) {
   if (!cell?.problem) row.cells[field] = { text: cell?.text ?? '', problem };
 }
 
+function meansNone(text: string, field: ImportField) {
+  // Accountants write a dash for nothing.
+  if (/^[-–—]+$/.test(text)) return isNumeric(field) || Boolean(field.none);
+  return field.none
+    ?.split(',')
+    .includes(text.toLowerCase().replace(/[./]/g, ''));
+}
+
 /** Gives a function for each field that has columns: its cell in a line. */
 export function cellFinders(kind: ImportKind, columns: ImportColumn[]) {
   const finders = new Map<string, (line: Line) => RawCell>();
@@ -55,8 +64,7 @@ export function cellFinders(kind: ImportKind, columns: ImportColumn[]) {
           .filter(Boolean)
           .join(between);
       const cell = cells[only] ?? '';
-      // Accountants write a dash for nothing.
-      return isNumeric(field) && /^[-–—]+$/.test(String(cell)) ? '' : cell;
+      return meansNone(String(cell), field) ? '' : cell;
     });
   }
   return finders;

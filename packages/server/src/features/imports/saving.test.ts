@@ -107,6 +107,12 @@ test('the rest can be mended and saved afterwards', async () => {
   );
 });
 
+test('a row that this import saved is told from one that repeats another’s', async () => {
+  const file = await firm.bringIn('PARTIES', sampleFile('parties.csv'));
+  for (const { rows } of [file, await firm.change(file, {})])
+    expect(rows.map(row => row.isSaved)).toEqual([false, true, true]);
+});
+
 test('a commit of a preview that someone has changed is refused', async () => {
   const { id, version } = await firm.preview('BOOKINGS', orders(1));
   await firm.change(

@@ -68,7 +68,16 @@ function splitSign(text: string) {
   };
 }
 
-const PER_KG = /(\/|per)? ?kg$/i;
+/** What may stand beside a figure, and says no more than its column does. */
+function wordsBeside({ type, unit, signed }: ImportField) {
+  if (type === 'count')
+    return unit
+      ? /^net ?/i
+      : / ?(nos?|pc|pieces?|box(es)?|cartons?|ctns?|pkgs?|bags?)\.?$/i;
+  if (type !== 'money' || signed) return '';
+  // Account books mark what a customer owes as a debit.
+  return unit ? /(\/|per)? ?kg$/i : / dr\.?$/i;
+}
 
 const MEASURES = {
   count: { decimals: 0, unit: 'pcs' },
@@ -83,17 +92,19 @@ export const isNumeric = ({ type }: ImportField) =>
 /** By the rules of the forms, once the column has settled what one cell can't. */
 export function readNumber(
   cell: RawCell,
-  { type, signed, decimals = 2, unit: ownUnit }: ImportField,
+  field: ImportField,
   { region: { country, currency }, mark, unit }: NumberColumn,
 ): Reading {
+  const { type, signed, decimals = 2, unit: ownUnit } = field;
   if (type === 'percent' && typeof cell === 'number' && cell > 0 && cell < 1) {
     // A workbook stores 10% as 0.1, and the library doesn't give a cell's format.
     return {
       error: `This could be ${new Exact(cell).times(100)}% or ${cell}%. Type it with its % sign`,
     };
   }
-  const isPrice = type === 'money' && ownUnit;
-  const text = withoutDoubt(cell, mark).replace(isPrice ? PER_KG : /^$/, '');
+  const text = withoutDoubt(cell, mark).replace(wordsBeside(field), '');
+  if (!signed && /\d ?cr\.?$/i.test(text))
+    return { error: 'This is a credit, and only an amount owed can go here' };
   const { digits, isNegative } = signed
     ? splitSign(text)
     : { digits: text, isNegative: false };

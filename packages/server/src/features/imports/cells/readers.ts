@@ -46,7 +46,10 @@ interface Column extends NumberColumn {
 function readValue(cell: RawCell, field: ImportField, column: Column): Reading {
   const text = String(cell);
   if (SPREADSHEET_ERROR.test(text))
-    return { error: 'The spreadsheet has an error in this cell' };
+    return {
+      error:
+        'The spreadsheet has an error in this cell, or a formula with no result',
+    };
   if (text.includes('\ufffd'))
     return {
       error:

@@ -1,6 +1,6 @@
 import { isAscii } from 'node:buffer';
 
-import { detect } from 'chardet';
+import { analyse } from 'chardet';
 import iconv from 'iconv-lite';
 import Papa from 'papaparse';
 
@@ -32,6 +32,19 @@ function sampleOf(bytes: Buffer) {
   );
 }
 
+const USUAL = /^(UTF-|windows-1252|ISO-8859-1$)/;
+const NEAR_TIE = 10;
+
+/** A list of names gives the library little to go on, so a near tie goes to the usual encodings. */
+function encodingOf(bytes: Buffer) {
+  const ranked = analyse(sampleOf(bytes));
+  const least = (ranked[0]?.confidence ?? 0) - NEAR_TIE;
+  const usual = ranked.find(
+    ({ name, confidence }) => confidence >= least && USUAL.test(name),
+  );
+  return (usual ?? ranked[0])?.name ?? 'UTF-8';
+}
+
 const SEPARATORS = ['\t', ';', '|', ','];
 
 /** The library goes by the first ten lines that it is given, so it is given no titles. */
@@ -60,26 +73,27 @@ function checkIsTable(text: string) {
 
 /** CSV, TSV, or rows pasted from a spreadsheet. */
 export function readText(bytes: Buffer): Sheet {
-  const encoding = detect(sampleOf(bytes)) ?? 'UTF-8';
+  const encoding = encodingOf(bytes);
   if (!iconv.encodingExists(encoding)) {
     throw unreadable(`This text is in ${encoding}. Save it as CSV in UTF-8`);
   }
-  const text = iconv
-    .decode(bytes, encoding)
-    // The parser takes one kind of line end, and no space before a quoted cell.
-    .replace(/\r{0,2}\n|\r/g, '\n')
-    .replace(/([,;\t]) +"(?!")/g, '$1"');
+  // The parser takes one kind of line end, and no space before a quoted cell.
+  const text = iconv.decode(bytes, encoding).replace(/\r{0,2}\n|\r/g, '\n');
   checkIsTable(text);
-
-  const { data, errors, meta } = Papa.parse<string[]>(text, {
-    delimiter: separatorOf(text),
-    preview: MOST_LINES + 1,
-  });
+  const delimiter = separatorOf(text);
+  const spaced = new RegExp(`([${delimiter}]) +"(?!")`, 'g');
+  const { data, errors, meta } = Papa.parse<string[]>(
+    text.replace(spaced, '$1"'),
+    {
+      delimiter,
+      preview: MOST_LINES + 1,
+    },
+  );
   // Past an open quote, many rows would be read as one cell.
   const open = errors.find(({ type }) => type === 'Quotes');
   if (open) {
     throw unreadable(
-      `Line ${(open.row ?? 0) + 1} has a quotation mark that isn’t closed. Remove it, or open the file in a spreadsheet and ${SAVE_AS}`,
+      `Line ${(open.row ?? 0) + 1} has a quotation mark that opens a cell and doesn’t close it. Remove it, or open the file in a spreadsheet and ${SAVE_AS}`,
     );
   }
   if (meta.truncated) throw tooManyRows();

@@ -16,9 +16,10 @@ import {
 // The library pads a sheet out to its farthest value, however few there are.
 const FAR_RIGHT = /<(?:\w+:)?c [^<>]*?\br="(?:[A-Z]{3}|[H-Z][A-Z])\d+"[^<>/]*>/;
 const FAR_DOWN = /<(?:\w+:)?c [^<>]*?\br="[A-Z]+\d{6,}"[^<>/]*>|\br="\d{8}/;
-// It also gives a cell such as #N/A as empty, which could pass for no charge.
-const ERROR_CELL = /<c r="([A-Z]+)(\d+)"[^<>]*\bt="e"/g;
-const LONGEST_TAG = 200;
+// It also gives #N/A, and a formula saved with no result, as empty, which could pass for no charge.
+const ERROR_CELL =
+  /<c r="([A-Z]+)(\d+)"(?:[^<>]*\bt="e"|(?![^<>]*\bt="str")[^<>]*><f\b[^<]*(?:<\/f>)?(?:<v ?\/>|<v><\/v>)?<\/c>)/g;
+const LONGEST_CELL = 1000;
 
 /** Refuses a workbook that is small only while it is packed. Gives each sheet's error cells. */
 async function inspect(bytes: Buffer) {
@@ -40,7 +41,7 @@ async function inspect(bytes: Buffer) {
     // The stream fails if the entry is longer than it claims.
     let text = '';
     for await (const piece of await zip.openReadStreamPromise(entry)) {
-      text = text.slice(-LONGEST_TAG) + (piece as Buffer).toString('latin1');
+      text = text.slice(-LONGEST_CELL) + (piece as Buffer).toString('latin1');
       for (const [, letters = '', row] of text.matchAll(ERROR_CELL)) {
         const column = [...letters].reduce(
           (sum, letter) => sum * 26 + parseInt(letter, 36) - 9,

@@ -49,25 +49,54 @@ function merge(first: Row, row: Row) {
   }
 }
 
+const states = (row: Row, field: string) =>
+  hasCell(row, field) && !row.cells[field]?.isDefault;
+
+/** A merged cell fills only its first row, so an order's further lines have nothing but their packages. */
+const isOnlyPackage = (row: Row) =>
+  ['length', 'size', 'description'].some(field => states(row, field)) &&
+  ['weight', 'totalWeight'].some(field => states(row, field)) &&
+  !BOOKING_FIELDS.some(field => states(row, field));
+
 /** Rows that share a reference and a consignee are one booking's lines. */
-export function groupBookings(rows: Row[], { notes, hasColumn }: Reading) {
+export function groupBookings(
+  rows: Row[],
+  { notes, hasColumn, followsGap }: Reading,
+) {
   const groups: Draft['rows'][] = [];
   const byKey = new Map<string, Draft['rows']>();
+  let last: Draft['rows'] | undefined;
+  let continued = 0;
   for (const row of rows) {
+    if (
+      last &&
+      hasCell(last[0], 'consignee') &&
+      isOnlyPackage(row) &&
+      !followsGap(row)
+    ) {
+      last.push(row);
+      continued += 1;
+      continue;
+    }
     const order = `${valueOf(row, 'customer')} ${valueOf(row, 'reference')?.toLowerCase()}\n`;
     const key = order + keyIn(row, 'consignee');
     const group = valueOf(row, 'reference') && byKey.get(key);
     if (group) {
       merge(group[0], row);
       group.push(row);
+      last = group;
       continue;
     }
-    const fresh: Draft['rows'] = [row];
-    groups.push(fresh);
+    last = [row];
+    groups.push(last);
     // Exports often name the consignee on an order's first line only.
-    byKey.set(key, fresh).set(order, fresh);
+    byKey.set(key, last).set(order, last);
   }
-  if (groups.length < rows.length)
+  if (continued > 0)
+    notes.push(
+      'A row with nothing but packages belongs to the booking above it',
+    );
+  if (groups.length + continued < rows.length)
     notes.push('Rows with the same reference and consignee are one booking');
   if (
     hasColumn('weight') &&
@@ -85,9 +114,7 @@ export function packageOf(row: Row, { hasColumn }: Reading) {
   const size = valueOf(row, 'size')?.split(' ') ?? [];
   // A default gives way to what the row itself says in another field.
   const stated = (field: string, other: string) =>
-    row.cells[field]?.isDefault &&
-    hasCell(row, other) &&
-    !row.cells[other]?.isDefault
+    row.cells[field]?.isDefault && states(row, other)
       ? undefined
       : valueOf(row, field);
   const side = (field: string, index: number) =>

@@ -98,9 +98,6 @@ export function applyRule<Result>(rule: () => Result, locate: Locate) {
   }
 }
 
-/** The label of a record that has no name or number. */
-export const SAVED = 'Saved';
-
 /**
  * Saves through the record's own route, with its rules and its audit entry. The
  * preview has parsed the body, and the kind's permission covers the route's.
@@ -115,6 +112,6 @@ export const saveThrough =
     );
     return {
       id: String(saved.id),
-      label: labelField ? String(saved[labelField]) : SAVED,
+      label: labelField ? String(saved[labelField]) : '',
     };
   };

@@ -11,7 +11,7 @@ import { laneOf, tierOf } from '../../rates';
 import { findAmong } from '../find-among';
 import { flag, valueOf } from '../rows';
 
-import { dataOrFlag, type Kind, SAVED, saveThrough } from './kind';
+import { dataOrFlag, type Kind, saveThrough } from './kind';
 
 const FIELD_OF_PATH: Record<string, string> = {
   customerId: 'customer',
@@ -65,7 +65,7 @@ export const rates: Kind<RateInput, ReturnType<typeof figuresOf>> = {
     );
     return rows.map(rate => ({
       id: rate.id,
-      label: SAVED,
+      label: '',
       keys: [keyOf(rate)],
       facts: figuresOf(rate),
     }));

@@ -12,7 +12,7 @@ import { findAmong } from '../find-among';
 import { flag, valueOf } from '../rows';
 import { textKey } from '../table/headers';
 
-import { type Kind, SAVED } from './kind';
+import type { Kind } from './kind';
 import { groupStatement } from './statement-lines';
 
 export const MAIN_ACCOUNT = 'Main account';
@@ -91,7 +91,7 @@ export const statement: Kind<NewBankLine, Facts> = {
     const stored = uniqBy(found, ({ id }) => id);
     return stored.map(({ id, date, amount, description, balance }) => ({
       id,
-      label: SAVED,
+      label: '',
       keys: [keyOf(date, fromHundredths(amount))],
       facts: { text: textKey(description), amount, balance },
     }));
@@ -105,6 +105,6 @@ export const statement: Kind<NewBankLine, Facts> = {
       { importId: target.id, account, ...summary },
       [line],
     );
-    return { id, label: SAVED };
+    return { id, label: '' };
   },
 };

@@ -11,8 +11,9 @@ import type { RawCell } from '../file';
 import { textKey } from './headers';
 import { filledCells, type Line, type Table } from './table';
 
+/** Such as "Grand total", "Total boxes", "Total for Nagpur" and "Nagpur Total". */
 const TOTAL =
-  /^(grand |sub[ -]?|page )?(totals?|sum|summe|turnover)\b[^\p{L}]*(\p{L}+[^\p{L}]*)?$/iu;
+  /^((grand |sub[ -]?|page )?(totals?|sum|summe|turnover)\b( (for|of) .*|[^\p{L}]*(\p{L}+[^\p{L}]*)?)|[\p{L} ]+ total:?)$/iu;
 /** A figure, with any unit or currency beside it. */
 const AMOUNT = /^(\p{L}{1,3}\.?)?[^\p{L}]*\d[^\p{L}]*\p{L}{0,3}$/u;
 const SENTENCE = /^[^,;\t|]+(\s[^,;\t|]+){3,}$/;
@@ -44,13 +45,35 @@ export function separateRows(
         cell !== '' && !TOTAL.test(String(cell)) && test(fieldAt(index)),
     );
 
+  // A rate may be nothing but a name, such as Total Logistics, and figures.
+  const isRateOfCustomer = ({ cells }: Line) =>
+    kind === 'RATES' &&
+    cells.some(
+      (cell, index) =>
+        fieldAt(index)?.type === 'customer' &&
+        !/^((grand|sub)?totals?|sum)?$/.test(textKey(String(cell))),
+    );
+
   // "Total" may also be a consignee or a fuel station, but those have a phone or a date.
   const isTotal = (line: Line) =>
     line.cells.some(cell => TOTAL.test(String(cell))) &&
     filledCells(line).every(
-      cell => TOTAL.test(String(cell)) || AMOUNT.test(String(cell)),
+      cell =>
+        TOTAL.test(String(cell)) ||
+        AMOUNT.test(String(cell)) ||
+        cell === '#N/A',
     ) &&
-    !holds(line, field => field?.type === 'day' || field?.type === 'phone');
+    !holds(line, field => field?.type === 'day' || field?.type === 'phone') &&
+    !isRateOfCustomer(line);
+
+  // A ruled sheet numbers its rows in advance, and its formulas give 0.
+  const isUnfilled = (line: Line) =>
+    !holds(line, isWords) &&
+    line.cells.every(
+      (cell, index) =>
+        /^0?([.,]0+)?$/.test(String(cell)) ||
+        (index === 0 && !fieldAt(0) && /^\d+\.?$/.test(String(cell))),
+    );
 
   const [firstHeader = ''] = table.headers;
   const isHeaderAgain = ({ cells }: Line) =>
@@ -62,12 +85,14 @@ export function separateRows(
     );
 
   const totals: Line[] = [];
+  const unfilled: Line[] = [];
   const rows: Line[] = [];
   let afterGap = false;
   for (const line of table.lines) {
     if (isHeaderAgain(line)) continue;
     const isOne = isTotal(line);
     if (isOne) totals.push(line);
+    else if (kind !== 'RATES' && isUnfilled(line)) unfilled.push(line);
     else rows.push(afterGap ? { ...line, afterGap } : line);
     afterGap = isOne;
   }
@@ -99,5 +124,5 @@ export function separateRows(
   ) {
     totals.push(...rows.splice(-1));
   }
-  return { rows, totals, remarks };
+  return { rows, totals, unfilled, remarks };
 }

@@ -7,7 +7,14 @@ import {
 
 import { readChoice } from '../cells/names';
 
-import { recogniseColumns, unitIn } from './headers';
+import { unitAbove } from './header-rows';
+import {
+  converts,
+  matchHeader,
+  recogniseColumns,
+  textKey,
+  unitIn,
+} from './headers';
 import type { Table } from './table';
 
 /** What a person has said about a file's columns. It is remembered for the next one. */
@@ -18,29 +25,60 @@ export interface Layout {
   dayOrder?: DayOrder;
 }
 
+interface Sender {
+  kind: ImportKind;
+  customerId: string | null;
+}
+
 const lettersOf = (index: number): string =>
   (index >= 26 ? lettersOf(Math.floor(index / 26) - 1) : '') +
   String.fromCharCode(65 + (index % 26));
 
-/** Banks call it "Type" or nothing at all, and without it every amount would be money in. */
-function findDirection({ lines }: Table, fields: (string | null)[]) {
-  const direction = IMPORT_FIELDS.BANK_STATEMENT.direction;
-  if (!direction || fields.includes('direction') || !fields.includes('amount'))
-    return -1;
-  return fields.findIndex((field, index) => {
-    if (field) return false;
-    const texts = new Set(lines.map(({ cells }) => String(cells[index] ?? '')));
-    texts.delete('');
-    return (
-      texts.size > 0 &&
-      [...texts].every(text => 'value' in readChoice(text, direction))
-    );
-  });
+const textsIn = ({ lines }: Table, index: number) =>
+  [...new Set(lines.map(({ cells }) => String(cells[index] ?? '')))].filter(
+    Boolean,
+  );
+
+/** The columns that only their cells give away, and without which every figure would be misread. */
+function fieldByCells(
+  kind: ImportKind,
+  table: Table,
+  index: number,
+  fields: (string | null)[],
+) {
+  const { direction, weightUnit } = IMPORT_FIELDS[kind];
+  if (weightUnit && !fields.includes('weightUnit')) {
+    const isOne =
+      /^(units?|uom|)$/.test(textKey(table.headers[index] ?? '')) &&
+      textsIn(table, index).some(text => converts(textKey(text), 'kg'));
+    return isOne ? 'weightUnit' : null;
+  }
+  // Banks call it "Type", or nothing at all.
+  if (direction && fields.includes('amount') && !fields.includes('direction')) {
+    const texts = textsIn(table, index);
+    const isOne =
+      texts.length > 0 &&
+      texts.every(text => 'value' in readChoice(text, direction));
+    return isOne ? 'direction' : null;
+  }
+  return null;
 }
 
-export function assignColumns(kind: ImportKind, table: Table, layout: Layout) {
+/** In a customer's own list, "Customer name" is their customer: our consignee. */
+function recognise({ kind, customerId }: Sender, headers: string[]) {
+  const recognised = recogniseColumns(kind, headers);
+  if (!customerId || recognised.fields.includes('consignee')) return recognised;
+  const renamed = headers.map(header => {
+    const name = header.replace(/^(customer|party|client)/i, 'Consignee');
+    return matchHeader(kind, name) ? name : header;
+  });
+  return recogniseColumns(kind, renamed);
+}
+
+export function assignColumns(sender: Sender, table: Table, layout: Layout) {
+  const { kind } = sender;
   const known = IMPORT_FIELDS[kind];
-  const recognised = recogniseColumns(kind, table.headers);
+  const recognised = recognise(sender, table.headers);
   const chosen = Object.values(layout.columns).map(({ field }) => field);
   const fields = recognised.fields.map((field, index) => {
     const byHand = layout.columns[index];
@@ -49,11 +87,12 @@ export function assignColumns(kind: ImportKind, table: Table, layout: Layout) {
       ? null
       : field;
   });
-  const direction =
-    kind === 'BANK_STATEMENT' ? findDirection(table, fields) : -1;
-  if (direction >= 0 && !layout.columns[direction])
-    fields[direction] = 'direction';
+  for (const index of fields.keys()) {
+    if (!layout.columns[index])
+      fields[index] ??= fieldByCells(kind, table, index, fields);
+  }
 
+  const titles = table.above.map(({ cells }) => cells);
   const columns = table.headers.map((header, index): ImportColumn => {
     const field = fields[index] ?? null;
     const type = known[field ?? '']?.type;
@@ -64,7 +103,8 @@ export function assignColumns(kind: ImportKind, table: Table, layout: Layout) {
       sample: String(first?.cells[index] ?? '').slice(0, 120),
       field,
       unit: type
-        ? layout.columns[index]?.unit || unitIn(kind, header, type)
+        ? layout.columns[index]?.unit ||
+          (unitIn(kind, header, type) ?? unitAbove(titles, type) ?? null)
         : null,
     };
   });

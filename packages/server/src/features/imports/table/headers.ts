@@ -12,7 +12,7 @@ const BRACKETS = /[([](.*?)[)\]]/;
 const FILLER = /^(no|nos|nr|num|number|of|the|s|\d)$/;
 const CURRENCIES = new Set(Intl.supportedValuesOf('currency'));
 
-const wordsOf = (text: string): string[] =>
+export const wordsOf = (text: string): string[] =>
   foldForSearch(text).match(/\p{Sc}|\p{N}+|[\p{L}\p{M}]+/gu) ?? [];
 
 /** "ORDER NO." and "order" have one key, as do "ShipTo" and "Ship to". */
@@ -23,7 +23,7 @@ function keyOf(words: string[]) {
 
 export const textKey = (text: string) => wordsOf(text).join('');
 
-const converts = (word: string, unit: string) =>
+export const converts = (word: string, unit: string) =>
   /^\p{L}+$/u.test(word) &&
   'value' in
     parseTypedNumber(`1000 ${word}`, { country: '', unit, decimals: 3 });
@@ -55,9 +55,13 @@ const namesOf = memoize((kind: ImportKind) => {
   for (const [field, { label, headers, otherwise = '' }] of Object.entries(
     IMPORT_FIELDS[kind],
   )) {
-    for (const [rank, name] of [label, ...headers.split(',')].entries()) {
-      const key = keyOf(wordsOf(name));
-      if (key && !names.has(key)) names.set(key, { field, rank });
+    const isListed = headers.split(/[,=]/).includes(label.toLowerCase());
+    const ranked = [isListed ? '' : label, ...headers.split(',')];
+    for (const [rank, equals] of ranked.entries()) {
+      for (const name of equals.split('=')) {
+        const key = keyOf(wordsOf(name));
+        if (key && !names.has(key)) names.set(key, { field, rank });
+      }
     }
     for (const name of otherwise.split(',').filter(Boolean))
       names.set(textKey(name), { field, rank: LAST_RESORT });

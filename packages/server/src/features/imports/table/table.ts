@@ -10,7 +10,8 @@ import {
   unreadable,
 } from '../file';
 
-import { isOnlyUnit, matchHeader } from './headers';
+import { areSubheaders, areUnits, joinHeaders } from './header-rows';
+import { matchHeader } from './headers';
 
 export interface Line {
   /** As a spreadsheet numbers it. */
@@ -75,6 +76,23 @@ function findHeader(kind: ImportKind, lines: Line[]) {
   return fullest && filledCells(fullest).length >= usual ? fullest : undefined;
 }
 
+/** The header's last row, with the names of the row above it where the two belong together. */
+function findWholeHeader(kind: ImportKind, lines: Line[]) {
+  const header = findHeader(kind, lines);
+  if (!header) return undefined;
+  const at = lines.indexOf(header);
+  const [above, below] = [lines[at - 1], lines[at + 1]];
+  const join = (upper: Line, lower: Line) => ({
+    ...lower,
+    cells: joinHeaders(kind, upper.cells, lower.cells),
+  });
+  if (below && areSubheaders(kind, below.cells, header.cells))
+    return join(header, below);
+  return above && !header.afterGap && knownHeaders(kind, above) >= 2
+    ? join(above, header)
+    : header;
+}
+
 /** Of a workbook's sheets, the one that looks most like this kind of file. */
 export function chooseSheet(kind: ImportKind, sheets: Sheet[]) {
   const filled = sheets.filter(({ rows }) =>
@@ -97,13 +115,10 @@ export type ChosenSheet = ReturnType<typeof chooseSheet>;
 export function findTable(kind: ImportKind, sheet: Sheet): Table {
   const all = linesOf(sheet);
   if (all.length > IMPORT_LIMITS.rows + SPARE_LINES) throw tooManyRows();
-  const header = findHeader(kind, all);
-  const start = header ? all.indexOf(header) : 0;
+  const header = findWholeHeader(kind, all);
+  const start = header ? all.findIndex(({ line }) => line === header.line) : 0;
   const lines = all.slice(header ? start + 1 : 0);
-  const hasUnits =
-    header &&
-    lines[0] &&
-    filledCells(lines[0]).every(cell => isOnlyUnit(String(cell)));
+  const hasUnits = header && lines[0] && areUnits(lines[0].cells);
   const units = hasUnits ? lines.shift()?.cells : undefined;
   if (lines.length === 0)
     throw unreadable('This file has a header, and no rows below it');
