@@ -13,6 +13,7 @@ import {
   expect,
   fillIn,
   fromMenu,
+  input,
   press,
   row,
   sees,
@@ -107,6 +108,30 @@ test('a run’s drafts are edited and dropped, and what is left out is listed', 
   await press(page, 'Issue all…');
   await confirm(page, 'Issue');
   await expect(row(page, /^Anchor.*INV-1/)).toBeVisible();
+});
+
+test('a search stays in sight through issuing, and a changed due date is named', async ({
+  page,
+  firm,
+  signIn,
+}) => {
+  const names = Array.from({ length: 14 }, (_, at) => `Trader ${at}`);
+  await addCustomers(firm, ['Anchor', ...names]);
+  const { id } = await draftRun(firm.admin, { upTo: todayOf(firm) });
+  const [anchor] = (await firm.admin.listRunInvoices({ id })).items;
+  await firm.admin.updateInvoice({
+    id: anchor.id,
+    body: { dueDate: '2099-06-01' },
+  });
+  await signIn(firm.admin, `invoice-runs/${id}`);
+  const search = input(page, 'Search: Customer');
+  await search.fill('anchor');
+  await expect(row(page, 'Trader 0')).toBeHidden();
+  await press(page, 'Issue all…');
+  await sees(page, 'Anchor: ₹1,180.00 · Due 1 Jun 2099');
+  await confirm(page, 'Issue');
+  await expect(row(page, 'Share all')).toBeVisible();
+  await expect(search).toHaveValue('anchor');
 });
 
 test('Outstanding shares a statement for everyone who owes', async ({

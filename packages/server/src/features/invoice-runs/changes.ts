@@ -3,38 +3,27 @@ import { countBy } from 'es-toolkit';
 import { type DraftChanges, fromHundredths, type Money } from '@haulbook/data';
 
 import type { Store } from '../../db';
-import { inBatches, type StoredDocument } from '../books';
-import { findUncollected } from '../invoices';
+import type { StoredDocument } from '../books';
+import { findUncollected, type LineAmount } from '../invoices';
 
 import type { StoredRun } from './rows';
-
-/** A run drafts none of these, but money can bounce and a price can rise afterwards. */
-async function countUncollected(store: Store, drafts: StoredDocument[]) {
-  const toPay = await inBatches(
-    drafts.map(({ id }) => id),
-    ids =>
-      store
-        .from('shipments')
-        .select(['id', 'invoiceId', 'paymentMode'])
-        .where('invoiceId', 'in', ids)
-        .where('paymentMode', '=', 'TO_PAY')
-        .execute(),
-  );
-  const uncollected = await findUncollected(store, toPay);
-  return countBy(
-    toPay.filter(({ id }) => uncollected.has(id)),
-    ({ invoiceId }) => invoiceId ?? '',
-  );
-}
 
 /** How each of these differs from what the run drafted. Null if it doesn't, or is issued. */
 export async function loadChanges(
   store: Store,
   run: StoredRun,
-  rows: StoredDocument[],
+  lines: LineAmount[],
 ) {
-  const isDraft = (row: StoredDocument) => row.status === 'DRAFT';
-  const uncollected = await countUncollected(store, rows.filter(isDraft));
+  // A run drafts none of these, but money can bounce and a price can rise afterwards.
+  const toPay = lines.filter(line => line.paymentMode === 'TO_PAY');
+  const ids = await findUncollected(
+    store,
+    toPay.map(line => ({ id: line.shipmentId, paymentMode: 'TO_PAY' })),
+  );
+  const uncollected = countBy(
+    toPay.filter(line => ids.has(line.shipmentId)),
+    line => line.invoiceId ?? '',
+  );
   return (row: StoredDocument, total: Money): DraftChanges | null => {
     const was = fromHundredths(row.draftedTotal ?? 0);
     const changes = {
@@ -43,6 +32,8 @@ export async function loadChanges(
       ...(row.dueDate && { dueDate: row.dueDate }),
       ...(uncollected[row.id] && { uncollectedCount: uncollected[row.id] }),
     };
-    return isDraft(row) && Object.keys(changes).length > 0 ? changes : null;
+    return row.status === 'DRAFT' && Object.keys(changes).length > 0
+      ? changes
+      : null;
   };
 }

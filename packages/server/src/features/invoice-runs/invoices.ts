@@ -51,7 +51,7 @@ export async function listRunInvoices(
     store,
     rows.items.flatMap(row => (row.status === 'DRAFT' ? row.id : [])),
   );
-  const changesOf = await loadChanges(store, run, rows.items);
+  const changesOf = await loadChanges(store, run, Object.values(lines).flat());
   return mapPage(rows, (row): RunInvoice => {
     const invoice = toInvoice(store, row, lines[row.id] ?? [], row.name);
     return {

@@ -100,7 +100,7 @@ export async function describeRun(
   const changesOf = await loadChanges(
     store,
     run,
-    drafts.map(({ row }) => row),
+    drafts.flatMap(({ lines }) => lines),
   );
   const totals = drafts.map(({ row, lines }) => {
     const { total } = draftTotals(store, row, lines);

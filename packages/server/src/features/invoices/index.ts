@@ -9,6 +9,7 @@ export { checkInvoiceNumbering } from './numbering';
 export { layOutInvoice, totalsBlock } from './pdf';
 export {
   countInvoices,
+  type LineAmount,
   listInvoices,
   loadLineAmounts,
   toInvoice,

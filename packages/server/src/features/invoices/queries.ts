@@ -7,6 +7,7 @@ import {
   type InvoiceFilters,
   type InvoiceStatus,
   type ListQuery,
+  type PaymentMode,
 } from '@haulbook/data';
 
 import { type Hundredths, mapPage, type Store } from '../../db';
@@ -92,6 +93,14 @@ export async function getInvoice(store: Store, id: string) {
   return describeInvoice(store, row, await linesOf(store, row), name);
 }
 
+export interface LineAmount {
+  invoiceId: string | null;
+  shipmentId: string;
+  amount: Hundredths;
+  /** On a draft's lines only. */
+  paymentMode?: PaymentMode;
+}
+
 /** Each invoice's shipments and amounts, in the order of its lines. */
 export async function loadLineAmounts(store: Store, rows: StoredDocument[]) {
   const [drafts, issued] = partition(rows, row => row.status === 'DRAFT').map(
@@ -101,6 +110,7 @@ export async function loadLineAmounts(store: Store, rows: StoredDocument[]) {
     ? await store
         .from('shipments')
         .select(['invoiceId', 'id as shipmentId', 'amount', 'serial'])
+        .select('paymentMode')
         .where('invoiceId', 'in', drafts)
         .execute()
     : [];
@@ -113,7 +123,7 @@ export async function loadLineAmounts(store: Store, rows: StoredDocument[]) {
         .orderBy('position')
         .execute()
     : [];
-  return groupBy(
+  return groupBy<LineAmount, string>(
     [...inBookingOrder(draftLines), ...issuedLines],
     line => line.invoiceId ?? '',
   );
