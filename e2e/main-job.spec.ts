@@ -4,6 +4,8 @@ import path from 'node:path';
 
 import { expect, test } from '@playwright/test';
 
+import { todayIn } from '@haulbook/data';
+
 import { newAccount } from '../packages/server/src/testing';
 import { startServerProcess } from '../packages/server/src/testing/processes';
 
@@ -114,6 +116,8 @@ test('from registering to a balance of 770.00, and a restart', async ({
   await test.step('schedule and complete a pickup', async () => {
     await open('Operations', 'Pickups');
     await press(page, 'Schedule Pickup');
+    // In the evening the form offers tomorrow, which isn't due yet.
+    await input(page, 'Date').fill(todayIn('Asia/Kolkata', new Date()));
     await input(page, 'Driver or vehicle').fill('Van 2');
     await press(page, 'Select all');
     await press(page, 'Save');

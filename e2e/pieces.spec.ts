@@ -213,8 +213,10 @@ test('an unlisted parcel and a damaged one are each a tap from the scan, with no
   await regainSignal();
 
   await expect(checkbox(page, stray.waybill)).toBeChecked(SYNCED);
+  await scan(page, 'DEL000099');
   await button(page, 'Receive').click();
   await sees(page, `${stray.waybill}: 2 of 2 pieces`);
+  await sees(page, 'not listed, so not received: DEL000099');
   await confirm(page, 'Receive');
   await expect(row(page, 'At branch')).toHaveCount(2);
   await sees(page, 'Unlisted');
@@ -244,4 +246,25 @@ test('the third piece, found at the origin, leaves the shipment short', async ({
   await sees(page, 'It stays short until all are at one branch');
   await find('BOM', 'All 3 pieces');
   await expect(button(page, 'Out for delivery')).toBeVisible();
+});
+
+test('one piece of a lost shipment finds it, and leaves it short', async ({
+  page,
+  firm,
+  signIn,
+}) => {
+  const crate = await bookPieces(firm, 3);
+  const { id } = await sendOff(firm.admin, [crate]);
+  await firm.admin.markLost({ id: crate.id, body: { reason: 'Not on board' } });
+  await firm.admin.receiveManifest({ id, body: {} });
+  await signIn(firm.admin, `shipments/${crate.id}`);
+
+  await button(page, 'Found…').click();
+  await menuItem(page, 'DEL').click();
+  await menuItem(page, '1 of 3 pieces').click();
+  await sees(page, 'It stays short until all are at one branch');
+  expect(await firm.admin.getShipment(crate)).toMatchObject({
+    lost: false,
+    short: true,
+  });
 });

@@ -17,6 +17,10 @@ const PUNCTUATION = /[^\p{L}\p{M}\p{N}]+/gu;
 // Leading zeros are a part of their own, so that 45 finds PO-0045.
 const PART = /[\p{L}\p{M}]+|0+|\p{N}+/gu;
 
+/** Hindi is typed with or without the dot of फ़, and with either nasal sign. */
+const fold = (text: string) =>
+  foldForSearch(text).replaceAll('\u093c', '').replaceAll('\u0901', '\u0902');
+
 const cut = (term: string) => [...term].slice(0, LONGEST_TERM).join('');
 const bare = (text: string) => cut(text.replace(PUNCTUATION, ''));
 
@@ -24,7 +28,7 @@ const bare = (text: string) => cut(text.replace(PUNCTUATION, ''));
 const phoneEnding = (digits: string) => `-${[...digits].reverse().join('')}`;
 
 function termsOfName(name: string) {
-  const words = searchWords(name);
+  const words = searchWords(fold(name));
   const bareWords = compact(words.map(bare));
   // "A. K. Traders" is also typed "AK", and "D Souza" "DSouza".
   const fromInitials = bareWords.flatMap((word, index) =>
@@ -39,7 +43,7 @@ function termsOfName(name: string) {
 
 /** All of it, and from each of its last few parts onwards. */
 function termsOfReference(reference: string) {
-  const parts = foldForSearch(reference).match(PART) ?? [];
+  const parts = fold(reference).match(PART) ?? [];
   const tails = parts.map((_, index) => cut(parts.slice(index).join('')));
   return [tails[0], ...tails.slice(1 - MOST_REFERENCE_TERMS)];
 }
@@ -81,8 +85,8 @@ function readPhone(query: string, country: string) {
 
 /** The ways to read a search. A shipment fits one if each of its words starts a term. */
 export function readSearchTerms(query: string, country: string) {
-  const words = uniq(compact(searchWords(query).map(bare)));
-  const whole = bare(foldForSearch(query));
+  const words = uniq(compact(searchWords(fold(query)).map(bare)));
+  const whole = bare(fold(query));
   return compact([
     whole && [whole],
     ...readPhone(query, country).map(term => [term]),

@@ -15,14 +15,10 @@ import { useConfirmation, useQueue, useReadOnce } from '@app/data';
 import { listSome } from '@app/features/dock';
 import { useAppNavigation } from '@app/navigation';
 
-function receiptOf({
-  number,
-  status,
-  shipments,
-  unlisted,
-  pieceCounts,
-  destCode,
-}: Manifest) {
+function receiptOf(
+  { number, status, shipments, unlisted, pieceCounts, destCode }: Manifest,
+  undecided: string[],
+) {
   if (status === 'RECEIVED') {
     throw conflict(
       'MANIFEST_MOVED',
@@ -52,6 +48,8 @@ function receiptOf({
       extra.length > 0 && `Unlisted, and received too:\n${linesOf(extra)}`,
       extra.some(one => arrivedOf(one) < one.pieces) &&
         'An unlisted shipment moves here only once all its pieces have.',
+      undecided.length > 0 &&
+        `Scanned, but not listed, so not received: ${listSome(undecided)}.`,
     ]).join('\n\n');
   if (short.length === 0) {
     const count = shipments.filter(one => !one.lost).length + extra.length;
@@ -74,8 +72,8 @@ function receiptOf({
   };
 }
 
-/** Receives a manifest as everyone has counted it. */
-export function useReceive(id: string) {
+/** Receives a manifest as everyone has counted it. `undecided` was scanned off it here, and left unanswered. */
+export function useReceive(id: string, undecided: string[]) {
   const navigation = useAppNavigation();
   const { flush } = useQueue();
   const read = useReadOnce();
@@ -92,7 +90,9 @@ export function useReceive(id: string) {
           'Your count is safe on this device. It has to reach the server before the vehicle is received.',
       });
     }
-    const saved = await receive(await read('getManifest', { id }), receiptOf);
+    const saved = await receive(await read('getManifest', { id }), manifest =>
+      receiptOf(manifest, undecided),
+    );
     if (saved) navigation.popTo('ManifestDetail', { id });
   };
 }

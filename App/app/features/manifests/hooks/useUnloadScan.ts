@@ -112,6 +112,9 @@ export function useUnloadScan(
     clearAnswer: () => setLast(undefined),
     unjudged,
     refusals,
+    undecided: refusals.flatMap(({ cause, scanned }) =>
+      cause === UNLISTED && scanned ? scanned : [],
+    ),
     offer: { cause: UNLISTED, label: 'Receive it here', accept: countUnlisted },
   };
 }

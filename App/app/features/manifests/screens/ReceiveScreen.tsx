@@ -35,7 +35,7 @@ const Scanner = ({ count }: { count: PieceCount }) => (
 
 function Count({ manifest, state, count }: Props & { count: PieceCount }) {
   const { listed, unlisted, short, arrived } = count;
-  const receive = useReceive(manifest.id);
+  const receive = useReceive(manifest.id, count.undecided);
   const isOnline = useIsOnline();
   useCountFromPreferences(manifest);
   const [isNarrowed, setIsNarrowed] = useState(false);

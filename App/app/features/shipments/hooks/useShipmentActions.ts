@@ -41,15 +41,15 @@ export function useShipmentActions(shipment: ShownShipment) {
     onPress: () => navigation.navigate('BookingForm', params),
   });
 
+  const found = { label: 'Found…', onPress: () => findPieces(shipment) };
   const all: Record<ShipmentAction, Action> = {
     ...useEventActions(shipment),
     ...useExceptionActions({
       ...shipment,
       waybill: unsentBooking?.summary ?? waybill,
     }),
-    ...(shipment.pieces > 1 && {
-      found: { label: 'Found…', onPress: () => findPieces(shipment) },
-    }),
+    // Lost or not, it stays short until all its pieces are together.
+    ...(shipment.short && shipment.pieces > 1 && { found, recover: found }),
     edit: openForm('Edit', { id }),
     bookAgain: openForm('Book again', { copyOf: id }),
     bookReturn: openForm('Book the return', { returnOf: id }),

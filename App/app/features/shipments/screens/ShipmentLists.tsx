@@ -11,7 +11,7 @@ import { attentionRowOf } from '../components/AttentionRows';
 import { ShipmentList } from '../components/ShipmentList';
 import { useTodaysLabels } from '../hooks/useTodaysLabels';
 
-const SEARCH = 'Waybill, name, phone, reference or date';
+const SEARCH = 'Waybill, name, phone or reference';
 const STATUSES = optionsOf(SHIPMENT_STATUS_LABELS);
 const MOVED_STATUSES = optionsOf(omit(SHIPMENT_STATUS_LABELS, ['BOOKED']));
 

@@ -61,6 +61,27 @@ test('an untick forgets the pieces, and a piece that was never booked is refused
   expect(await partLoaded()).toEqual({ [crate.id]: [2] });
 });
 
+test('a corrected booking keeps on board only the pieces that were loaded', async () => {
+  const [line] = firm.booking().packages;
+  const correct = count =>
+    admin.updateShipment({
+      id: crate.id,
+      body: { packages: [{ ...line, count }] },
+    });
+  await tick({});
+  await correct(5);
+  expect(await partLoaded()).toEqual({ [crate.id]: [1, 2, 3] });
+  expect(await lastNote(crate)).toBe(
+    'Pieces changed from 3 to 5. It needs new labels',
+  );
+  await correct(2);
+  expect(await partLoaded()).toEqual({});
+
+  await tick({ on: false });
+  await tick({ piece: 2 });
+  expect((await correct(1)).sheetId).toBeNull();
+});
+
 test('a part load is on the timeline and the PDF, and a late scan still counts', async () => {
   await scan('DEL000001P1');
   await admin.finaliseLoadingSheet({ id });

@@ -1,5 +1,4 @@
 import {
-  addToTally,
   conflict,
   formatPart,
   namePieces,
@@ -14,10 +13,8 @@ import { releaseFromRun } from '../deliveries';
 import { releaseFromSheet } from '../loading';
 import { releaseFromPickup } from '../pickups';
 import {
+  joinOwnTrip,
   lastLegOf,
-  saveTallies,
-  settleShort,
-  type StrayPiece,
   strayPiecesOf,
   withStrayPieces,
 } from '../pieces';
@@ -92,41 +89,24 @@ async function passThrough(
     .execute();
 }
 
-/** Stray pieces don't move a shipment. They join the count of its own trip, if that ends here. */
-async function noteStrayPieces(
+/** A scan may sync after someone else has recorded this arrival, and sent the parcel on. */
+async function isRecordedAlready(
   store: Store,
-  manifest: ManifestRow,
+  { destBranchId, dispatchedAt }: ManifestRow,
   row: ShipmentRow,
-  { tally, added, at }: Arrival,
-  strays: StrayPiece[],
 ) {
-  const branchId = manifest.destBranchId;
-  const which = namePieces(tally);
-  await noteShipments(store, [row], {
-    branchId,
-    note: `${arrivalNote(manifest)}: ${formatPart(tally.counted, row.pieces)}${which ? ` (${which})` : ''}`,
-    at,
-  });
-  if (row.status !== 'IN_TRANSIT') return;
-  const leg = await lastLegOf(store, row);
-  if (leg.manifest.destBranchId !== branchId) return;
-  const hasLeftSince = ({ piece, ...seen }: StrayPiece) =>
-    row.short &&
-    seen.branchId !== branchId &&
-    seen.at >= leg.manifest.receivedAt! &&
-    leg.tally.scanned.includes(piece);
-  if (strays.some(hasLeftSince)) return;
-  const joined = {
-    ...(await store.get('shipments', row.id, 'Shipment')),
-    tally: added.reduce(
-      (sum, change) => addToTally(sum, change, row.pieces),
-      withStrayPieces(leg.tally, row, branchId, strays),
-    ),
-  };
-  await saveTallies(store, [leg.sheetId], [joined]);
-  if (!row.short) return;
-  const note = 'All its pieces are here';
-  await settleShort(store, leg.manifest, [joined], { note, at });
+  if (row.status === 'AT_BRANCH' && row.currentBranchId === destBranchId) {
+    return true;
+  }
+  const arrival = await store
+    .from('shipmentEvents')
+    .select('number')
+    .where('shipmentId', '=', row.id)
+    .where('status', '=', 'AT_BRANCH')
+    .where('branchId', '=', destBranchId)
+    .where('at', '>', dispatchedAt!)
+    .executeTakeFirst();
+  return Boolean(arrival);
 }
 
 export async function arriveUnlisted(
@@ -137,7 +117,7 @@ export async function arriveUnlisted(
 ) {
   const reason = whyNotUnlisted(line);
   if (reason) throw conflict('CANNOT_RECEIVE', reason);
-  const { tally, isFirst, at } = arrival;
+  const { tally, added, isFirst, at } = arrival;
   const entry = {
     branchId: manifest.destBranchId,
     note: arrivalNote(manifest),
@@ -151,9 +131,15 @@ export async function arriveUnlisted(
   );
   const here = withStrayPieces(tally, row, entry.branchId, strays);
 
-  if (row.status === 'AT_BRANCH' && row.currentBranchId === entry.branchId) {
+  if (await isRecordedAlready(store, manifest, row)) {
     await noteShipments(store, [row], entry);
   } else if (here.counted < row.pieces) {
-    await noteStrayPieces(store, manifest, row, arrival, strays);
+    const which = namePieces(tally);
+    const part = formatPart(tally.counted, row.pieces);
+    await noteShipments(store, [row], {
+      ...entry,
+      note: `${entry.note}: ${part}${which ? ` (${which})` : ''}`,
+    });
+    await joinOwnTrip(store, row.id, { ...entry, added, strays });
   } else await passThrough(store, manifest, row, at);
 }

@@ -174,3 +174,26 @@ test('a lost parcel that comes off a vehicle is found', async () => {
   await expectArrived(lost);
   expect((await admin.getShipment(lost)).lost).toBe(false);
 });
+
+test('a scan that syncs late doesn’t fetch back a parcel that was found here and sent on', async () => {
+  const parcel = await firm.book({ destBranchId: firm.MAA.id });
+  const own = await sendOff(admin, [parcel]);
+  server.setNow(Date.parse(own.dispatchedAt) + 60_000);
+  await receive();
+  await admin.receiveManifest({
+    id: own.id,
+    body: { shortShipmentIds: [parcel.id] },
+  });
+  const branchId = firm.BOM.id;
+  await admin.findPieces({ id: parcel.id, body: { branchId, pieces: 1 } });
+  const sheet = await loadOnSheet(admin, [parcel], { branchId });
+  const onward = await admin.dispatchManifest(
+    await draftManifest(admin, [sheet]),
+  );
+
+  await scan(parcel.waybill);
+  expect(await admin.getShipment(parcel)).toMatchObject({
+    status: 'IN_TRANSIT',
+    manifestId: onward.id,
+  });
+});

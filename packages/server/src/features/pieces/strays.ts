@@ -1,11 +1,12 @@
 import { uniqBy } from 'es-toolkit';
 import { sql } from 'kysely';
 
-import { addToTally, type PieceTally } from '@haulbook/data';
+import { addToTally, type PieceTally, type TallyChange } from '@haulbook/data';
 
 import type { Store } from '../../db';
 
-import { tallyOf } from './tallies';
+import { lastLegOf, settleShort } from './short';
+import { saveTallies, tallyOf } from './tallies';
 
 /**
  * The pieces that have travelled unlisted since their shipment last arrived whole,
@@ -49,7 +50,7 @@ export async function strayPiecesOf(store: Store, shipmentIds: string[]) {
   );
 }
 
-export type StrayPiece = Awaited<ReturnType<typeof strayPiecesOf>>[number];
+type StrayPiece = Awaited<ReturnType<typeof strayPiecesOf>>[number];
 
 /** A shipment's tally at a branch, with its pieces that have strayed to there. */
 export const withStrayPieces = (
@@ -65,3 +66,40 @@ export const withStrayPieces = (
       (sum, { piece }) => addToTally(sum, { pieces: 1, piece }, pieces),
       tally,
     );
+
+interface StrayArrival {
+  branchId: string;
+  added: TallyChange[];
+  /** Its other stray pieces, wherever they are. */
+  strays: StrayPiece[];
+  at?: string | null;
+}
+
+/** Stray pieces don't move a shipment. They join the count of its own trip, if that ends here. */
+export async function joinOwnTrip(
+  store: Store,
+  id: string,
+  { branchId, added, strays, at }: StrayArrival,
+) {
+  const row = await store.get('shipments', id, 'Shipment');
+  if (row.status !== 'IN_TRANSIT') return;
+  const { manifest, sheetId, tally } = await lastLegOf(store, row);
+  if (manifest.destBranchId !== branchId) return;
+  const hasGoneOn = (stray: StrayPiece) =>
+    stray.branchId !== branchId &&
+    stray.at >= manifest.receivedAt! &&
+    tally.scanned.includes(stray.piece);
+  if (row.short && strays.some(hasGoneOn)) return;
+
+  const joined = {
+    ...row,
+    tally: added.reduce(
+      (sum, change) => addToTally(sum, change, row.pieces),
+      withStrayPieces(tally, row, branchId, strays),
+    ),
+  };
+  await saveTallies(store, [sheetId], [joined]);
+  if (!row.short) return;
+  const note = 'All its pieces are here';
+  await settleShort(store, manifest, [joined], { note, at });
+}

@@ -95,6 +95,13 @@ test.each([
   },
 );
 
+test('Hindi is found with or without its dots', async () => {
+  nameOf.set((await book(['फ़िरोज़ खाँ', '96000 44444', ''])).id, 'firoz');
+  for (const q of ['फिरोज खां', '\u095eिरो\u095b']) {
+    expect(await find({ q })).toBe('firoz');
+  }
+});
+
 test('filters narrow it', async () => {
   const q = 'sharma';
   expect(await find({ q, serviceType: 'EXPRESS' })).toBe('raj');

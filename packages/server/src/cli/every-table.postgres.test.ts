@@ -1,0 +1,76 @@
+import path from 'node:path';
+
+import { sql } from 'kysely';
+
+import { API, todayIn } from '@haulbook/data';
+
+import { shipmentStates } from '../testing';
+import { commandForTests, inStorage, seedFirm } from '../testing/processes';
+import { succeeded } from '../testing/restoring';
+import { SAMPLES } from '../testing/samples';
+
+const haulbook = commandForTests();
+
+/** A restore ends sessions and invites, skips numbers, and says so in the audit trail. */
+const AMENDED = /^(users|sessions|tickets|invites|orgs|auditEntries)$/;
+/** These hold no records of a firm at work, or only while a job runs. */
+const LEFT_EMPTY = [
+  'backupStatus',
+  'bankAcceptances',
+  'deletedOrgs',
+  'failedSignIns',
+  'formerBranchCodes',
+  'servers',
+];
+
+async function makeEveryWrite(firm) {
+  firm.today = todayIn(firm.org.timeZone, new Date());
+  for (const [name, sample] of Object.entries(SAMPLES)) {
+    if (API[name].method === 'GET') continue;
+    await firm.admin[name](await sample(firm));
+  }
+  const { shipmentThatIs, tryMove } = shipmentStates(firm);
+  const shipment = await shipmentThatIs('outForDelivery');
+  await tryMove(shipment, 'DELIVERED', { signature: 'M40 200L90 60' });
+}
+
+const asText = row =>
+  Object.entries(row)
+    .map(([column, value]) => `${column}=${value}`)
+    .sort()
+    .join();
+
+const rowsIn = settings =>
+  inStorage(settings, database =>
+    database.read(async db => {
+      const tables = {};
+      for (const { name } of await db.introspection.getTables()) {
+        if (AMENDED.test(name)) continue;
+        const { rows } = await sql`select * from ${sql.table(name)}`.execute(
+          db,
+        );
+        tables[name] = rows.map(asText).sort();
+      }
+      return tables;
+    }),
+  );
+
+test('the rows of every table survive a move to PostgreSQL, a backup and a restore', async () => {
+  const first = haulbook.sqliteSettings();
+  await seedFirm(first, makeEveryWrite);
+  const rows = await rowsIn(first);
+  const empty = Object.keys(rows).filter(name => rows[name].length === 0);
+  expect(empty.sort()).toEqual(LEFT_EMPTY);
+
+  async function expectWhole(settings, ...command) {
+    expect(await haulbook.run(settings, ...command)).toMatchObject(succeeded);
+    expect(await rowsIn(settings)).toEqual(rows);
+    expect(await haulbook.run(settings, 'verify')).toMatchObject(succeeded);
+  }
+  const moved = { ...(await haulbook.newSettings()), ...first };
+  const file = path.join(haulbook.newFolder(), 'backup.sqlite');
+  await expectWhole(moved, 'migrate-to-postgres');
+  expect(await haulbook.run(moved, 'backup', file)).toMatchObject(succeeded);
+  await expectWhole(await haulbook.newSettings(), 'restore', file);
+  await expectWhole(haulbook.sqliteSettings(), 'restore', file);
+}, 180_000);
