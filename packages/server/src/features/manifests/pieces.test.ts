@@ -103,7 +103,7 @@ describe('when two of three pieces have arrived', () => {
         id: sheet.id,
         body: { code: 'DEL000001P3' },
       }),
-    ).rejects.toThrow('Send this one after them');
+    ).rejects.toThrow('send it to be scanned off the vehicle');
     const next = await sendOff(admin, [await firm.book()]);
     const body = { code: 'DEL000001P3' };
     await admin.countUnlistedPiece({ id: next.id, body });
