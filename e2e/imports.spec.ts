@@ -74,14 +74,15 @@ test('ready rows are saved, and the problems are then mended and saved', async (
   await press(page, /^Phone/);
   await answer(page, 'Phone', '98765 43210', 'Save');
   await press(page, /Summit Pharma/);
-  const slow = Promise.withResolvers<void>();
+  let release;
+  const held = new Promise(resolve => (release = resolve));
   await page.route(`**/imports/${id}`, async route => {
-    if (route.request().method() === 'PATCH') await slow.promise;
+    if (route.request().method() === 'PATCH') await held;
     await route.continue();
   });
   await choose(page, /^Destination/, 'MAA');
   await sees(page, 'Checking the rows');
-  slow.resolve();
+  release();
   await sees(page, 'No problems');
   await press(page, 'Book 2');
   await sees(page, '3 bookings');

@@ -33,7 +33,7 @@ function sampleOf(bytes: Buffer) {
 }
 
 const USUAL = /^(UTF-|windows-1252|ISO-8859-1$)/;
-const NEAR_TIE = 10;
+const NEAR_TIE = 7;
 
 /** A list of names gives the library little to go on, so a near tie goes to the usual encodings. */
 function encodingOf(bytes: Buffer) {
