@@ -4,6 +4,7 @@ import {
   button,
   chooseBranch,
   chooseCustomer,
+  chooseRecent,
   editContact,
   expect,
   field,
@@ -114,8 +115,7 @@ test('Recent fills in around what was typed', async ({
   await chooseCustomer(page);
   await fillIn(page, { Pieces: '7', Description: 'Samples' });
   await input(page, 'Payment').selectOption('TO_PAY');
-  await press(page, 'Recent');
-  await press(page, /^Marine Drapery/);
+  await chooseRecent(page);
   await fillIn(page, { Weight: '2', Freight: '900' });
   await press(page, 'Save');
   await expect(heading(page, 'DEL000002')).toBeVisible();

@@ -4,6 +4,7 @@ import {
   BOX,
   button,
   chooseCustomer,
+  chooseRecent,
   confirm,
   editContact,
   expect,
@@ -147,8 +148,7 @@ test('Recent repeats a booking but for its weight and freight', async ({
 
   await press(page, 'New Booking');
   await chooseCustomer(page);
-  await press(page, 'Recent');
-  await press(page, /^Marine Drapery/);
+  await chooseRecent(page);
   await fillIn(page, { Weight: '15', Freight: '1200' });
   await press(page, 'Save');
 

@@ -1,3 +1,4 @@
+import { dialog, row } from './locators';
 import { chooseBranch, fillIn, press } from './steps';
 
 /** 12 kg by volume. */
@@ -6,6 +7,12 @@ export const BOX = { Length: '50', Width: '40', Height: '30' };
 export async function chooseCustomer(page, name = /^Lotus Textiles/) {
   await press(page, /^Customer/);
   await press(page, name);
+}
+
+/** The form under the sheet offers the same name. */
+export async function chooseRecent(page) {
+  await press(page, 'Recent');
+  await row(dialog(page), /^Marine Drapery/).click();
 }
 
 /** The consignee's city chooses the destination. */
