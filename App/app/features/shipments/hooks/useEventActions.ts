@@ -13,7 +13,6 @@ import {
 import { type Action, dialogs, useFormat } from '@app/components';
 import { useOrg, useQueuedConfirmation, useSubmit } from '@app/data';
 import { branchLabel, useBranches } from '@app/features/branches';
-import { useFindPieces } from '@app/features/dock';
 
 import { moneyNotices } from '../money-notices';
 import type { ShownShipment } from '../unsent';
@@ -25,7 +24,6 @@ export function useEventActions(shipment: ShownShipment) {
   const format = useFormat();
   const { branches } = useBranches();
   const org = useOrg();
-  const findPieces = useFindPieces();
   const submit = useSubmit('addShipmentEvent');
   const confirm = useQueuedConfirmation('addShipmentEvent');
   // A note that met a conflict can be saved again once the screen has refreshed.
@@ -77,6 +75,7 @@ export function useEventActions(shipment: ShownShipment) {
     action: 'return' | 'cancel',
     title: string,
     confirmLabel: string,
+    branchId?: string,
   ) =>
     confirm(shipment, current => ({
       title,
@@ -88,9 +87,21 @@ export function useEventActions(shipment: ShownShipment) {
       confirmLabel,
       cancelLabel: 'Keep it',
       destructive: true,
-      body: note => eventOf(action, { note }),
+      body: note => eventOf(action, { note, branchId }),
       summary: summaryOf(action),
     }));
+
+  const askWhere = (title: string, onChosen: (branchId: string) => unknown) =>
+    dialogs.menu({
+      title,
+      items: branches.map(branch => ({
+        label: branchLabel(branch),
+        onPress: () => onChosen(branch.id),
+      })),
+    });
+
+  const askToReturn = (branchId?: string) =>
+    askReason('return', 'Return this shipment?', 'Mark returned', branchId);
 
   const askReceiver = () =>
     confirm(shipment, ({ paymentMode, toCollect }) => ({
@@ -117,16 +128,9 @@ export function useEventActions(shipment: ShownShipment) {
     found: {
       label: 'Found…',
       onPress: () =>
-        shipment.pieces > 1
-          ? findPieces(shipment)
-          : dialogs.menu({
-              title: 'Where was it found?',
-              items: branches.map(branch => ({
-                label: branchLabel(branch),
-                onPress: () =>
-                  move('found', { branchId: branch.id, note: 'Found' }),
-              })),
-            }),
+        askWhere('Where was it found?', branchId =>
+          move('found', { branchId, note: 'Found' }),
+        ),
     },
     sendOut: { label: 'Out for delivery', onPress: () => move('sendOut') },
     deliver: { label: 'Delivered…', onPress: askReceiver },
@@ -155,7 +159,9 @@ export function useEventActions(shipment: ShownShipment) {
       label: 'Returned…',
       destructive: true,
       onPress: () =>
-        askReason('return', 'Return this shipment?', 'Mark returned'),
+        shipment.short
+          ? askWhere('Where does its return start?', askToReturn)
+          : askToReturn(),
     },
     cancel: {
       label: 'Cancel booking…',
