@@ -9,6 +9,7 @@ import {
   button,
   choose,
   expect,
+  field,
   fillIn,
   press,
   row,
@@ -68,4 +69,21 @@ test('Operations sees a branch’s cash, and can’t clear it', async ({
   await row(page, 'Van driver').click();
   await sees(page, 'No change at one stop');
   await expect(button(page, 'Take hand-over')).toHaveCount(0);
+});
+
+test('a driver’s shortfall isn’t taken as paid without a count', async ({
+  page,
+  firm,
+  signIn,
+}) => {
+  await evening(firm);
+  await signIn(firm.admin, 'cash');
+  await row(page, 'Van driver').click();
+  await press(page, 'Take hand-over');
+  await expect(field(page, 'Counted')).toHaveValue('');
+  await fillIn(page, { Counted: '0', Note: 'Written off' });
+  await press(page, /^Save$/);
+  await expect
+    .poll(async () => (await firm.admin.listCashHandovers({})).items)
+    .toMatchObject([{ amount: '0.00', difference: '-10.00' }]);
 });

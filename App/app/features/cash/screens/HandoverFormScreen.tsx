@@ -5,7 +5,7 @@ import {
   cashHandoverInput,
   type CashHolderDetail,
   compareMoney,
-  maxMoney,
+  isPositive,
   NO_MONEY,
 } from '@haulbook/data';
 
@@ -26,6 +26,12 @@ import { DifferencePill } from '../components/DifferencePill';
 
 const schema = cashHandoverInput.omit({ holderId: true });
 
+/** A shortfall may never be paid, so Save alone mustn't say that it was. */
+function offeredCount({ kind, amount }: CashHolderDetail) {
+  if (!isPositive(amount)) return NO_MONEY;
+  return kind === 'DRIVER' ? '' : amount;
+}
+
 export function HandoverFormScreen({ route }: ScreenProps<'HandoverForm'>) {
   const { data, state } = useRead('getCashHolder', { id: route.params.id });
   if (!data) return <Screen title="Hand-over" state={state} />;
@@ -41,7 +47,7 @@ function HandoverForm({ holder }: { holder: CashHolderDetail }) {
   const [opened] = useState(holder);
   const form = useForm(schema, {
     draft: 'hand-over',
-    defaultValues: { amount: maxMoney(opened.amount, NO_MONEY), note: '' },
+    defaultValues: { amount: offeredCount(opened), note: '' },
     async onSubmit(count, key) {
       const saved = await handOver(
         opened,
