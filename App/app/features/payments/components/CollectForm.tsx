@@ -60,7 +60,14 @@ function Receipt({
   queuedId,
   values,
   refusal,
-  shipment: { waybill, customerId, customerName: partyName, toCollect, runId },
+  shipment: {
+    waybill,
+    customerId,
+    customerName: partyName,
+    toCollect,
+    runId,
+    paymentMode,
+  },
 }: Props & { shipment: ShipmentSummary }) {
   const { today, money } = useFormat();
   // A queued receipt is already counted as collected, so the server judges its edits.
@@ -68,14 +75,15 @@ function Receipt({
   const record = useRecordPayment(queuedId);
   const shareReceipt = useShareReceipt();
   const wantsReceipt = useRef(false);
-  const isOffice = useCan('bill');
+  // A sender pays at a counter, wherever the shipment is by then.
+  const isAtDoor = !useCan('bill') && paymentMode === 'TO_PAY';
 
   async function save(entry: PaymentEntry, id: string) {
     const more = {
       partyId: customerId,
       shipmentId,
       allocations: [],
-      runId: isOffice ? null : runId,
+      runId: isAtDoor ? runId : null,
     };
     const send = (excessAsAdvance?: true) =>
       record(entry, { ...more, excessAsAdvance }, { id, partyName });
