@@ -29,7 +29,11 @@ async function newRun({ firm, signIn }) {
   };
 }
 
-export const notConfirmed = ['scanOntoDeliveryRun', 'tickDeliveryRun'];
+export const notConfirmed = [
+  'reportRunStarted',
+  'scanOntoDeliveryRun',
+  'tickDeliveryRun',
+];
 
 export const ownQuestions = ['deliveries/questions.ts'];
 

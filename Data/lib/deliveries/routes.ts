@@ -12,6 +12,8 @@ import {
   runChecklistSchema,
   runScanAnswerSchema,
   runScanInput,
+  runStartedInput,
+  runTallySchema,
   runTickAnswerSchema,
   runTickInput,
 } from './schema';
@@ -121,6 +123,16 @@ export const deliveryRoutes = defineRoutes({
     summary: 'Start a run, which sends its shipments out for delivery',
     permission: 'operate',
     response: deliveryRunSchema,
+  },
+  reportRunStarted: {
+    method: 'POST',
+    path: '/delivery-runs/:id/started',
+    summary:
+      'Report that the driver is making stops, which starts the run if nobody has',
+    permission: 'operate',
+    body: runStartedInput,
+    response: runTallySchema,
+    queued: true,
   },
   closeDeliveryRun: {
     method: 'POST',

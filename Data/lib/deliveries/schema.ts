@@ -36,6 +36,8 @@ export const runScanInput = z.object({
   at: tickedAt,
 });
 
+export const runStartedInput = z.object({ at: field.deviceTime });
+
 export const closeRunInput = z.object({
   cashHandedIn: field.money,
   note: field.optionalText().nullish().describe('Needed for any difference'),
@@ -127,7 +129,7 @@ export const runChecklistSchema = z.object({
 });
 
 /** The answer to a scan, which stays this small however full the run is. */
-const runTallySchema = deliveryRunSummarySchema.pick({
+export const runTallySchema = deliveryRunSummarySchema.pick({
   id: true,
   number: true,
   stopCount: true,

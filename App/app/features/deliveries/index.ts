@@ -1,6 +1,7 @@
 import type { Screens } from '@app/navigation';
 
 import { scanKind, tickKind } from './queue/checklist';
+import { startKind } from './queue/start';
 import { CloseRunScreen } from './screens/CloseRunScreen';
 import {
   DeliveryRunScreen,
@@ -56,4 +57,4 @@ export const screens: Screens = {
   },
 };
 
-export const queueKinds = [tickKind, scanKind];
+export const queueKinds = [tickKind, scanKind, startKind];

@@ -21,6 +21,13 @@ export const isToDeliver = ({ outcome, takenOff }: RunStop) =>
 export const mayTryAgain = ({ outcome, takenOff, status }: RunStop) =>
   Boolean(outcome) && !takenOff && status === 'OUT_FOR_DELIVERY';
 
+/** Lost, or given to another driver: it won't come back with this one. */
+export const hasLeftRun = ({ outcome, takenOff }: RunStop) =>
+  Boolean(takenOff) && outcome !== 'DELIVERED';
+
+export const comesBack = ({ outcome, takenOff }: RunStop) =>
+  !takenOff && outcome !== 'DELIVERED';
+
 export const isUncollected = (stop: RunStop) =>
   stop.outcome === 'DELIVERED' && isPositive(dueAtDoor(stop));
 

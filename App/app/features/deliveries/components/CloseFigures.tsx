@@ -1,12 +1,9 @@
+import { useMemo } from 'react';
 import { useWatch } from 'react-hook-form';
+import { cloneDeep, mapValues } from 'es-toolkit';
 import { NIL } from 'uuid';
 
-import {
-  countsAsStop,
-  type DeliveryRun,
-  dueAtDoor,
-  NO_MONEY,
-} from '@haulbook/data';
+import { type DeliveryRun, dueAtDoor, NO_MONEY } from '@haulbook/data';
 
 import {
   dotted,
@@ -23,30 +20,42 @@ import { listSome } from '@app/features/dock';
 
 import { runAfterWork, workOf } from '../outcomes';
 import { type CloseEntry, type CloseValues, endingsOf } from '../paper';
-import { isToDeliver, isUncollected } from '../stops';
+import { comesBack, isToDeliver, isUncollected } from '../stops';
 
 import { CollectedRows, DifferenceRow } from './CashRows';
 
 type Form = SchemaForm<CloseValues, CloseEntry>;
 
 /** The run as it will close, with what has been typed from paper. */
+function useRunAsEntered(run: DeliveryRun, control: Form['control']) {
+  const { today, money } = useFormat();
+  // Only a name's first letter changes a figure, so a long round isn't added up at each key.
+  const entries = useWatch({
+    control,
+    name: 'entries',
+    compute: typed =>
+      mapValues(typed, entry => ({
+        ...cloneDeep(entry),
+        receiverName: entry.receiverName.trim().slice(0, 1),
+      })),
+  });
+  return useMemo(() => {
+    const context = { run, formId: NIL, date: today, format: { money } };
+    return runAfterWork(
+      run,
+      endingsOf(run, entries).flatMap(ending => workOf(ending, context)),
+    );
+  }, [run, entries, today, money]);
+}
+
 export function CloseFigures({
   run,
   control,
 }: { run: DeliveryRun } & Pick<Form, 'control'>) {
   const format = useFormat();
-  const [entries, handedIn] = useWatch({
-    control,
-    name: ['entries', 'cashHandedIn'],
-  });
-  const context = { run, formId: NIL, date: format.today, format };
-  const shown = runAfterWork(
-    run,
-    endingsOf(run, entries).flatMap(ending => workOf(ending, context)),
-  );
-  const back = shown.stops.filter(
-    stop => countsAsStop(stop) && stop.outcome !== 'DELIVERED',
-  );
+  const shown = useRunAsEntered(run, control);
+  const handedIn = useWatch({ control, name: 'cashHandedIn' });
+  const back = shown.stops.filter(comesBack);
   const unvisited = shown.stops.filter(isToDeliver).length;
   const uncollected = shown.stops.filter(isUncollected);
 

@@ -1,4 +1,4 @@
-import { orderBy } from 'es-toolkit';
+import { orderBy, partition } from 'es-toolkit';
 
 import type { DeliveryRun, RunStop } from '@haulbook/data';
 
@@ -16,6 +16,8 @@ import { useIsMine } from '../hooks/useIsMine';
 import { useRunActions } from '../hooks/useRunActions';
 import { useRunQueue } from '../hooks/useRunQueue';
 import {
+  comesBack,
+  hasLeftRun,
   isToDeliver,
   isUncollected,
   mayTryAgain,
@@ -34,16 +36,12 @@ const TO_DELIVER = 'To deliver';
 function rowsOf({ status, stops }: DeliveryRun) {
   const section = (title: string, some: RunStop[]) =>
     some.map(stop => ({ title, visit: [stop] as Visit }));
-  const gone = stops.filter(stop => stop.takenOff && !stop.outcome);
-  const rest = stops.filter(stop => !gone.includes(stop));
+  const [gone, rest] = partition(stops, hasLeftRun);
   if (status === 'CLOSED') {
-    const isDelivered = (stop: RunStop) => stop.outcome === 'DELIVERED';
+    const [back, delivered] = partition(rest, comesBack);
     return [
-      ...section(
-        'Back at branch',
-        rest.filter(stop => !isDelivered(stop)),
-      ),
-      ...section('Delivered', rest.filter(isDelivered)),
+      ...section('Back at branch', back),
+      ...section('Delivered', delivered),
       ...section('Taken off this run', gone),
     ];
   }
@@ -148,9 +146,9 @@ export function RunStops({
       }
     >
       {status === 'OPEN' ? (
-        <Banner tone={mayChange ? 'warning' : 'info'}>
+        <Banner>
           {mayChange
-            ? 'As far as this device knows, this run hasn’t started. Its outcomes can be saved only once it has.'
+            ? 'If the office hasn’t started this run, your first stop does.'
             : 'This run hasn’t started.'}
         </Banner>
       ) : (

@@ -12,9 +12,20 @@ import {
 import { dotted, Row, Text, useFormat } from '@app/components';
 import { unbroken } from '@app/features/dock';
 
-import { attemptsInWords, isUncollected, type Visit } from '../stops';
+import {
+  attemptsInWords,
+  hasLeftRun,
+  isUncollected,
+  type Visit,
+} from '../stops';
 
 import { StopPills } from './StopPills';
+
+export const callAction = ({ name, phone }: RunStop['consignee']) => ({
+  label: 'Call',
+  accessibilityLabel: `Call ${name}, ${formatPhone(phone)}`,
+  onPress: () => Linking.openURL(`tel:${phone}`),
+});
 
 export function VisitRow({
   visit,
@@ -24,7 +35,7 @@ export function VisitRow({
   onPress: () => unknown;
 }) {
   const [{ consignee, waybill }] = visit;
-  const { name, address, phone } = consignee;
+  const { name, address } = consignee;
   const contents = dotted(
     visit.length > 1 ? countOf(visit.length, 'shipment') : waybill,
     unbroken(formatPieces(sumBy(visit, stop => stop.pieces))),
@@ -36,13 +47,7 @@ export function VisitRow({
       subtitle={`${address}\n${contents}`}
       pill={<StopPills stops={visit} />}
       onPress={onPress}
-      actions={[
-        {
-          label: 'Call',
-          accessibilityLabel: `Call ${name}, ${formatPhone(phone)}`,
-          onPress: () => Linking.openURL(`tel:${phone}`),
-        },
-      ]}
+      actions={[callAction(consignee)]}
     />
   );
 }
@@ -63,7 +68,8 @@ export function EndedRow({ stop, isUnsent, onPress }: Props) {
       subtitle={dotted(
         stop.waybill,
         outcomeAt && format.time(outcomeAt),
-        outcome ? stop.reason || stop.receiverName : takenOff || 'Not visited',
+        stop.reason || stop.receiverName,
+        hasLeftRun(stop) ? takenOff : !outcome && 'Not visited',
         stop.signed && 'signed',
         isUnsent ? 'waiting to sync' : stop.late && 'synced after the close',
       )}

@@ -22,7 +22,7 @@ import { useAppNavigation } from '@app/navigation';
 import { PAID_IN_CASH, runAfterWork, workOf } from '../outcomes';
 import { BLANK_ENTRY, closeFormSchema, endingsOf } from '../paper';
 import { confirmExcess } from '../questions';
-import { dueFor, isToDeliver, isUncollected } from '../stops';
+import { comesBack, dueFor, isToDeliver, isUncollected } from '../stops';
 
 import { useRunQueue } from './useRunQueue';
 
@@ -32,7 +32,7 @@ function closeOf(
   counted: { cashHandedIn: Money; note: string },
   format: Format,
 ) {
-  const { number, stops, stopCount, deliveredCount, cashCollected } = run;
+  const { number, stops, deliveredCount, cashCollected } = run;
   if (run.status === 'CLOSED') {
     throw conflict('RUN_CLOSED', `${run.closedBy} has just closed ${number}`);
   }
@@ -41,7 +41,7 @@ function closeOf(
   const unvisited = stops.filter(isToDeliver).length;
   const uncollected = dueFor(stops.filter(isUncollected));
   const lines = [
-    `${deliveredCount} delivered, and ${stopCount - deliveredCount} back at the branch.`,
+    `${deliveredCount} delivered, and ${stops.filter(comesBack).length} back at the branch.`,
     unvisited > 0 && `No outcome is known for ${countOf(unvisited, 'stop')}.`,
     `${format.money(cashCollected)} collected, and ${format.money(cashHandedIn)} handed in${difference ? `: ${difference}` : ''}.`,
     isPositive(uncollected) &&

@@ -12,7 +12,7 @@ import {
 } from '@haulbook/data';
 
 import { dialogs, dotted, useFormat } from '@app/components';
-import { useForm } from '@app/data';
+import { useForm, useSubmit } from '@app/data';
 import { useAppNavigation } from '@app/navigation';
 
 import {
@@ -40,6 +40,7 @@ export function useStopForm(run: DeliveryRun, opened: Visit) {
   const navigation = useAppNavigation();
   const format = useFormat();
   const { store } = useRunQueue(run.id);
+  const reportStart = useSubmit('reportRunStarted');
   const attempt = useRef<Attempt>(undefined);
   const isOnlyMoney = opened[0].outcome === 'DELIVERED';
 
@@ -65,6 +66,10 @@ export function useStopForm(run: DeliveryRun, opened: Visit) {
         how: attempt.current ?? { ...entered, paid },
       };
       if (!(await confirmExcess([ending], format))) return false;
+      if (run.status === 'OPEN') {
+        const input = { id: run.id, body: {} };
+        await reportStart(input, { summary: run.number, wait: false });
+      }
       await store(workOf(ending, { run, formId, date: format.today, format }));
       const taken = takenFor(chosen, paid);
       dialogs.toast(

@@ -44,7 +44,7 @@ function runAfterTick(run: DeliveryRun, item: Draft<'tickDeliveryRun'>) {
 }
 
 /** With its time, a run that has closed meanwhile still takes it. */
-const timed = <Input extends { body: object }>({
+export const timed = <Input extends { body: object }>({
   input,
 }: {
   input: Input;

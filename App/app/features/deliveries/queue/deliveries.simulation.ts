@@ -34,6 +34,17 @@ export const scripts = {
       expect(await savedOn(firm, runTicks.run)).toEqual(new Set(ticked));
     },
   },
+  reportRunStarted: {
+    setUp: async ({ firm }) => ({
+      unstartedRun: await openRun(firm, await arrived(firm)),
+    }),
+    next: ({ unstartedRun: { id } }) => ({ input: { id, body: {} } }),
+    async check({ firm, unstartedRun: { id }, made, saved }) {
+      expect(saved).toEqual(made);
+      const { status } = await firm.admin.getDeliveryRun({ id });
+      expect(status).toBe(made.length > 0 ? 'OUT' : 'OPEN');
+    },
+  },
   scanOntoDeliveryRun: {
     setUp: async ({ firm }) => ({ runScans: await runAndParcels(firm, 5) }),
     next({ runScans: { run, parcels }, dice }) {

@@ -16,8 +16,7 @@ export function DeliveryRunScreen({ route }: ScreenProps<'DeliveryRunDetail'>) {
   if (!run) return <Screen title="Delivery run" state={state} />;
 
   // A phone can lose its signal before it hears that the run has started.
-  const hasLeft = wantsStops || run.stops.some(stop => stop.outcome);
-  if (!mayOperate || run.status !== 'OPEN' || (hasLeft && !isOnline)) {
+  if (!mayOperate || run.status !== 'OPEN' || (wantsStops && !isOnline)) {
     return <RunStops run={run} state={state} />;
   }
   return (
@@ -26,7 +25,7 @@ export function DeliveryRunScreen({ route }: ScreenProps<'DeliveryRunDetail'>) {
         <Banner
           action={{ label: 'Show stops', onPress: () => setWantsStops(true) }}
         >
-          Has the office started this run?
+          Already on the road?
         </Banner>
       )}
     </RunChecklist>

@@ -28,6 +28,7 @@ import { useReportDamage } from '@app/features/exceptions';
 import type { ScreenProps } from '@app/navigation';
 
 import { PaidFields } from '../components/PaidFields';
+import { callAction } from '../components/StopRows';
 import { useRun } from '../hooks/useRun';
 import { useStopForm } from '../hooks/useStopForm';
 import { dueFor, type Visit, visitFor } from '../stops';
@@ -77,8 +78,7 @@ function StopForm({ run, opened }: { run: DeliveryRun; opened: Visit }) {
 
   return (
     <FormScreen
-      title={consignee.name}
-      subtitle={`${consignee.address}\n${contents}`}
+      title="Stop"
       form={form}
       barAction={
         isOnlyMoney
@@ -102,6 +102,13 @@ function StopForm({ run, opened }: { run: DeliveryRun; opened: Visit }) {
       }
     >
       {news.length > 0 && <Banner tone="warning">{news.join('\n')}</Banner>}
+      <Group>
+        <Row
+          title={consignee.name}
+          subtitle={`${consignee.address}\n${contents}`}
+          actions={[callAction(consignee)]}
+        />
+      </Group>
       {visit.length > 1 && (
         <Group
           title="Shipments"

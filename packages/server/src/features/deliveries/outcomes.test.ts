@@ -1,3 +1,4 @@
+import { newId } from '../../db';
 import { newFirm, serverForTests } from '../../testing';
 import {
   arrived,
@@ -170,4 +171,48 @@ test('money reaches the books whatever run it names, and a repeat is flagged on 
   );
   expect(repeat.excess).toBe('90.00');
   expect((await admin.getDeliveryRun(run)).cashCollected).toBe('590.00');
+});
+
+test('a phone’s report starts a run that nobody has, as of its time, and only once', async () => {
+  const [parcel] = await arrived(firm);
+  const { id } = await openRun(firm, [parcel]);
+  const at = '2027-01-06T13:00:00.000Z';
+  const report = () => admin.reportRunStarted({ id, body: { at } });
+  server.setNow('2027-01-06T15:00:00Z');
+  await report();
+  await report();
+  await admin.createPayment(collecting(parcel, { runId: id }));
+  await admin.addShipmentEvent(delivering(parcel, { runId: id, at }));
+  await admin.closeDeliveryRun(closing({ id }, '590'));
+  await report();
+  expect(await admin.getDeliveryRun({ id })).toMatchObject({
+    status: 'CLOSED',
+    startedAt: at,
+    cashDifference: '0.00',
+    stops: [{ outcome: 'DELIVERED', outcomeAt: at }],
+  });
+});
+
+test('a removed driver’s day is handed in, and lands on the run', async () => {
+  const driver = await firm.addMember('OPS');
+  const [parcel] = await arrived(firm);
+  const { id } = await openRun(firm, [parcel]);
+  await admin.updateMember({ id: driver.memberId, body: { active: false } });
+  const items = Object.entries({
+    reportRunStarted: { id, body: {} },
+    createPayment: collecting(parcel, { runId: id }),
+    addShipmentEvent: delivering(parcel, { runId: id, signature: 'M1 1L9 9' }),
+  }).map(([name, input]) => ({
+    id: newId(),
+    name,
+    input,
+    summary: name,
+    queuedAt: ON_THE_ROAD,
+  }));
+  await driver.handInWork({ body: { orgId: firm.org.id, items } });
+  for (const item of items) await admin.acceptHandIn(item);
+  expect(await admin.getDeliveryRun({ id })).toMatchObject({
+    cashCollected: '590.00',
+    stops: [{ outcome: 'DELIVERED', signed: true }],
+  });
 });

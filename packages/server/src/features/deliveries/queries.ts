@@ -1,4 +1,4 @@
-import { orderBy, uniqBy } from 'es-toolkit';
+import { orderBy, pick, uniqBy } from 'es-toolkit';
 import { sql, type SqlBool } from 'kysely';
 import { z } from 'zod';
 
@@ -33,6 +33,9 @@ export async function getRunSummary(store: Store, id: string) {
   const [run] = await summariseRuns(store, [await getRunRow(store, id)]);
   return run!;
 }
+
+export const getRunTally = async (store: Store, id: string) =>
+  pick(await getRunSummary(store, id), ['id', 'number', 'stopCount']);
 
 function runsAt(store: Store, branchId?: string) {
   const rows = store.from('deliveryRuns').selectAll();

@@ -7,6 +7,7 @@ import { getDeliveryRunPdf } from './pdf';
 import {
   getDeliveryRun,
   getRunSummary,
+  getRunTally,
   listCurrentRuns,
   listDeliveryRuns,
   listDrivers,
@@ -15,10 +16,11 @@ import {
   closeDeliveryRun,
   createDeliveryRun,
   deleteDeliveryRun,
+  reportRunStarted,
   startDeliveryRun,
   updateDeliveryRun,
 } from './service';
-import { getRunTally, scanOntoDeliveryRun, tickDeliveryRun } from './ticks';
+import { scanOntoDeliveryRun, tickDeliveryRun } from './ticks';
 
 const {
   tickDeliveryRun: tickRoute,
@@ -40,6 +42,7 @@ export const deliveryEndpoints = [
       updateDeliveryRun,
       deleteDeliveryRun,
       startDeliveryRun,
+      reportRunStarted,
       closeDeliveryRun,
     },
     auditSubject({

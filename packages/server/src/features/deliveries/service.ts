@@ -1,5 +1,6 @@
 import {
   type Api,
+  believedEventTime,
   can,
   conflict,
   EMPTY_RUN_MESSAGE,
@@ -21,7 +22,7 @@ import {
 import { alreadyMoved } from '../dock';
 import { noteShipments } from '../shipments';
 
-import { getDeliveryRun, getRunRow } from './queries';
+import { getDeliveryRun, getRunRow, getRunTally } from './queries';
 import {
   addStops,
   findUnfit,
@@ -126,17 +127,30 @@ export async function deleteDeliveryRun(store: Store, { id }: { id: string }) {
   await store.deleteFrom('deliveryRuns').where('id', '=', id).execute();
 }
 
-export async function startDeliveryRun(store: Store, { id }: { id: string }) {
-  const run = await requireRun(store, id, 'OPEN');
-  const rows = await shipmentsOnRun(store, id);
+async function start(store: Store, run: DeliveryRunRow, at?: string | null) {
+  const rows = await shipmentsOnRun(store, run.id);
   if (rows.length === 0) throw conflict('RUN_EMPTY', EMPTY_RUN_MESSAGE);
   await store.patch('deliveryRuns', run, {
     status: 'OUT',
     movedBy: store.user.id,
-    startedAt: store.now,
+    startedAt: believedEventTime(at, store.now, run.createdAt).at,
   });
-  await sendOut(store, run, rows);
+  await sendOut(store, run, rows, at);
+}
+
+export async function startDeliveryRun(store: Store, { id }: { id: string }) {
+  await start(store, await requireRun(store, id, 'OPEN'));
   return getDeliveryRun(store, id);
+}
+
+/** From a phone that never heard of the start. Its outcomes and cash follow, and need a run that is out. */
+export async function reportRunStarted(
+  store: Store,
+  { id, body }: RouteRequest<Api['reportRunStarted']>,
+) {
+  const run = await getRunRow(store, id);
+  if (run.status === 'OPEN') await start(store, run, body.at);
+  return getRunTally(store, id);
 }
 
 export async function closeDeliveryRun(

@@ -1,4 +1,4 @@
-import { keyBy, partition, pick } from 'es-toolkit';
+import { keyBy, partition } from 'es-toolkit';
 
 import {
   type Api,
@@ -14,7 +14,7 @@ import { noteShipments } from '../shipments';
 
 import { findScanned } from './checklist';
 import { loadStopMaker } from './describe';
-import { getRunRow, getRunSummary } from './queries';
+import { getRunRow, getRunTally } from './queries';
 import { runMoved } from './service';
 import { addStops, findUnfit, removeStops, stopsOf } from './stops';
 
@@ -79,9 +79,6 @@ async function tick(store: Store, on: boolean, given: Tick) {
   }
   return refused;
 }
-
-export const getRunTally = async (store: Store, id: string) =>
-  pick(await getRunSummary(store, id), ['id', 'number', 'stopCount']);
 
 export async function tickDeliveryRun(
   store: Store,

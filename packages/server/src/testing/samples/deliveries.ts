@@ -37,6 +37,7 @@ export const SAMPLES = {
     body: { code: (await arrived(firm))[0].waybill },
   })),
   startDeliveryRun: on(open),
+  reportRunStarted: on(open, withBody({})),
   closeDeliveryRun: on(out, withBody({ cashHandedIn: '0' })),
 
   listCashHolders: plain,
@@ -53,7 +54,8 @@ export const ACCESS = {
     listCashHolders getCashHolder listCashHandovers`,
   'ADMIN OPS': `
     listDrivers createDeliveryRun updateDeliveryRun deleteDeliveryRun
-    tickDeliveryRun scanOntoDeliveryRun startDeliveryRun closeDeliveryRun`,
+    tickDeliveryRun scanOntoDeliveryRun startDeliveryRun reportRunStarted
+    closeDeliveryRun`,
   'ADMIN ACCOUNTS': `
     createCashHandover`,
 };
