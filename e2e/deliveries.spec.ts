@@ -1,6 +1,6 @@
 import { chunk, range } from 'es-toolkit';
 
-import { idsOf } from '../packages/server/src/testing';
+import { billingFor, idsOf } from '../packages/server/src/testing';
 import {
   closing,
   collecting,
@@ -474,6 +474,49 @@ test('a close needs the count, a note for a difference, and a word about an unvi
   await page.goto('operations/deliveries');
   await row(page, /^Cash/).click();
   await sees(page, '₹580.00');
+});
+
+test('two clerks who enter one sheet record its money once', async ({
+  page,
+  firm,
+  signIn,
+}) => {
+  const [shipment] = await atMumbai(firm, [TO_PAY]);
+  const { id } = await startRun(firm, [shipment]);
+  // This screen hears nothing of the other clerk.
+  await page.route(/\/changes/, () => {});
+  await signIn(await firm.addMember('OPS'), `delivery-runs/${id}/close`);
+  await fillIn(page, { 'Received by': 'Stores desk', 'Handed in': '590' });
+  await firm.admin.createPayment(collecting(shipment, { runId: id }));
+  await firm.admin.addShipmentEvent(delivering(shipment, { runId: id }));
+
+  await button(page, 'Close run').click();
+  await sees(page, `Someone else has just changed ${shipment.waybill}`);
+  expect((await firm.admin.listPayments({})).items).toHaveLength(1);
+});
+
+test('a round that syncs after its month is closed is in the books, and on the run', async ({
+  page,
+  firm,
+  server,
+  signIn,
+}) => {
+  server.setNow('2027-01-31T17:00:00Z');
+  await page.clock.setSystemTime('2027-01-31T17:00:00Z');
+  const { read } = await onTheRoad({ page, firm, signIn }, [TO_PAY]);
+  const regainSignal = await loseSignal(page);
+  await button(page, 'Next stop').click();
+  await endStop(page, '1 of 1 done');
+  server.setNow('2027-02-02T05:00:00Z');
+  await billingFor(firm, '2027-01-01').close('2027-01-31');
+
+  await regainSignal();
+  await expect
+    .poll(read)
+    .toMatchObject({ deliveredCount: 1, cashCollected: '590.00' });
+  expect((await firm.admin.listPayments({})).items).toMatchObject([
+    { date: '2027-02-01' },
+  ]);
 });
 
 test('a viewer reads a run, and can change nothing', async ({

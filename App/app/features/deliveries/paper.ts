@@ -2,6 +2,7 @@ import { z } from 'zod';
 
 import {
   ATTEMPTS,
+  compareMoney,
   type DeliveryRun,
   dueAtDoor,
   field,
@@ -55,3 +56,14 @@ export const endingsOf = (run: DeliveryRun, entries: CloseEntry['entries']) =>
       },
     };
   });
+
+/** Of the lines that were entered, those that somebody else has ended or been paid for since. */
+export const enteredTwice = (endings: Ending[], latest: DeliveryRun) =>
+  endings
+    .flatMap(ending => ending.stops)
+    .filter(shown => {
+      const stop = latest.stops.find(({ id }) => id === shown.id) ?? shown;
+      return (
+        stop.outcome || compareMoney(dueAtDoor(stop), dueAtDoor(shown)) < 0
+      );
+    });

@@ -1,68 +1,30 @@
 import { useEffect, useRef } from 'react';
 
 import {
-  cashDifferenceInWords,
   conflict,
   countOf,
-  countsAsStop,
   type DeliveryRun,
-  invalid,
-  isPositive,
-  LIMITS,
   localTime,
-  type Money,
   NO_MONEY,
-  sumMoney,
 } from '@haulbook/data';
 
-import { dialogs, type Format, useFormat } from '@app/components';
-import { useConfirmation, useForm } from '@app/data';
+import { dialogs, useFormat } from '@app/components';
+import { useConfirmation, useForm, useIsOnline, useReadOnce } from '@app/data';
+import { listSome } from '@app/features/dock';
 import { useAppNavigation } from '@app/navigation';
 
-import { PAID_IN_CASH, runAfterWork, workOf } from '../outcomes';
-import { BLANK_ENTRY, closeFormSchema, endingsOf } from '../paper';
+import { checkCount, closeOf } from '../closing';
+import { type Ending, PAID_IN_CASH, runAfterWork, workOf } from '../outcomes';
+import {
+  BLANK_ENTRY,
+  closeFormSchema,
+  endingsOf,
+  enteredTwice,
+} from '../paper';
 import { confirmExcess } from '../questions';
-import { comesBack, dueFor, isToDeliver, isUncollected } from '../stops';
+import { isToDeliver } from '../stops';
 
 import { useRunQueue } from './useRunQueue';
-
-/** All that the screen shows of a run. It is asked only if a stop has no outcome, or after a change. */
-function closeOf(
-  run: DeliveryRun,
-  counted: { cashHandedIn: Money; note: string },
-  format: Format,
-) {
-  const { number, stops, deliveredCount, cashCollected } = run;
-  if (run.status === 'CLOSED') {
-    throw conflict('RUN_CLOSED', `${run.closedBy} has just closed ${number}`);
-  }
-  const { cashHandedIn, note } = counted;
-  const difference = cashDifferenceInWords(cashHandedIn, cashCollected, format);
-  const unvisited = stops.filter(isToDeliver).length;
-  const uncollected = dueFor(stops.filter(isUncollected));
-  const lines = [
-    `${deliveredCount} delivered, and ${stops.filter(comesBack).length} back at the branch.`,
-    unvisited > 0 && `No outcome is known for ${countOf(unvisited, 'stop')}.`,
-    `${format.money(cashCollected)} collected, and ${format.money(cashHandedIn)} handed in${difference ? `: ${difference}` : ''}.`,
-    isPositive(uncollected) &&
-      `${format.money(uncollected)} is delivered, and not collected.`,
-  ];
-  return {
-    title: `Close ${number}?`,
-    message: lines.filter(Boolean).join('\n'),
-    confirmLabel: 'Close run',
-    covers: [
-      stops.filter(countsAsStop).map(({ id, outcome }) => [id, outcome]),
-      sumMoney(run.receipts.map(({ amount }) => amount)),
-    ],
-    askFirst: unvisited > 0 ? undefined : (false as const),
-    prompt:
-      difference && !note
-        ? { label: 'Note on the difference', maxLength: LIMITS.noteLength }
-        : undefined,
-    body: (typed: string) => ({ cashHandedIn, note: note || typed }),
-  };
-}
 
 /** The evening's form: outcomes from paper go through the queue, and then the run is closed. */
 export function useCloseForm(run: DeliveryRun) {
@@ -70,6 +32,8 @@ export function useCloseForm(run: DeliveryRun) {
   const format = useFormat();
   const { store, sendBefore, unsent } = useRunQueue(run.id);
   const closeRun = useConfirmation('closeDeliveryRun');
+  const read = useReadOnce();
+  const isOnline = useIsOnline();
   const onlyOutcomes = useRef(false);
   const day = localTime(
     format.timeZone,
@@ -92,9 +56,10 @@ export function useCloseForm(run: DeliveryRun) {
       );
       const shown = runAfterWork(run, work);
       const counted = { cashHandedIn: typed.cashHandedIn || NO_MONEY, note };
-      if (!onlyOutcomes.current) checkCount(shown, typed.cashHandedIn, note);
+      if (!onlyOutcomes.current) checkCount(shown, { ...typed, note }, format);
       if (!(await confirmExcess(endings, format))) return false;
 
+      await checkNotEntered(endings);
       await store(work);
       // If an outcome is refused, its line comes back, and must not offer the money again.
       for (const { name, input } of work) {
@@ -117,19 +82,18 @@ export function useCloseForm(run: DeliveryRun) {
     },
   });
 
-  function checkCount(
-    { cashCollected }: DeliveryRun,
-    handedIn: Money,
-    note: string,
-  ) {
-    if (!handedIn && isPositive(cashCollected)) {
-      throw invalid('cashHandedIn', 'Count the cash, and enter it');
-    }
-    const difference =
-      handedIn && cashDifferenceInWords(handedIn, cashCollected, format);
-    if (difference && !note) {
-      throw invalid('note', `Say why it is ${difference}`);
-    }
+  /** The screen can be seconds behind, and queued money is never refused. */
+  async function checkNotEntered(endings: Ending[]) {
+    if (!isOnline || endings.length === 0) return;
+    const latest = await read('getDeliveryRun', { id: run.id }).catch(
+      () => run,
+    );
+    const twice = enteredTwice(endings, latest).map(stop => stop.waybill);
+    if (twice.length === 0) return;
+    throw conflict(
+      'STOP_CHANGED',
+      `Someone else has just changed ${listSome(twice)}. Nothing was saved, so check the figures and try again`,
+    );
   }
 
   // A shipment may join the run while this is open.
