@@ -16,6 +16,7 @@ import { nameFinder, type NameMatch } from './names';
 import {
   isCommonKey,
   nameWordsOf,
+  otherPurposeIn,
   referenceNumbersIn,
   signsIn,
   withoutLeadingZeros,
@@ -133,6 +134,7 @@ export function readClues(line: LineFacts, books: Books) {
   return {
     line,
     day: dayNumberOf(line.date),
+    words,
     signs: signsIn(text),
     references: referenceNumbersIn(text),
     serials: serialsIn(text, ANY_SERIAL),
@@ -148,3 +150,13 @@ export function readClues(line: LineFacts, books: Books) {
   };
 }
 export type Clues = ReturnType<typeof readClues>;
+
+/** Wages may go to someone who is also a vendor. Once such text has been matched to the party, it is theirs. */
+export function purposeDoubt(
+  { words, mentioned }: Clues,
+  party: Pick<PayerFacts, 'id' | 'name'>,
+) {
+  const word = otherPurposeIn(words, party.name);
+  const lead = mentioned.find(one => one.party.id === party.id);
+  return word && !lead?.taught ? `The text says “${word}”` : undefined;
+}

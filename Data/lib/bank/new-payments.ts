@@ -1,7 +1,7 @@
 import { formatDate } from '../core';
 import { type OpenBalance, takeShares } from '../reconciliation';
 
-import { isIdentified, type Lead, leadTo } from './clues';
+import { isIdentified, type Lead, leadTo, purposeDoubt } from './clues';
 import type { PayerFacts } from './facts';
 import { type Fit, fitsOf, isExact, oldestFirst } from './fits';
 import { proposeNewPayment } from './proposals';
@@ -13,6 +13,9 @@ type TwinOf = (line: Line, partyId: string) => Entry | undefined;
 
 const takenBy = ({ hundredths, withheld }: Fit['shares'][number]) =>
   hundredths + withheld;
+
+const isNamedInFull = ({ rule, lead }: Fit) =>
+  rule === 'NAMED' && lead.named.length > 0;
 
 const isUntouched = (fit: Fit, before: Map<OpenBalance, number>) =>
   fit.shares.every(({ balance }) => balance.left === before.get(balance));
@@ -51,6 +54,7 @@ export function newPaymentSteps(work: Work, twinOf: TwinOf) {
       (twin &&
         `It may be the ${entryNoun(twin)} recorded on ${formatDate(twin.date, line.line.date)}`) ||
       ownDoubt ||
+      (!isNamedInFull(fit) && purposeDoubt(line, fit.lead.party)) ||
       (line.signs.returned && 'The text says that money came back') ||
       (line.setAside && 'Such text was set aside before');
     work.propose(line, proposeNewPayment(line.line, fit, doubt, books.region));
@@ -76,7 +80,8 @@ export function newPaymentSteps(work: Work, twinOf: TwinOf) {
         outbid.has(line) &&
         `Another line fits the same ${documentNoun(best.lead.party)}`;
       const fit = isUntouched(best, before) ? best : rankFits(line, books).best;
-      if (fit) take(line, fit, doubt ?? contest);
+      if (fit)
+        take(line, fit, fit === best ? (doubt ?? contest) : contest || doubt);
     }
   }
 

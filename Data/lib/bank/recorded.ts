@@ -3,7 +3,7 @@ import { range, uniq } from 'es-toolkit';
 import { formatDate } from '../core';
 import { listNumbers } from '../reconciliation';
 
-import { isIdentified } from './clues';
+import { isIdentified, purposeDoubt } from './clues';
 import { indexBy, isRound } from './facts';
 import { documentsOf, isExact } from './fits';
 import { proposeRecorded } from './proposals';
@@ -90,6 +90,12 @@ function methodDoubt({ signs, references }: Line, entry: Entry) {
 export const paysAnother = ({ alone }: Line, entry: Entry) =>
   alone.best?.rule === 'NAMED' && entry.spent;
 
+/** An advance or a refund that is in the books is what its line says. */
+const otherPurposeDoubt = (line: Line, entry: Entry) =>
+  entry.kind === 'PAYMENT' &&
+  entry.spent &&
+  purposeDoubt(line, { id: entry.partyId, name: entry.partyName });
+
 function partyDoubt(line: Line, entry: Entry) {
   const lead = line.mentioned.find(({ party }) => party.id === entry.partyId);
   const rival = line.alone.fits.find(
@@ -109,7 +115,7 @@ function partyDoubt(line: Line, entry: Entry) {
     line.alone.fits.find(fit => fit.lead === lead && isExact(fit));
   return unpaid
     ? `It may also be a new payment, for ${listNumbers(documentsOf(unpaid))}`
-    : methodDoubt(line, entry);
+    : methodDoubt(line, entry) || otherPurposeDoubt(line, entry);
 }
 
 /** The steps that match one line to one payment, refund or reversal of the same amount. */
@@ -177,6 +183,7 @@ export function recordedSteps(work: Work) {
             ),
       doubt: (line, entry) =>
         methodDoubt(line, entry) ||
+        otherPurposeDoubt(line, entry) ||
         (line.setAside && 'Such text was set aside before') ||
         ((books.documentsOfAmount(entry.amount).length > 0 ||
           (isRound(entry.amount) && !isCommonKey(line.line.textKey))) &&

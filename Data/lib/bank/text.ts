@@ -15,7 +15,19 @@ const COMMON_WORDS = setOf(`
   june july august september october november december`);
 
 const LEGAL_WORDS = setOf(`
-  pvt private ltd limited llp llc inc plc co corp gmbh pty the and ms messrs`);
+  pvt private ltd limited llp llc inc plc co company corp gmbh pty the and ms messrs`);
+
+/** Money that settles no invoice or bill, though it may pass between the same people. */
+const OTHER_PURPOSES = setOf(`
+  salary salaries sal wage wages payroll bonus incentive stipend pension rent loan emi
+  interest dividend drawings capital reimbursement reimb expenses advance adv
+  security refund`);
+
+/** The first such word, but not one of the party's own name, as in Advance Tools. */
+export const otherPurposeIn = (words: string[], partyName: string) =>
+  words.find(
+    word => OTHER_PURPOSES.has(word) && !nameWordsOf(partyName).includes(word),
+  );
 
 export const isCommonWord = (word: string) =>
   word.length < 2 || COMMON_WORDS.has(word);

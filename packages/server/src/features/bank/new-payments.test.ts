@@ -154,6 +154,42 @@ describe('a proposal isn’t sure when', () => {
     expect(await doubtOn(590, 'NEFT LOTUS OLD1')).toBe('The text names OLD-1');
   });
 
+  test('the text says that the money is for something else', async () => {
+    const { id: vendorId } = await books.addParty('VENDOR', 'Suresh Yadav');
+    for (const amount of ['24000', '7000']) {
+      await books.bill(`T-${amount}`, amount, { vendorId, date: '2026-12-01' });
+    }
+    await books.owe('5000');
+    await owedBy(await customer('Advance Tools'), '590');
+    expect(
+      await proposed(
+        ['05', -24000, 'NEFT DR-SURESH YADAV-SALARY NOV'],
+        ['05', 5000, 'NEFT LOTUS TEXTILES SECURITY DEPOSIT'],
+        ['05', -7000, 'NEFT DR-SURESH YADAV-VAN RENT T-7000'],
+        ['05', 590, 'NEFT ADVANCE TOOLS'],
+      ),
+    ).toMatchObject([
+      [false, 'T-24000 24000.00', 'The text says “salary”'],
+      [false, 'OLD-1 5000.00', 'The text says “security”'],
+      [true, 'T-7000 7000.00', expect.anything()],
+      [true, 'OLD-2 590.00', expect.anything()],
+    ]);
+  });
+
+  test('a firm pays for itself and for its sister', async () => {
+    await books.owe('590');
+    await owedBy(await customer('Yamuna Paper'), '590');
+    expect(
+      await proposed(
+        ['05', 590, 'NEFT LOTUS TEXTILES'],
+        ['05', 590, 'NEFT LOTUS TEXTILES OLD2'],
+      ),
+    ).toEqual([
+      [false, 'OLD-1 590.00', 'Another line fits the same invoice'],
+      [false, 'OLD-2 590.00', 'Another line fits the same invoice'],
+    ]);
+  });
+
   test('only the amount fits', async () => {
     await books.owe('591');
     expect(await doubtOn(591, 'NEFT 99120')).toMatch(/Only the amount/);

@@ -78,6 +78,23 @@ test('a recorded payment isn’t sure while its party owes the same again', asyn
   expect(line.proposal.reason).toBe('It may also be a new payment, for OLD-2');
 });
 
+test('wages don’t take for sure a bill’s payment to the same person', async () => {
+  const date = '2026-12-05';
+  const bill = await books.bill('T-9', '24000', { date });
+  await books.receive('24000', {
+    ...{ direction: 'OUT', partyId: books.vendor.id, date },
+    ...{ method: 'BANK_TRANSFER', ...paying(bill, '24000') },
+  });
+  const [line] = await books.statement([
+    ['05', -24000, 'NEFT NORTHLINE CARRIERS WAGES'],
+  ]);
+  expect(line.proposal).toMatchObject({
+    kind: 'RECORDED',
+    sure: false,
+    reason: 'The text says “wages”',
+  });
+});
+
 test('a deposit is several cheques, and a card settlement is less its fee', async () => {
   const cheques = [
     await receive('03', '1200', 'CHEQUE'),
