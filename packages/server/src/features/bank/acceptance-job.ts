@@ -1,62 +1,12 @@
 import { sql } from 'kysely';
 
-import {
-  type Acceptance,
-  conflict,
-  forbidden,
-  matchFor,
-  type Proposal,
-} from '@haulbook/data';
+import { type Acceptance, conflict, forbidden } from '@haulbook/data';
 
 import { newId, type Store } from '../../db';
 import type { ServerContext } from '../../http';
 import { defineJob } from '../../jobs';
 
-import { datedIn, unmatchedPayments } from './entries';
-import { daysAround } from './facts';
-import { matchLine } from './matching';
-import { getOpenLine, setAside } from './settling';
-
-export interface Proposed {
-  id: string;
-  proposal: Proposal;
-}
-
-export async function accept(
-  store: Store,
-  server: ServerContext,
-  { id, proposal }: Proposed,
-) {
-  const line = await getOpenLine(store, id);
-  const match = matchFor(proposal);
-  await (match ? matchLine(store, server, line, match) : setAside(store, line));
-}
-
-/** Someone may have typed the same payment, or reversed one, since the proposal was accepted. */
-async function checkUnchanged(
-  store: Store,
-  { id, proposal }: Proposed,
-  firstSeq: number,
-) {
-  const line = await getOpenLine(store, id);
-  const { kind, partyId, paymentIds } = proposal;
-  const changed =
-    kind === 'NEW_PAYMENT'
-      ? await unmatchedPayments(store)
-          .where('partyId', '=', partyId)
-          .where(datedIn('date', daysAround([line])))
-          .where('seq', '>=', firstSeq)
-          .where('amount', '=', Math.abs(line.amount))
-          .executeTakeFirst()
-      : await store
-          .from('ledgerEntries')
-          .select('seq')
-          .where('paymentId', 'in', ['', ...paymentIds])
-          .where('seq', '>=', firstSeq)
-          .where('kind', '=', 'REVERSAL')
-          .executeTakeFirst();
-  if (changed) throw conflict('PROPOSAL_CHANGED', 'The books have changed');
-}
+import { accept, type Batch, checkUnchanged } from './proposed';
 
 const KIND = 'acceptBankLines';
 
@@ -91,7 +41,7 @@ export async function readAcceptance(store: Store): Promise<Acceptance | null> {
 export async function acceptInTurn(
   store: Store,
   server: ServerContext,
-  all: Proposed[],
+  { lines, firstSeq }: Batch,
 ): Promise<Acceptance> {
   if (await readAcceptance(store)) {
     throw conflict(
@@ -102,13 +52,13 @@ export async function acceptInTurn(
   await store.deleteFrom('bankAcceptances').execute();
   await store.insert(
     'bankAcceptances',
-    all.map(({ id, proposal }, position) => ({
+    lines.map(({ id, proposal }, position) => ({
       position,
       lineId: id,
       proposal: JSON.stringify(proposal),
     })),
   );
-  const input = { firstSeq: store.org.nextBookEntryNo };
-  await job.start({ store, server, id: newId(), input }, all.length);
-  return { status: 'WORKING', progress: { done: 0, total: all.length } };
+  const input = { firstSeq };
+  await job.start({ store, server, id: newId(), input }, lines.length);
+  return { status: 'WORKING', progress: { done: 0, total: lines.length } };
 }

@@ -9,8 +9,15 @@ import {
 import type { Store } from '../../db';
 import { digest, type ServerContext } from '../../http';
 
-import { accept, acceptInTurn, type Proposed } from './acceptance-job';
+import { acceptInTurn } from './acceptance-job';
 import { loadProposals } from './facts';
+import {
+  accept,
+  type Batch,
+  changed,
+  checkUnchanged,
+  type Proposed,
+} from './proposed';
 import { keyOf } from './queries';
 import { getOpenLine } from './settling';
 import { bankAccountNamed } from './statements';
@@ -37,35 +44,18 @@ export const sureKeyOf = (sure: Proposed[]) =>
     16,
   );
 
-async function acceptAll(
-  store: Store,
-  server: ServerContext,
-  all: Proposed[],
-  atOnce: number,
-): Promise<Acceptance> {
-  if (all.length > atOnce) return acceptInTurn(store, server, all);
-  for (const proposed of all) await accept(store, server, proposed);
-  return { status: 'DONE', progress: { done: all.length, total: all.length } };
-}
-
-const changed = (what: string) =>
-  conflict(
-    'PROPOSAL_CHANGED',
-    `${what} changed just now, and nothing was saved. Look again before you accept`,
-  );
-
-export async function acceptBankLines(
+/** Working out the proposals takes long, so it is done before the write. */
+export async function prepareListed(
   store: Store,
   { body: { ids, keys } }: RouteRequest<Api['acceptBankLines']>,
-  server: ServerContext,
-) {
+): Promise<Batch> {
   const { proposals } = await loadProposals(store);
   const shown = keys && new Set(keys);
-  const all = [];
+  const lines = [];
   for (const id of ids) {
     const proposal = proposals.get(id);
     if (proposal && (!shown || shown.has(keyOf(id, proposal)))) {
-      all.push({ id, proposal });
+      lines.push({ id, proposal });
       continue;
     }
     const { description } = await getOpenLine(store, id);
@@ -73,19 +63,37 @@ export async function acceptBankLines(
       ? changed(`The proposal for “${description}”`)
       : conflict('NO_PROPOSAL', `“${description}” has no proposal to accept`);
   }
-  return acceptAll(store, server, all, AT_ONCE.listed);
+  return { lines, firstSeq: store.org.nextBookEntryNo };
 }
 
-export async function acceptSureBankLines(
+export async function prepareSure(
   store: Store,
   { body }: RouteRequest<Api['acceptSureBankLines']>,
-  server: ServerContext,
-) {
+): Promise<Batch> {
   const account = body.account && (await bankAccountNamed(store, body.account));
-  const sure = proposalsIn(await loadProposals(store), {
+  const lines = proposalsIn(await loadProposals(store), {
     ...body,
     account,
   }).filter(({ proposal }) => proposal.sure);
-  if (sureKeyOf(sure) !== body.sureKey) throw changed('The sure proposals');
-  return acceptAll(store, server, sure, AT_ONCE.sure);
+  if (sureKeyOf(lines) !== body.sureKey) throw changed('The sure proposals');
+  return { lines, firstSeq: store.org.nextBookEntryNo };
 }
+
+const acceptBatch =
+  (atOnce: number) =>
+  async (
+    store: Store,
+    _request: unknown,
+    server: ServerContext,
+    batch: Batch,
+  ): Promise<Acceptance> => {
+    const { lines, firstSeq } = batch;
+    const total = lines.length;
+    if (total > atOnce) return acceptInTurn(store, server, batch);
+    for (const line of lines) await checkUnchanged(store, line, firstSeq);
+    for (const line of lines) await accept(store, server, line);
+    return { status: 'DONE', progress: { done: total, total } };
+  };
+
+export const acceptListed = acceptBatch(AT_ONCE.listed);
+export const acceptSure = acceptBatch(AT_ONCE.sure);

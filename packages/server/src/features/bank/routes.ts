@@ -2,7 +2,12 @@ import { bankRoutes } from '@haulbook/data';
 
 import { implement, SERVICE_AUDITS } from '../../http';
 
-import { acceptBankLines, acceptSureBankLines } from './accepting';
+import {
+  acceptListed,
+  acceptSure,
+  prepareListed,
+  prepareSure,
+} from './accepting';
 import { listBankLines } from './list';
 import { matchLine } from './matching';
 import { getBankChoices, getBankLine } from './queries';
@@ -16,8 +21,8 @@ export const bankEndpoints = implement(
     listBankLines: (store, { query }) => listBankLines(store, query),
     getBankLine,
     getBankChoices,
-    acceptBankLines,
-    acceptSureBankLines,
+    acceptBankLines: { prepare: prepareListed, write: acceptListed },
+    acceptSureBankLines: { prepare: prepareSure, write: acceptSure },
     removeBankStatement,
     async matchBankLine(store, { id, body }, server) {
       await matchLine(store, server, await getOpenLine(store, id), body);

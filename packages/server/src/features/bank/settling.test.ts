@@ -2,6 +2,9 @@ import { range } from 'es-toolkit';
 
 import { paying, refusalOf, serverForTests } from '../../testing';
 import { everyLine, newBankBooks } from '../../testing/bank/lines';
+import { contextOn, inWrite } from '../../testing/job';
+
+import { acceptSure, prepareSure } from './accepting';
 
 const server = serverForTests();
 let books, admin, lotus;
@@ -57,6 +60,30 @@ test('a proposal that changed after it was shown isn’t accepted', async () => 
   ).toBe('409 PROPOSAL_CHANGED');
   expect((await books.read(id)).proposal.kind).toBe('RECORDED');
 });
+
+test.each([1, 25])(
+  'a payment typed between working out %i proposals and saving them isn’t entered twice',
+  async count => {
+    await sureLines(count);
+    const request = {
+      body: { sureKey: (await admin.listBankLines()).sureKey },
+    };
+    const context = contextOn(server.database);
+    const write = work => inWrite(context, books, admin, work);
+    const batch = await write(store => prepareSure(store, request));
+    const typed = await books.receive('1001', { date: '2026-12-09' });
+    const answer = await write(store =>
+      acceptSure(store, request, context, batch),
+    ).catch(error => error);
+    expect(answer).toMatchObject(
+      count === 1 ? { code: 'PROPOSAL_CHANGED' } : { status: 'WORKING' },
+    );
+    await whenAccepted();
+    expect(await everyLine(books, { state: 'OPEN' })).toMatchObject([
+      { proposal: { paymentIds: [typed.id] } },
+    ]);
+  },
+);
 
 test('many sure lines are long work, which leaves the doubtful ones', async () => {
   await sureLines(30);
