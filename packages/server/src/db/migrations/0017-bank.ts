@@ -28,6 +28,7 @@ create table "bankLines" (
   fee bigint not null,
   outcome text,
   "reversedPayment" text,
+  "enterFrom" text,
   primary key (org, id),
   foreign key (org, "statementId") references "bankStatements",
   foreign key (org, "partyId") references parties

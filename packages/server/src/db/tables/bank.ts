@@ -32,7 +32,7 @@ export interface BankLineRow extends InOrganisation {
   /** From `textKeyOf`. The settled lines with the same key are what has been learned. */
   textKey: string;
   state: BankLineState;
-  /** How it was settled. This and the rest are cleared by an undo. */
+  /** How it was settled. This and the next four are cleared by an undo. */
   kind: ProposalKind | null;
   /** Whose its text is. Null for a deposit or a settlement, which is nobody's. */
   partyId: string | null;
@@ -42,6 +42,8 @@ export interface BankLineRow extends InOrganisation {
   outcome: string | null;
   /** The request that would record again a payment that this line reversed. */
   reversedPayment: Json | null;
+  /** Set by an undo: the day until which the books still hold the payment that it showed. */
+  enterFrom: Day | null;
 }
 
 /** Its key lets each ledger entry match one line only. */

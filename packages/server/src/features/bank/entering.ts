@@ -86,7 +86,7 @@ export async function enterPayment(
   const payment = await recordPayment(store, server, line.id, {
     direction: line.amount > 0 ? 'IN' : 'OUT',
     partyId: partyId ?? '',
-    date: openDayFor(store, line.date),
+    date: openDayFor(store, latestDay(line.date, line.enterFrom)),
     amount: fromHundredths(Math.abs(line.amount)),
     method: signsIn(line.description).cheque ? 'CHEQUE' : 'BANK_TRANSFER',
     reference: shortened(

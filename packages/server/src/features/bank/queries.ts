@@ -7,6 +7,7 @@ import {
   choicesFor,
   formatDate,
   fromHundredths,
+  latestDay,
   matchFor,
   type Proposal,
   type RouteRequest,
@@ -41,16 +42,23 @@ export const reversedMatches = (store: Store) =>
         where back.org = payments.org and back."paymentId" = payments.id and back.kind = 'REVERSAL')`,
     );
 
-function asShown(store: Store, line: BankLineRow, proposal: Proposal) {
+/** Says why, if what it enters can't have the line's date. */
+function laterDayOf(store: Store, line: BankLineRow, { kind }: Proposal) {
+  if (kind !== 'NEW_PAYMENT' && kind !== 'REVERSAL') return '';
   const { firstOpen } = openDays(store);
-  const enters = ['NEW_PAYMENT', 'REVERSAL'].includes(proposal.kind);
-  const moved =
-    enters && firstOpen && line.date < firstOpen
-      ? `. Its day is closed, so it is entered on ${formatDate(firstOpen)}`
-      : '';
-  const key = keyOf(line.id, proposal);
-  return { ...proposal, reason: proposal.reason + moved, key };
+  const freed = kind === 'NEW_PAYMENT' ? line.enterFrom : null;
+  const day = latestDay(line.date, firstOpen, freed);
+  if (day === line.date) return '';
+  return day === firstOpen
+    ? `. Its day is closed, so it is entered on ${formatDate(day)}`
+    : `. It is entered on ${formatDate(day)}, when its earlier payment was reversed`;
 }
+
+const asShown = (store: Store, line: BankLineRow, proposal: Proposal) => ({
+  ...proposal,
+  reason: proposal.reason + laterDayOf(store, line, proposal),
+  key: keyOf(line.id, proposal),
+});
 
 export async function describeLines(
   store: Store,

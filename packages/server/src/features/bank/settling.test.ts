@@ -121,6 +121,28 @@ test('undoing a new payment reverses it as a mistake, and proposes it afresh', a
   expect(await refusalOf(admin.raw.undoBankLine(line))).toBe('409 LINE_OPEN');
 });
 
+test.each([
+  ['taken back', ({ id: docId }) => ['unallocatePayment', { docId }]],
+  ['reversed', () => ['reversePayment', { reason: 'Wrong invoice' }]],
+])(
+  'a line whose payment was %s in January isn’t entered in December again',
+  async (_, correction) => {
+    const invoice = await books.owe('590');
+    const [line] = await books.statement([['09', 590, 'NEFT LOTUS OLD1']]);
+    await books.accept(line);
+    const { paymentId: id } = await books.read(line.id);
+    const [route, body] = correction(invoice);
+    await admin[route]({ id, body });
+    expect((await books.undo(line)).proposal.reason).toContain(
+      'entered on 6 Jan 2027, when its earlier payment was reversed',
+    );
+    await books.accept(line);
+    for (const periodEnd of ['2026-12-31', '2027-01-06']) {
+      expect((await books.preview(periodEnd)).totals.received).toBe('590.00');
+    }
+  },
+);
+
 test('a party and its documents can be chosen by hand, within the payment form’s rules', async () => {
   await books.owe('590');
   const newer = await books.owe('590');

@@ -6,7 +6,9 @@ import { auditSubject, writeAuditEntry } from '../../http';
 import { getLineRow } from './queries';
 import { UNSETTLED } from './statements';
 
-export type Settlement = Partial<Pick<BankLineRow, keyof typeof UNSETTLED>>;
+export type Settlement = Partial<
+  Pick<BankLineRow, keyof typeof UNSETTLED | 'enterFrom'>
+>;
 
 const lineSubject = auditSubject({
   read: getLineRow,

@@ -97,6 +97,7 @@ export async function addBankLines(
       balance: money.balance === null ? null : toHundredths(money.balance),
       textKey: textKeyOf(description, amount > 0),
       ...UNSETTLED,
+      enterFrom: null,
     };
   });
   await store.insert('bankLines', rows);

@@ -1,4 +1,4 @@
-import { conflict } from '@haulbook/data';
+import { conflict, latestDay } from '@haulbook/data';
 
 import type { BankLineRow, Store } from '../../db';
 import type { ServerContext } from '../../http';
@@ -75,10 +75,10 @@ export async function undoLine(
       'This line is open, so there is nothing to undo',
     );
   }
-  const [match] = await store
+  const [match, other] = await store
     .deleteFrom('bankMatches')
     .where('lineId', '=', id)
-    .returning('paymentId')
+    .returning(['kind', 'paymentId'])
     .execute();
   if (match?.paymentId && line.kind === 'NEW_PAYMENT') {
     await reverseAsMistake(store, server, match.paymentId);
@@ -86,5 +86,12 @@ export async function undoLine(
   if (match?.paymentId && line.kind === 'REVERSAL') {
     await recordAgain(store, server, line, match.paymentId);
   }
-  await settleLine(store, 'undoBankLine', line, {});
+  // A new payment dated before the old one's reversal would put the money in a month twice.
+  const old =
+    match?.kind === 'PAYMENT' && match.paymentId && !other
+      ? await store.get('payments', match.paymentId, 'Payment')
+      : undefined;
+  await settleLine(store, 'undoBankLine', line, {
+    enterFrom: latestDay(line.date, line.enterFrom, old?.reversedOn),
+  });
 }
