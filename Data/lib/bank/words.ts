@@ -95,15 +95,14 @@ export function describePaid(
 }
 
 /** "186 matched · 14 set aside" */
-export const describeLineCounts = ({
-  open,
-  matched,
-  setAside,
-}: Record<'open' | 'matched' | 'setAside', number>) =>
+export const describeLineCounts = (
+  { open, matched, setAside }: Record<'open' | 'matched' | 'setAside', number>,
+  separator = ' · ',
+) =>
   [
     matched > 0 && `${matched} matched`,
     setAside > 0 && `${setAside} set aside`,
     open > 0 && `${open} open`,
   ]
     .filter(Boolean)
-    .join(' · ');
+    .join(separator);

@@ -70,7 +70,7 @@ export async function printReconciliation(
       { label: 'Left unallocated', value: money(totals.unallocated) },
       {
         label: 'Statement lines',
-        value: bank ? describeLineCounts(bank) : null,
+        value: bank ? describeLineCounts(bank, '\n') : null,
       },
       { label: 'Accepted mismatches', value: String(acceptedFlags.length) },
     ],
