@@ -12,7 +12,7 @@ import {
   type PayerFacts,
   textOf,
 } from './facts';
-import { nameFinder, type NameMatch } from './names';
+import { isInsideLongerName, nameFinder, type NameMatch } from './names';
 import {
   isCommonKey,
   nameWordsOf,
@@ -47,7 +47,8 @@ export const numberKeysOf = (line: LineFacts) =>
 
 /** Digits that may be all that is left of a document's number, and those that the text calls one. */
 const ANY_SERIAL = /(\d{3,})/g;
-const CALLED_SERIAL = /(?:inv|invoice|bill)\W{0,2}(?:no\W{0,2})?(\d+)/g;
+const CALLED_SERIAL =
+  /(?:inv|invoice|bill)\W{0,2}(?:no\W{0,2})?(\d+)(?!\d|\.00)/g;
 
 const serialsIn = (text: string, pattern: RegExp) =>
   new Set(
@@ -119,8 +120,8 @@ export function readClues(line: LineFacts, books: Books) {
   const words = nameWordsOf(text).filter(
     (word, at, all) => !books.numbered.has(`${word}${all[at + 1]}`),
   );
-  for (const [{ id }, name] of books.findNames(words)) {
-    note(id, { name });
+  for (const [party, name] of books.findNames(words)) {
+    note(party.id, { name: isInsideLongerName(text, party) ? 'WEAK' : name });
   }
   const lessons = books.lessonsOf(line.textKey);
   for (const { partyId, count } of isCommonKey(line.textKey) ? [] : lessons) {

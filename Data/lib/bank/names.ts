@@ -1,7 +1,7 @@
 import { indexBy, type PayerFacts } from './facts';
-import { isCommonWord, nameWordsOf } from './text';
+import { isCommonWord, nameWordsOf, startsLegalWord } from './text';
 
-/** PART is a name cut short. WEAK is one that is very short, or goes on as another would. */
+/** PART is a name cut short. WEAK is one that is very short, or may be part of another. */
 export type NameMatch = 'FULL' | 'PART' | 'WEAK';
 
 interface Name {
@@ -34,6 +34,9 @@ function isAbbreviation(short: string, word: string) {
   let at = 0;
   return [...short].every(letter => (at = word.indexOf(letter, at) + 1) > 0);
 }
+
+const mayBeName = (word = '') =>
+  /^\D{3}/.test(word) && !isCommonWord(word) && !startsLegalWord(word);
 
 /** Follows a name through the text's words from `start`, as far as they agree. */
 function follow(
@@ -70,18 +73,32 @@ function follow(
     score += word.length;
   }
 
-  const after = words[end];
-  const goesOnOtherwise =
-    after !== undefined && /^\D{3}/.test(after) && !isCommonWord(after);
+  const goesOnOtherwise = mayBeName(words[end]);
   const isFull = at === letters.length;
   if (words.slice(start, end).every(isCommonWord)) return [];
   if (!isFull && score < SHORTEST_PART) return [];
+  // As DELHI is not Delhi Books in "JOSHI LABS NEW DELHI".
+  const endsAnother = !isFull && at === ends[0] && mayBeName(words[start - 1]);
   const isWeak =
-    goesOnOtherwise && ends.includes(at)
+    endsAnother ||
+    (goesOnOtherwise && ends.includes(at)
       ? !isFull || score < SHORTEST_PART
-      : !isFull && !ends.includes(at) && score <= SHORTEST_PART + 1;
+      : !isFull && !ends.includes(at) && score <= SHORTEST_PART + 1);
   const match: NameMatch = isWeak ? 'WEAK' : isFull ? 'FULL' : 'PART';
   return { party, match, score, start, end };
+}
+
+/** Where a bank marks off its fields, "-NEW SAI ENTERPRISES-" is not Sai Enterprises. */
+export function isInsideLongerName(text: string, party: PayerFacts) {
+  const { letters } = toName(party);
+  const fields = text
+    .split(/[-/*]/)
+    .slice(1, -1)
+    .map(nameWordsOf)
+    .filter(words => words.join('').includes(letters));
+  const isExtra = (word: string) =>
+    mayBeName(word) && !letters.includes(word) && !word.includes(letters);
+  return fields.length > 0 && fields.every(words => words.some(isExtra));
 }
 
 /** Makes a search for the parties that a text may name. Of rivals for the same words, those that explain most stay. */

@@ -119,7 +119,7 @@ export function rankFits(clues: Clues, books: Books) {
   const doubts = {
     [POSSIBLE]: () =>
       best.lead.name
-        ? 'Only the start of the name is theirs'
+        ? 'The name is only partly theirs'
         : `The text gives no name, and the amount differs from what it names`,
     [LIKELY]: () =>
       rivalDoubt(best, rivals) ??

@@ -103,7 +103,7 @@ function partyDoubt(line: Line, entry: Entry) {
   );
   if (rival) return `It also fits ${rival.lead.party.name}`;
   if (lead && !isIdentified(lead) && lead.named.length === 0) {
-    return 'Only the start of the name is theirs';
+    return 'The name is only partly theirs';
   }
   const clearer = line.mentioned.find(({ name }) => name === 'FULL');
   if (clearer && lead?.name !== 'FULL' && !lead?.taught) {

@@ -32,6 +32,10 @@ export const otherPurposeIn = (words: string[], partyName: string) =>
 export const isCommonWord = (word: string) =>
   word.length < 2 || COMMON_WORDS.has(word);
 
+/** As a bank cuts "LIMITED" to "LIMI". */
+export const startsLegalWord = (word: string) =>
+  [...LEGAL_WORDS].some(legal => legal.startsWith(word));
+
 /** Runs of letters and runs of digits, without the words that banks shorten at will. */
 export const nameWordsOf = (text: string) =>
   (
@@ -74,7 +78,7 @@ const SIGNS = {
   card: /\b(cards?|pos|merchant|visa|mastercard|settle\w*|setl\w*|stlmt)\b/,
   cash: /\b(cash|csh|cdm)\b/,
   returned:
-    /\b(ret|rtn|rtd|return\w*|bounc\w*|dishono\w*|unpaid|reject\w*|insuff\w*|nsf)\b/,
+    /\b(ret|rtn|rtd|return\w*|bounc\w*|dishono\w*|unpaid|reject\w*|insuff\w*|nsf|rev|reversal|reversed|rvsl)\b/,
 };
 
 /** What a line's text says of how the money moved. */

@@ -82,6 +82,12 @@ test.each([
   expect([sure, paid]).toEqual([true, 'OLD-1 590.00']);
 });
 
+test('a name is still theirs with its ending cut short', async () => {
+  await books.owe('590');
+  const [[sure]] = await proposed(['05', 590, 'NEFT-LOTUS TEXTILES LIMI-N26']);
+  expect(sure).toBe(true);
+});
+
 test('a payer’s phone number names them', async () => {
   await owedBy(await customer('Kaveri Foods', { phone: '9812345678' }), '590');
   const [[sure]] = await proposed(['09', 590, 'UPI/9812345678@bank']);
@@ -131,7 +137,7 @@ describe('a proposal isn’t sure when', () => {
   test('the name goes on as a stranger’s would', async () => {
     await books.owe('590');
     expect(await doubtOn(590, 'NEFT LOTUS REALTY')).toMatch(
-      /start of the name/,
+      /only partly theirs/,
     );
   });
 
@@ -152,6 +158,28 @@ describe('a proposal isn’t sure when', () => {
     await books.receive('590', { date: '2026-09-02', ...paying(paid, '590') });
     await books.owe('590');
     expect(await doubtOn(590, 'NEFT LOTUS OLD1')).toBe('The text names OLD-1');
+  });
+
+  test.each([
+    [
+      'NEFT-UCBA0000441-NEW LOTUS TEXTILES-N2634',
+      'The name is only partly theirs',
+    ],
+    ['UPI/LOTUS TEXTILES AGENCY/6335', 'The name is only partly theirs'],
+    ['NEFT HOTEL BLUE LOTUS', 'The name is only partly theirs'],
+    ['REV-UPI LOTUS TEXTILES', 'The text says that money came back'],
+  ])('the text is %s', async (text, reason) => {
+    await books.owe('590');
+    expect(await proposed(['05', 590, text])).toEqual([
+      [false, 'OLD-1 590.00', reason],
+    ]);
+  });
+
+  test('what looks like a number is the amount', async () => {
+    await owedBy(lotus, '9000', 'OLD-500');
+    expect(await proposed(['05', 500, 'NEFT LOTUS BILL 500.00'])).toEqual([
+      [false, 'OLD-500 500.00', 'No invoice has this amount'],
+    ]);
   });
 
   test('the text says that the money is for something else', async () => {
