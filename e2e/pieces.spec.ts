@@ -6,6 +6,7 @@ import {
 } from '../packages/server/src/testing';
 
 import {
+  answer,
   button,
   checkbox,
   confirm,
@@ -267,4 +268,30 @@ test('one piece of a lost shipment finds it, and leaves it short', async ({
     lost: false,
     short: true,
   });
+});
+
+test('a short shipment that is returned with no signal starts back from where it is', async ({
+  page,
+  firm,
+  signIn,
+}) => {
+  const crate = await bookPieces(firm, 2, { destBranchId: firm.MAA.id });
+  const { id } = await sendOff(firm.admin, [crate]);
+  const body = { shortShipmentIds: [crate.id] };
+  await firm.admin.receiveManifest({ id, body });
+  await signIn(firm.admin, `shipments/${crate.id}`);
+  await hasStored(page, 'cache:', 'Short on MF000001');
+
+  const regainSignal = await loseSignal(page);
+  await fromMenu(page, 'Returned…');
+  await menuItem(page, 'BOM').click();
+  await answer(page, 'Reason', 'Recalled', 'Mark returned');
+  await button(page, 'Book the return').click();
+  await expect(
+    page.getByRole('combobox', { name: /^(From|Origin)/ }),
+  ).toHaveValue(firm.BOM.id);
+  await regainSignal();
+  await expect
+    .poll(() => firm.admin.getShipment(crate), SYNCED)
+    .toMatchObject({ status: 'RETURNED', currentBranchId: firm.BOM.id });
 });
