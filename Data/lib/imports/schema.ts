@@ -43,7 +43,17 @@ export const importChanges = z.object({
   dayOrder: field.oneOf(DAY_ORDERS).optional(),
   /** Mended cells, as typed. */
   cells: z
-    .array(z.object({ line, field: fieldName, text: field.optionalText() }))
+    .array(
+      z.object({
+        line,
+        field: fieldName,
+        text: field.optionalText(),
+        alike: z
+          .boolean()
+          .optional()
+          .describe('Also every row that has the same in the file'),
+      }),
+    )
     .max(1000)
     .optional(),
   /** Duplicates that are new after all. */

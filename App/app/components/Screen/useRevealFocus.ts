@@ -10,7 +10,7 @@ import { space } from '@app/theme';
 
 /**
  * Scrolls the focused field back into sight when the keyboard takes its room.
- * Android and browsers do this themselves.
+ * Android does this itself.
  */
 export function useRevealFocus(
   scrollTo: (offset: number) => void,

@@ -55,6 +55,7 @@ const ACTIONS: Words = {
   reopenLoadingSheet: 'Reopened sheet',
   reopenReconciliation: 'Reopened:',
   reportDamage: 'Marked damaged:',
+  reportRunStarted: 'Reported the start of run',
   restoreBackup: 'Restored a backup of',
   resumeInvoiceRun: 'Resumed a run:',
   reverseAdjustment: 'Reversed adjustment:',

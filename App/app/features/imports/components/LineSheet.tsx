@@ -11,6 +11,8 @@ import { nameOfFile, sameAs } from '../words';
 import { Checking } from './Checking';
 import { StatePill } from './PreviewRow';
 
+const NAMED = ['branch', 'customer', 'choice'];
+
 interface Props {
   file: Import;
   row: ImportRow;
@@ -64,6 +66,11 @@ export function LineSheet({ file, row, changes, onClose }: Props) {
               !cell.shown.startsWith(`${cell.text} `) &&
               cell.text !== cell.shown &&
               field.type !== 'customer';
+            // A name that isn't known is as wrong in every row.
+            const unknown =
+              cell?.problem &&
+              NAMED.includes(field.type) &&
+              (cell.text || (field.name === 'destination' && cells.city?.text));
             return (
               <Row
                 key={field.name}
@@ -76,11 +83,22 @@ export function LineSheet({ file, row, changes, onClose }: Props) {
                   (() =>
                     ask({
                       field,
-                      title: `${title}: ${field.label}`,
+                      title: unknown
+                        ? `${field.label} for every “${unknown}”`
+                        : `${title}: ${field.label}`,
                       message: cell?.problem,
                       text: cell?.text,
                       save: text =>
-                        change({ cells: [{ line, field: field.name, text }] }),
+                        change({
+                          cells: [
+                            {
+                              line,
+                              field: field.name,
+                              text,
+                              alike: Boolean(unknown),
+                            },
+                          ],
+                        }),
                     }))
                 }
               />

@@ -236,3 +236,22 @@ describe('duplicates', () => {
     expect((await firm.change(again, {})).states).toEqual(['DUPLICATE']);
   });
 });
+
+test('a branch that is chosen for one unknown city serves every row with that city', async () => {
+  const cities = ['Nasik', 'Pune', 'NASIK', 'Nasik'];
+  const file = await preview(
+    ...cities.map((City, n) => ({ Order: `SO-${n}`, City })),
+  );
+  const { rows } = await firm.change(file, {
+    cells: [
+      { line: 5, field: 'destination', text: 'MAA' },
+      { line: 2, field: 'destination', text: 'NAG', alike: true },
+    ],
+  });
+  expect(rows.map(row => row.cells.destination.shown)).toEqual([
+    'NAG',
+    '',
+    'NAG',
+    'MAA',
+  ]);
+});

@@ -37,7 +37,7 @@ export async function prepareChanges(
   const sheet = await loadPart<ChosenSheet>(store, id, 'sheet');
   const table = findTable(row.kind, sheet);
   const settings = applyChanges(
-    row.kind,
+    row,
     table,
     await loadPart<Settings>(store, id, 'settings'),
     body,

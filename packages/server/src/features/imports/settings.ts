@@ -13,9 +13,10 @@ import { digest } from '../../http';
 
 import { cleanText } from './file';
 import type { Settings, Source } from './reading';
-import type { Layout } from './table/columns';
+import { cellFinders } from './rows';
+import { assignColumns, type Layout } from './table/columns';
 import { textKey } from './table/headers';
-import type { Table } from './table/table';
+import type { Line, Table } from './table/table';
 
 /** Columns are remembered for one customer or account, and for files with the same headers. */
 export const layoutIdOf = (
@@ -65,12 +66,42 @@ function requireField(kind: ImportKind, name: string, path: string) {
   throw invalid(path, `Choose one of ${Object.keys(fields).join(', ')}`);
 }
 
+/** The lines whose cell is the same as this one's. A destination that is left out goes by the city. */
+function linesLike(
+  source: Source,
+  table: Table,
+  settings: Settings,
+  line: number,
+  field: string,
+) {
+  const finders = cellFinders(
+    source.kind,
+    assignColumns(source, table, settings).columns,
+  );
+  const keyOf = (one: Line) =>
+    textKey(
+      String(
+        finders.get(field)?.(one) ||
+          (field === 'destination' && finders.get('city')?.(one)) ||
+          '',
+      ),
+    );
+  const [wanted] = table.lines.filter(one => one.line === line).map(keyOf);
+  return table.lines
+    .filter(
+      one =>
+        wanted && keyOf(one) === wanted && !settings.mends[one.line]?.[field],
+    )
+    .map(one => one.line);
+}
+
 export function applyChanges(
-  kind: ImportKind,
+  source: Source,
   table: Table,
   earlier: Settings,
   changes: ImportChanges,
 ) {
+  const { kind } = source;
   const settings = structuredClone(earlier);
   for (const [at, { index, field, unit }] of (
     changes.columns ?? []
@@ -88,14 +119,18 @@ export function applyChanges(
     settings.defaults[name] = cleanText(text);
   }
   const lines = new Set(table.lines.map(({ line }) => line));
-  for (const [at, { line, field, text }] of (changes.cells ?? []).entries()) {
+  for (const [at, { line, field, text, alike }] of (
+    changes.cells ?? []
+  ).entries()) {
     requireField(kind, field, `cells.${at}.field`);
     if (!lines.has(line))
       throw invalid(`cells.${at}.line`, 'The file has no such row');
-    settings.mends[line] = {
-      ...settings.mends[line],
-      [field]: cleanText(text),
-    };
+    const others = alike ? linesLike(source, table, settings, line, field) : [];
+    for (const one of [line, ...others])
+      settings.mends[one] = {
+        ...settings.mends[one],
+        [field]: cleanText(text),
+      };
   }
   settings.dayOrder = changes.dayOrder ?? settings.dayOrder;
   if (changes.newLines && settings.newLines !== 'ALL') {

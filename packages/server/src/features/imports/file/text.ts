@@ -1,6 +1,6 @@
 import { isAscii } from 'node:buffer';
 
-import { analyse } from 'chardet';
+import { detect } from 'chardet';
 import iconv from 'iconv-lite';
 import Papa from 'papaparse';
 
@@ -32,19 +32,6 @@ function sampleOf(bytes: Buffer) {
   );
 }
 
-const USUAL = /^(UTF-|windows-1252|ISO-8859-1$)/;
-const NEAR_TIE = 7;
-
-/** A list of names gives the library little to go on, so a near tie goes to the usual encodings. */
-function encodingOf(bytes: Buffer) {
-  const ranked = analyse(sampleOf(bytes));
-  const least = (ranked[0]?.confidence ?? 0) - NEAR_TIE;
-  const usual = ranked.find(
-    ({ name, confidence }) => confidence >= least && USUAL.test(name),
-  );
-  return (usual ?? ranked[0])?.name ?? 'UTF-8';
-}
-
 const SEPARATORS = ['\t', ';', '|', ','];
 
 /** The library goes by the first ten lines that it is given, so it is given no titles. */
@@ -73,7 +60,7 @@ function checkIsTable(text: string) {
 
 /** CSV, TSV, or rows pasted from a spreadsheet. */
 export function readText(bytes: Buffer): Sheet {
-  const encoding = encodingOf(bytes);
+  const encoding = detect(sampleOf(bytes)) ?? 'UTF-8';
   if (!iconv.encodingExists(encoding)) {
     throw unreadable(`This text is in ${encoding}. Save it as CSV in UTF-8`);
   }
