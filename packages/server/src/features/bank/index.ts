@@ -1,8 +1,3 @@
 export { flagStatements } from './flags';
 export { countLinesOfPeriod } from './list';
-export {
-  addBankLines,
-  bankAccountNamed,
-  type NewBankLine,
-  storedBankLines,
-} from './statements';
+export { addBankLines, bankAccountNamed, type NewBankLine } from './statements';

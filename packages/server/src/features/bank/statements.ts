@@ -103,18 +103,3 @@ export async function addBankLines(
   await store.insert('bankLines', rows);
   return rows.map(row => row.id);
 }
-
-/** Amounts are hundredths. */
-export const storedBankLines = async (
-  store: Store,
-  { account, from, to }: { account: string; from: Day; to: Day },
-) =>
-  store
-    .from('bankLines')
-    .select(['id', 'date', 'amount', 'description', 'reference', 'balance'])
-    .where('account', '=', await bankAccountNamed(store, account))
-    .where('date', '>=', from)
-    .where('date', '<=', to)
-    .orderBy('date')
-    .orderBy('id')
-    .execute();
