@@ -69,4 +69,3 @@ export const cashHandoverSchema = z.object({
 export type CashHolder = z.output<typeof cashHolderSchema>;
 export type CashHolderDetail = z.output<typeof cashHolderDetailSchema>;
 export type CashHandover = z.output<typeof cashHandoverSchema>;
-export type CashHandoverInput = z.output<typeof cashHandoverInput>;

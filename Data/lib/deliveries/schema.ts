@@ -44,7 +44,7 @@ export const closeRunInput = z.object({
 });
 
 /** A shipment as a driver needs it with no signal, and how its stop ended. */
-export const runStopSchema = shipmentSummarySchema
+const runStopSchema = shipmentSummarySchema
   .pick({
     id: true,
     waybill: true,

@@ -142,10 +142,8 @@ export const importRowSchema = z.object({
   record: z.object({ id: z.string().nullable(), label: z.string() }).nullable(),
 });
 
-export type ImportQuery = z.output<typeof importQuery>;
 export type ImportChanges = z.output<typeof importChanges>;
 export type ImportRowsQuery = z.output<typeof importRowsQuery>;
 export type Import = z.output<typeof importSchema>;
 export type ImportColumn = Import['columns'][number];
-export type ImportCell = z.output<typeof importCellSchema>;
 export type ImportRow = z.output<typeof importRowSchema>;

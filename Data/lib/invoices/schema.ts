@@ -137,7 +137,6 @@ export const billableShipmentSchema = invoiceLineSchema.extend({
   uncollected: z.boolean(),
 });
 
-export type InvoiceInput = z.output<typeof invoiceInput>;
 export type OtherLine = z.output<typeof otherLineInput>;
 export type InvoiceFilters = z.output<typeof invoiceFilters>;
 export type Invoice = z.output<typeof invoiceSchema>;

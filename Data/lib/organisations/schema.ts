@@ -25,7 +25,7 @@ export const MOST_PACKAGE_SIZES = 12;
 
 const dimension = field.wholeNumber(1, 2000);
 
-export const packageSizeInput = z.object({
+const packageSizeInput = z.object({
   name: field.text(30),
   lengthCm: dimension,
   widthCm: dimension,

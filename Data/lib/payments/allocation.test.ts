@@ -72,7 +72,7 @@ describe('a plan for 100.00', () => {
 
 describe('collecting for a shipment', () => {
   const state = {
-    freight: '10.03',
+    amount: '10.03',
     taxRatePct: '18',
     currency: 'INR',
     collected: '0',

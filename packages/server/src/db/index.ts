@@ -1,5 +1,6 @@
 export type * from './database';
 export * from './expressions';
+export * from './joins';
 export * from './paging';
 export * from './paths';
 export * from './recurring';

@@ -127,5 +127,3 @@ export function createPrinter() {
     close: () => [short, medium, long, batch].forEach(queue => queue.close()),
   };
 }
-
-export type Printer = ReturnType<typeof createPrinter>;

@@ -1,5 +1,5 @@
 /** The firm's own three rates, and its customer's contract from Delhi to Mumbai. */
-export const rateCard = ({ customer, DEL, BOM }) => ({
+const rateCard = ({ customer, DEL, BOM }) => ({
   standard: { perKg: '14', minimum: '150', fuelPct: '10' },
   lightExpress: {
     serviceType: 'EXPRESS',

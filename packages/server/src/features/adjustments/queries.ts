@@ -8,22 +8,14 @@ import {
   type PartyKind,
 } from '@haulbook/data';
 
-import { mapPage, page, type Store } from '../../db';
+import { inSameOrg, mapPage, page, type Store } from '../../db';
 import type { StoredAdjustment } from '../books';
 
 const described = (store: Store) =>
   store
     .from('adjustments')
-    .leftJoin('parties', join =>
-      join
-        .onRef('parties.org', '=', 'adjustments.org')
-        .onRef('parties.id', '=', 'adjustments.partyId'),
-    )
-    .leftJoin('documents', join =>
-      join
-        .onRef('documents.org', '=', 'adjustments.org')
-        .onRef('documents.id', '=', 'adjustments.docId'),
-    )
+    .leftJoin('parties', inSameOrg('parties.id', 'adjustments.partyId'))
+    .leftJoin('documents', inSameOrg('documents.id', 'adjustments.docId'))
     .selectAll('adjustments')
     .select([
       'parties.name',

@@ -2,7 +2,7 @@ import { sumBy } from 'es-toolkit';
 
 import { fromHundredths, invalid, sumMoney } from '@haulbook/data';
 
-import type { Store } from '../../db';
+import { inSameOrg, type Store } from '../../db';
 import type { StoredDocument } from '../books';
 
 interface Named {
@@ -67,10 +67,9 @@ export async function manifestsOf(store: Store, bill: StoredDocument) {
   const rows = bill.manifestId
     ? await store
         .from('billManifests')
-        .innerJoin('manifests', join =>
-          join
-            .onRef('manifests.org', '=', 'billManifests.org')
-            .onRef('manifests.id', '=', 'billManifests.manifestId'),
+        .innerJoin(
+          'manifests',
+          inSameOrg('manifests.id', 'billManifests.manifestId'),
         )
         .select(['id', 'number', 'vendorCost'])
         .where('billId', '=', bill.id)

@@ -9,7 +9,13 @@ import {
   type RouteRequest,
 } from '@haulbook/data';
 
-import { type CashHolderRow, exactSum, page, type Store } from '../../db';
+import {
+  type CashHolderRow,
+  exactSum,
+  inSameOrg,
+  page,
+  type Store,
+} from '../../db';
 import { loadBranches } from '../branches';
 
 import { loadHolderNames } from './names';
@@ -63,16 +69,8 @@ export async function listCashHolders(
 const unclearedEntries = (store: Store, holder: CashHolderRow) =>
   store
     .from('cashEntries')
-    .leftJoin('payments', join =>
-      join
-        .onRef('payments.org', '=', 'cashEntries.org')
-        .onRef('payments.id', '=', 'cashEntries.paymentId'),
-    )
-    .leftJoin('shipments', join =>
-      join
-        .onRef('shipments.org', '=', 'payments.org')
-        .onRef('shipments.id', '=', 'payments.shipmentId'),
-    )
+    .leftJoin('payments', inSameOrg('payments.id', 'cashEntries.paymentId'))
+    .leftJoin('shipments', inSameOrg('shipments.id', 'payments.shipmentId'))
     .select(['number', 'kind', 'at', 'paymentId', 'shipmentId', 'waybill'])
     .select(['cashEntries.amount', 'cashEntries.runId'])
     .where('holderId', '=', holder.id)

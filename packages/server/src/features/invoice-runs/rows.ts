@@ -2,7 +2,7 @@ import { createHash } from 'node:crypto';
 
 import { sql } from 'kysely';
 
-import type { Hundredths, NewRow, Store } from '../../db';
+import { type Hundredths, inSameOrg, type NewRow, type Store } from '../../db';
 import { inBatches, type StoredDocument } from '../books';
 import { loadLineAmounts } from '../invoices';
 
@@ -18,10 +18,9 @@ export const documentsOf = (store: Store, runId: string) =>
   store.from('documents').where('documents.runId', '=', runId);
 
 export const withCustomers = (store: Store, runId: string) =>
-  documentsOf(store, runId).innerJoin('parties', join =>
-    join
-      .onRef('parties.org', '=', 'documents.org')
-      .onRef('parties.id', '=', 'documents.partyId'),
+  documentsOf(store, runId).innerJoin(
+    'parties',
+    inSameOrg('parties.id', 'documents.partyId'),
   );
 
 /** Issued, and not void. */

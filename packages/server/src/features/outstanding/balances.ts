@@ -11,7 +11,7 @@ import {
   PAYMENT_SIDES,
 } from '@haulbook/data';
 
-import { exactSum, hasEveryWord, type Store } from '../../db';
+import { exactSum, hasEveryWord, inSameOrg, type Store } from '../../db';
 import { openDocuments } from '../documents';
 
 export const FIGURES = [...AGEING_BUCKETS, 'unallocated', 'balance'] as const;
@@ -56,11 +56,7 @@ function amountsAsOf(store: Store, kind: PartyKind, asOf?: Day) {
   if (!asOf) return amountsNow(store, kind);
   const laterEntries = store
     .from('ledgerEntries')
-    .leftJoin('documents', join =>
-      join
-        .onRef('documents.org', '=', 'ledgerEntries.org')
-        .onRef('documents.id', '=', 'ledgerEntries.docId'),
-    )
+    .leftJoin('documents', inSameOrg('documents.id', 'ledgerEntries.docId'))
     .select([
       'ledgerEntries.partyId',
       'documents.dueDate',
@@ -70,11 +66,7 @@ function amountsAsOf(store: Store, kind: PartyKind, asOf?: Day) {
   // A left join keeps SQLite from starting at the documents and reading them all.
   const laterAllocations = store
     .from('allocations')
-    .leftJoin('documents', join =>
-      join
-        .onRef('documents.org', '=', 'allocations.org')
-        .onRef('documents.id', '=', 'allocations.docId'),
-    )
+    .leftJoin('documents', inSameOrg('documents.id', 'allocations.docId'))
     .where('allocations.date', '>', asOf)
     .select('documents.partyId')
     .$narrowType<{ partyId: string }>();

@@ -20,7 +20,7 @@ import {
   sumMoney,
 } from '@haulbook/data';
 
-import { exactSum, page, type Store } from '../../db';
+import { exactSum, inSameOrg, page, type Store } from '../../db';
 
 type Paging = Pick<ListQuery, 'limit' | 'cursor'> & { latestFirst?: boolean };
 
@@ -85,10 +85,9 @@ export const pageEntries = (
 ) =>
   page(
     entries
-      .leftJoin('adjustments', join =>
-        join
-          .onRef('adjustments.org', '=', 'ledgerEntries.org')
-          .onRef('adjustments.id', '=', 'ledgerEntries.adjustmentId'),
+      .leftJoin(
+        'adjustments',
+        inSameOrg('adjustments.id', 'ledgerEntries.adjustmentId'),
       )
       .leftJoin('documents', join =>
         join
@@ -99,16 +98,11 @@ export const pageEntries = (
             sql<string>`coalesce("ledgerEntries"."docId", adjustments."docId")`,
           ),
       )
-      .leftJoin('creditNotes', join =>
-        join
-          .onRef('creditNotes.org', '=', 'ledgerEntries.org')
-          .onRef('creditNotes.id', '=', 'ledgerEntries.creditNoteId'),
+      .leftJoin(
+        'creditNotes',
+        inSameOrg('creditNotes.id', 'ledgerEntries.creditNoteId'),
       )
-      .leftJoin('payments', join =>
-        join
-          .onRef('payments.org', '=', 'ledgerEntries.org')
-          .onRef('payments.id', '=', 'ledgerEntries.paymentId'),
-      )
+      .leftJoin('payments', inSameOrg('payments.id', 'ledgerEntries.paymentId'))
       .selectAll('ledgerEntries')
       .select(['docType', 'documents.id as documentId', 'documents.number'])
       .select([

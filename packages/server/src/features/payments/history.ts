@@ -6,7 +6,7 @@ import {
   type PaymentDetail,
 } from '@haulbook/data';
 
-import type { Hundredths, Store } from '../../db';
+import { type Hundredths, inSameOrg, type Store } from '../../db';
 import { CREDITS, type Spendable } from '../books';
 
 // What a payment and a credit note show alike.
@@ -32,11 +32,7 @@ export async function loadAllocations(
   const { key } = CREDITS[kind];
   const rows = await store
     .from('allocations')
-    .innerJoin('documents', join =>
-      join
-        .onRef('documents.org', '=', 'allocations.org')
-        .onRef('documents.id', '=', 'allocations.docId'),
-    )
+    .innerJoin('documents', inSameOrg('documents.id', 'allocations.docId'))
     .select([`${key} as creditId`, 'docId', 'amount', 'docType', 'number'])
     .select(['allocations.seq', 'allocations.date'])
     .where(key, 'in', ids)

@@ -2,7 +2,7 @@ import { sql } from 'kysely';
 
 import { fromHundredths, type Settlement } from '@haulbook/data';
 
-import { exactSum, type Store } from '../../db';
+import { exactSum, inSameOrg, type Store } from '../../db';
 import { adjustmentsWhere } from '../adjustments';
 import type { StoredDocument } from '../books';
 
@@ -35,11 +35,7 @@ const allocationsTo = (store: Store, docId: string) =>
 
 async function paymentsOn(store: Store, docId: string) {
   const rows = await allocationsTo(store, docId)
-    .innerJoin('payments', join =>
-      join
-        .onRef('payments.org', '=', 'allocations.org')
-        .onRef('payments.id', '=', 'allocations.paymentId'),
-    )
+    .innerJoin('payments', inSameOrg('payments.id', 'allocations.paymentId'))
     .select(['payments.id', 'payments.date', 'method', 'reference'])
     .execute();
   return netAllocations(rows, row => row.id).map(({ id, amount, ...row }) => ({
@@ -51,10 +47,9 @@ async function paymentsOn(store: Store, docId: string) {
 
 async function creditsOn(store: Store, docId: string) {
   const rows = await allocationsTo(store, docId)
-    .innerJoin('creditNotes', join =>
-      join
-        .onRef('creditNotes.org', '=', 'allocations.org')
-        .onRef('creditNotes.id', '=', 'allocations.creditNoteId'),
+    .innerJoin(
+      'creditNotes',
+      inSameOrg('creditNotes.id', 'allocations.creditNoteId'),
     )
     .select(['creditNotes.id', 'number', 'creditNotes.date'])
     .execute();
