@@ -7,7 +7,7 @@ import {
   PAYMENT_METHODS,
 } from '@haulbook/data';
 
-import type { Store } from '../../db';
+import { inSameOrg, type Store } from '../../db';
 
 /** The reason on a payment that an undo reversed. Its money never moved, so no line may take it. */
 export const UNDONE = 'Its match on the bank statement was undone';
@@ -25,11 +25,7 @@ const wasNotUndone = sql<SqlBool>`coalesce("reverseReason", '') <> ${UNDONE}`;
 export const paymentEntries = (store: Store) =>
   store
     .from('payments')
-    .leftJoin('parties', join =>
-      join
-        .onRef('parties.org', '=', 'payments.org')
-        .onRef('parties.id', '=', 'payments.partyId'),
-    )
+    .leftJoin('parties', inSameOrg('parties.id', 'payments.partyId'))
     .select(['payments.id', 'seq', 'partyId', 'name', 'direction', 'date'])
     .select(['amount', 'method', 'reference', 'unallocated', 'reversedOn'])
     .where(wasNotUndone);
@@ -63,16 +59,8 @@ export async function loadPayments(query: ReturnType<typeof paymentEntries>) {
 export const unmatchedCorrections = (store: Store) =>
   store
     .from('ledgerEntries')
-    .leftJoin('parties', join =>
-      join
-        .onRef('parties.org', '=', 'ledgerEntries.org')
-        .onRef('parties.id', '=', 'ledgerEntries.partyId'),
-    )
-    .leftJoin('payments', join =>
-      join
-        .onRef('payments.org', '=', 'ledgerEntries.org')
-        .onRef('payments.id', '=', 'ledgerEntries.paymentId'),
-    )
+    .leftJoin('parties', inSameOrg('parties.id', 'ledgerEntries.partyId'))
+    .leftJoin('payments', inSameOrg('payments.id', 'ledgerEntries.paymentId'))
     .select(['ledgerEntries.seq', 'ledgerEntries.kind', 'ledgerEntries.date'])
     .select(['ledgerEntries.partyId', 'ledgerEntries.amount', 'paymentId'])
     .select(['name', 'parties.kind as side', 'method', 'reference', 'note'])

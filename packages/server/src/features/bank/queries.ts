@@ -13,7 +13,7 @@ import {
   type RouteRequest,
 } from '@haulbook/data';
 
-import type { BankLineRow, Store } from '../../db';
+import { type BankLineRow, inSameOrg, type Store } from '../../db';
 import { digest } from '../../http';
 import { openDays } from '../books';
 
@@ -28,11 +28,7 @@ export const keyOf = (lineId: string, proposal: Proposal) =>
 export const reversedMatches = (store: Store) =>
   store
     .from('bankMatches')
-    .innerJoin('payments', join =>
-      join
-        .onRef('payments.org', '=', 'bankMatches.org')
-        .onRef('payments.id', '=', 'bankMatches.paymentId'),
-    )
+    .innerJoin('payments', inSameOrg('payments.id', 'bankMatches.paymentId'))
     .select(['lineId', 'payments.id as paymentId'])
     .where('bankMatches.kind', '=', 'PAYMENT')
     .where('reversedOn', 'is not', null)

@@ -16,7 +16,7 @@ import {
   PREVIEW_LIMITS,
 } from '@haulbook/data';
 
-import type { Store } from '../../db';
+import { inSameOrg, type Store } from '../../db';
 import { digest } from '../../http';
 import { flagStatements } from '../bank';
 import { inBatches, loadOpenDocuments } from '../books';
@@ -61,10 +61,9 @@ async function withoutAccepted(store: Store, flags: Flag[]) {
   const accepted = await inBatches([...open.keys()], ids =>
     store
       .from('acceptedFlags')
-      .leftJoin('reconciliations', join =>
-        join
-          .onRef('reconciliations.org', '=', 'acceptedFlags.org')
-          .onRef('reconciliations.id', '=', 'acceptedFlags.reconciliationId'),
+      .leftJoin(
+        'reconciliations',
+        inSameOrg('reconciliations.id', 'acceptedFlags.reconciliationId'),
       )
       .select('flagId')
       .where('flagId', 'in', ids)

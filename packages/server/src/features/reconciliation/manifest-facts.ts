@@ -2,22 +2,17 @@ import { sql } from 'kysely';
 
 import { type BilledManifest, type Day, fromHundredths } from '@haulbook/data';
 
-import type { Store } from '../../db';
+import { inSameOrg, type Store } from '../../db';
 
 /** Manifests first billed by that day, whose bills don't add up to their cost. */
 export async function loadMisbilled(store: Store, periodEnd: Day) {
   const shares = store
     .from('billManifests')
-    .innerJoin('manifests', join =>
-      join
-        .onRef('manifests.org', '=', 'billManifests.org')
-        .onRef('manifests.id', '=', 'billManifests.manifestId'),
+    .innerJoin(
+      'manifests',
+      inSameOrg('manifests.id', 'billManifests.manifestId'),
     )
-    .innerJoin('documents', join =>
-      join
-        .onRef('documents.org', '=', 'billManifests.org')
-        .onRef('documents.id', '=', 'billManifests.billId'),
-    )
+    .innerJoin('documents', inSameOrg('documents.id', 'billManifests.billId'))
     .where('live', '=', sql.lit(1));
   const misbilled = shares
     .select('billManifests.manifestId')

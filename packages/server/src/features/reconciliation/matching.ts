@@ -2,7 +2,7 @@ import { partition } from 'es-toolkit';
 
 import type { Api, RouteRequest } from '@haulbook/data';
 
-import { newId, type Store } from '../../db';
+import { inSameOrg, newId, type Store } from '../../db';
 import { writeAuditEntry } from '../../http';
 import { allocatePayment, paymentSubject } from '../payments';
 
@@ -15,11 +15,7 @@ type Matching = RouteRequest<Api['matchPayments']>;
 async function inSafeOrder(store: Store, { matches }: Matching['body']) {
   const collections = await store
     .from('payments')
-    .innerJoin('shipments', join =>
-      join
-        .onRef('shipments.org', '=', 'payments.org')
-        .onRef('shipments.id', '=', 'payments.shipmentId'),
-    )
+    .innerJoin('shipments', inSameOrg('shipments.id', 'payments.shipmentId'))
     .select(['payments.id', 'invoiceId'])
     .where(
       'payments.id',

@@ -7,7 +7,7 @@ import {
   type PaymentFacts,
 } from '@haulbook/data';
 
-import { type Store } from '../../db';
+import { inSameOrg, type Store } from '../../db';
 
 /** How far before a period to look for a payment that one of its own repeats. */
 const DUPLICATE_DAYS = 180;
@@ -35,11 +35,7 @@ export const reviewedIds = (store: Store, periodEnd: Day) =>
 /** Leaves out those whose money has all gone back, as there is nothing to check. */
 async function loadPayments(payments: ReturnType<typeof paymentsOfPeriod>) {
   const rows = await payments
-    .leftJoin('parties', join =>
-      join
-        .onRef('parties.org', '=', 'payments.org')
-        .onRef('parties.id', '=', 'payments.partyId'),
-    )
+    .leftJoin('parties', inSameOrg('parties.id', 'payments.partyId'))
     .select(['payments.id', 'seq', 'direction', 'partyId', 'name as partyName'])
     .select(['date', 'amount', 'unallocated', 'reference', 'shipmentId'])
     .select([
