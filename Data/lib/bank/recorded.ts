@@ -87,7 +87,7 @@ function methodDoubt({ signs, references }: Line, entry: Entry) {
 }
 
 /** The line pays an open document that it names, and this payment has paid others. */
-export const paysAnother = ({ alone }: Line, entry: Entry) =>
+const paysAnother = ({ alone }: Line, entry: Entry) =>
   alone.best?.rule === 'NAMED' && entry.spent;
 
 /** An advance or a refund that is in the books is what its line says. */

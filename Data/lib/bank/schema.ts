@@ -57,7 +57,7 @@ export const bankLineSchema = z.object({
   proposal: proposalSchema.extend({ key: z.string() }).nullable(),
 });
 
-export const bankFilters = z.object({
+const bankFilters = z.object({
   account: field.optionalText(LIMITS.nameLength).optional(),
   from: field.day.optional(),
   to: field.day.optional(),

@@ -40,6 +40,8 @@ const standIn = (table: Table) => table as 'branches';
 
 // A full batch's SQL is built once, and the widest stays below SQLite's 32,766 parameters.
 const ROWS_PER_INSERT = 200;
+/** As many as an everyday write has, such as a booking's search terms. */
+const FEW_ROWS = 10;
 
 /** A service's handle on the database: one organisation, user and moment. */
 export class Store {
@@ -119,7 +121,7 @@ export class Store {
         for (const name of given) values.push(Reflect.get(row, name));
       }
       // Other lengths seldom come twice, and aren't worth remembering.
-      if (batch.length === 1 || batch.length === ROWS_PER_INSERT) {
+      if (batch.length <= FEW_ROWS || batch.length === ROWS_PER_INSERT) {
         const shape = `insert ${batch.length} ${table} ${given}`;
         await runRecurring(this.db, shape, values, inserting);
       } else await inserting(values).execute();
@@ -154,10 +156,22 @@ export class Store {
     what: string,
   ) {
     if (ids.length === 0) return [];
-    const rows = await this.from(standIn(table))
-      .selectAll()
-      .where('id', 'in', ids)
-      .execute();
+    const rowsOf = ([org, ...wanted]: [number, ...string[]]) =>
+      this.db
+        .selectFrom(standIn(table))
+        .selectAll()
+        .where('org', '=', org)
+        .where('id', 'in', wanted);
+    const keys: [number, ...string[]] = [this.org.key, ...ids];
+    const rows =
+      ids.length <= FEW_ROWS
+        ? await runRecurring(
+            this.db,
+            `get ${ids.length} ${table}`,
+            keys,
+            rowsOf,
+          )
+        : await rowsOf(keys).execute();
     return inOrderOf(ids, rows, what) as unknown as OrgTables[Name][];
   }
 
