@@ -64,7 +64,7 @@ async function serveUntilStopped(
     config,
     webAppFolder: WEB_APP_FOLDER,
     logger: { level: 'error' },
-    threads: true,
+    threads: Boolean(program),
   });
   await listen(app, config);
   const stopped = stopSignal();
@@ -84,7 +84,7 @@ async function serveUntilStopped(
   await Promise.all([stopBackups?.(), shutDown(app)]);
 }
 
-/** `program` is the command's own file, which makes the daily backups. */
+/** `program` is the built command's file. Without it, as in the demo, there are no threads or daily backups. */
 export async function serve(config: Config, program?: string) {
   keepHeapsSmall();
   removeAbandoned(config.dataFolder);
