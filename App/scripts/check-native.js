@@ -15,7 +15,8 @@ const HERMES_FOLDERS = {
   linux: 'linux64-bin',
   win32: 'win64-bin',
 };
-const NETWORK_PERMISSIONS = ['ACCESS_NETWORK_STATE', 'INTERNET'];
+/** Android grants these with no question. A refused scan vibrates. */
+const PERMISSIONS = ['ACCESS_NETWORK_STATE', 'INTERNET', 'VIBRATE'];
 
 const folderOf = name => path.dirname(require.resolve(`${name}/package.json`));
 const read = (...parts) => fs.readFileSync(path.resolve(app, ...parts), 'utf8');
@@ -49,9 +50,9 @@ function checkPermissions(libraries) {
   const asked = new Set(capture(merged, /android\.permission\.(\w+)/g));
   assert.deepEqual(
     [...asked].filter(name => !removed.includes(name)).sort(),
-    NETWORK_PERMISSIONS,
+    PERMISSIONS,
   );
-  return 'Android asks only for the network';
+  return 'Android asks only for the network and vibration';
 }
 
 function checkGradlePaths() {
