@@ -4,6 +4,7 @@ import { BranchFormScreen } from './screens/BranchFormScreen';
 import { BranchListScreen } from './screens/BranchListScreen';
 
 export { BranchField } from './components/BranchField';
+export { BranchFilter } from './components/BranchFilter';
 export { HomeBranchRow } from './components/HomeBranchRow';
 export { branchLabel, useBranches, useHomeBranch } from './hooks/useBranches';
 

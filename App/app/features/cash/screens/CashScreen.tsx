@@ -1,7 +1,7 @@
 import { useState } from 'react';
 
-import { Filter, Segments } from '@app/components';
-import { branchLabel, useBranches } from '@app/features/branches';
+import { Segments } from '@app/components';
+import { BranchFilter, useBranches } from '@app/features/branches';
 import type { ScreenProps } from '@app/navigation';
 
 import { HandoverList } from '../components/HandoverList';
@@ -31,16 +31,7 @@ export function CashScreen({ route }: ScreenProps<'Cash'>) {
       }
       filters={
         branches.length > 1 && (
-          <Filter
-            label="Branch"
-            all="All branches"
-            options={branches.map(branch => ({
-              value: branch.id,
-              label: branchLabel(branch),
-            }))}
-            value={branchId}
-            onChange={setBranchId}
-          />
+          <BranchFilter value={branchId} onChange={setBranchId} />
         )
       }
     />

@@ -1,6 +1,5 @@
-import { Filter } from '@app/components';
 import { usePreference } from '@app/data';
-import { branchLabel, useBranches } from '@app/features/branches';
+import { BranchFilter, useBranches } from '@app/features/branches';
 
 /** A branch to narrow a screen to, remembered under `name`, and the control that chooses it. */
 export function useBranchFilter(name: string, look?: { inBar: boolean }) {
@@ -11,17 +10,7 @@ export function useBranchFilter(name: string, look?: { inBar: boolean }) {
     branches.length === 1 || (branches.length > 1 && !branchOf(remembered));
   const branchId = isGone ? undefined : remembered;
   const control = branches.length > 1 && (
-    <Filter
-      {...look}
-      label="Branch"
-      all="All branches"
-      options={branches.map(branch => ({
-        value: branch.id,
-        label: branchLabel(branch),
-      }))}
-      value={branchId}
-      onChange={remember}
-    />
+    <BranchFilter {...look} value={branchId} onChange={remember} />
   );
   return { branchId, control };
 }
