@@ -3,6 +3,7 @@ import { act } from '@testing-library/react-native';
 import { eventually, newFirm, standInForTests, startPhone } from '@app/testing';
 
 import { serverAddress, useOrg, usePreference, useSession } from '.';
+import { upgradeSession } from './slice';
 
 const server = standInForTests();
 
@@ -76,4 +77,9 @@ test('a firm stored by the first release opens with the newer settings', async (
   act(() => before.stop());
   const phone = await startPhone(undefined, before.device);
   expect(phone.mount(() => useOrg()).result.current.packageSizes).toEqual([]);
+});
+
+test('a current session is read back unchanged, so that no tab writes it again', async () => {
+  const { session } = (await startPhone((await newFirm(server)).admin)).state();
+  expect(JSON.stringify(upgradeSession(session))).toBe(JSON.stringify(session));
 });

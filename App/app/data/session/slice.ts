@@ -101,11 +101,15 @@ export const {
 
 const NEWER_SETTINGS = { bankDetails: '', invoiceTerms: '', packageSizes: [] };
 
-/** An app that was updated may start with no signal, on the firm as it was stored. */
-export const upgradeSession = ({ me, ...session }: Session): Session => ({
-  ...session,
-  me: me?.org ? { ...me, org: { ...NEWER_SETTINGS, ...me.org } } : me,
-});
+/**
+ * An app that was updated may start with no signal, on the firm as it was stored.
+ * Any other is left as it is, or a tab would write it back over another's change.
+ */
+export function upgradeSession(session: Session): Session {
+  const { me } = session;
+  if (!me?.org || me.org.packageSizes) return session;
+  return { ...session, me: { ...me, org: { ...me.org, ...NEWER_SETTINGS } } };
+}
 
 export const selectServer = ({ session }: RootState) =>
   session.server ?? defaultServer();
