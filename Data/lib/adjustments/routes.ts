@@ -11,6 +11,7 @@ export const adjustmentRoutes = defineRoutes({
     path: '/adjustments',
     summary: 'List adjustments, latest first',
     permission: 'readBilling',
+    scope: 'firm',
     query: listQuery.omit({ q: true }).extend(adjustmentFilters.shape),
     response: pageOf(adjustmentSchema),
   },
@@ -19,6 +20,7 @@ export const adjustmentRoutes = defineRoutes({
     path: '/adjustments/:id',
     summary: 'Read an adjustment',
     permission: 'readBilling',
+    scope: 'firm',
     response: adjustmentSchema,
   },
   createAdjustment: {
@@ -26,6 +28,7 @@ export const adjustmentRoutes = defineRoutes({
     path: '/adjustments',
     summary: 'Settle part of a document with no cash, or round an overpayment',
     permission: 'bill',
+    scope: 'firm',
     body: adjustmentInput,
     response: adjustmentSchema,
     creates: true,
@@ -35,6 +38,7 @@ export const adjustmentRoutes = defineRoutes({
     path: '/adjustments/batch',
     summary: 'Make several adjustments, all or none',
     permission: 'bill',
+    scope: 'firm',
     body: z.object({
       adjustments: z
         .array(adjustmentInput)
@@ -52,6 +56,7 @@ export const adjustmentRoutes = defineRoutes({
     path: '/adjustments/:id/reverse',
     summary: 'Reverse an adjustment, which reopens what it settled',
     permission: 'bill',
+    scope: 'firm',
     body: correctionInput,
     response: adjustmentSchema,
   },

@@ -8,6 +8,7 @@ export const auditRoutes = defineRoutes({
     path: '/audit',
     summary: 'List who changed what, newest first',
     permission: 'administer',
+    scope: 'firm',
     query: listQuery
       .omit({ q: true })
       .extend({ recordId: field.id.optional() }),

@@ -15,6 +15,7 @@ export const authRoutes = defineRoutes({
     path: '/auth/session',
     summary: 'Exchange the one-time code of the sign-in page for a token',
     permission: 'public',
+    scope: 'everyone',
     body: sessionInput,
     response: sessionSchema,
   },
@@ -23,6 +24,7 @@ export const authRoutes = defineRoutes({
     path: '/me',
     summary: 'Read the caller, their organisation, role and pending invites',
     permission: 'signedIn',
+    scope: 'everyone',
     response: meSchema,
   },
   signOut: {
@@ -30,6 +32,7 @@ export const authRoutes = defineRoutes({
     path: '/auth/signout',
     summary: 'End this session',
     permission: 'signedIn',
+    scope: 'everyone',
     query: z.object({
       /** The token can then still hand that work in, and do nothing else. */
       hasUnsentWork: field.flag.optional(),
@@ -40,6 +43,7 @@ export const authRoutes = defineRoutes({
     path: '/auth/password',
     summary: 'Change the caller’s password, and end their other sessions',
     permission: 'signedIn',
+    scope: 'everyone',
     body: passwordChangeInput,
   },
 });

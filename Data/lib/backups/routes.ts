@@ -8,6 +8,7 @@ export const backupRoutes = defineRoutes({
     path: '/backup-status',
     summary: 'See how the server’s daily backups are going',
     permission: 'administer',
+    scope: 'firm',
     response: backupStatusSchema,
   },
 });

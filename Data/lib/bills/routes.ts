@@ -14,6 +14,7 @@ export const billRoutes = defineRoutes({
     path: '/vendor-bills',
     summary: 'List bills, latest first; q searches numbers and vendors',
     permission: 'readBilling',
+    scope: 'firm',
     query: listQuery.extend({
       status: field.oneOf(BILL_STATUSES).optional(),
       overdue: field.flag.optional(),
@@ -34,6 +35,7 @@ export const billRoutes = defineRoutes({
     path: '/vendor-bills/:id',
     summary: 'Read a bill, with its payments',
     permission: 'readBilling',
+    scope: 'firm',
     response: vendorBillDetailSchema,
   },
   createVendorBill: {
@@ -41,6 +43,7 @@ export const billRoutes = defineRoutes({
     path: '/vendor-bills',
     summary: 'Enter a vendor’s bill',
     permission: 'bill',
+    scope: 'firm',
     body: vendorBillInput,
     response: vendorBillDetailSchema,
     creates: true,
@@ -50,6 +53,7 @@ export const billRoutes = defineRoutes({
     path: '/vendor-bills/:id',
     summary: 'Change a bill’s manifests; for anything else, void it',
     permission: 'bill',
+    scope: 'firm',
     body: vendorBillInput
       .pick({ manifestId: true, manifestIds: true })
       .strict(),
@@ -60,6 +64,7 @@ export const billRoutes = defineRoutes({
     path: '/vendor-bills/:id/void',
     summary: 'Void a bill with nothing paid, which frees its number',
     permission: 'bill',
+    scope: 'firm',
     body: correctionInput,
     response: vendorBillDetailSchema,
   },
@@ -68,6 +73,7 @@ export const billRoutes = defineRoutes({
     path: '/vendor-bills/:id/use-advance',
     summary: 'Pay a bill from advances to its vendor, oldest first',
     permission: 'bill',
+    scope: 'firm',
     response: vendorBillDetailSchema,
   },
 });

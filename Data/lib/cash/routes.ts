@@ -20,6 +20,7 @@ export const cashRoutes = defineRoutes({
     summary:
       'List who holds cash: runs that are out, members, then the drivers of closed runs',
     permission: 'readOperations',
+    scope: 'firm',
     query: ofBranch,
     response: pageOf(cashHolderSchema).extend({ total: z.string() }),
   },
@@ -28,6 +29,7 @@ export const cashRoutes = defineRoutes({
     path: '/cash-holders/:id',
     summary: 'Read what a holder has taken since their last hand-over',
     permission: 'readOperations',
+    scope: 'firm',
     response: cashHolderDetailSchema,
   },
   listCashHandovers: {
@@ -35,6 +37,7 @@ export const cashRoutes = defineRoutes({
     path: '/cash-handovers',
     summary: 'List hand-overs of cash, newest first',
     permission: 'readOperations',
+    scope: 'firm',
     query: ofBranch.extend({ holderId: field.id.optional() }),
     response: pageOf(cashHandoverSchema),
   },
@@ -43,6 +46,7 @@ export const cashRoutes = defineRoutes({
     path: '/cash-handovers',
     summary: 'Take over a holder’s cash, which clears them',
     permission: 'bill',
+    scope: 'firm',
     body: cashHandoverInput,
     response: cashHandoverSchema,
     creates: true,

@@ -22,6 +22,7 @@ export const changeRoutes = defineRoutes({
     summary:
       'Count the writes to each collection; with the last answer’s cursor, wait up to 50 seconds for one',
     permission: 'signedIn',
+    scope: 'everyone',
     query: z.object({ cursor: field.text().optional() }),
     response: changesSchema,
   },

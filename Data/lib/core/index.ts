@@ -9,6 +9,7 @@ export * from './phone';
 export * from './problem';
 export * from './roles';
 export * from './route';
+export * from './scopes';
 export * from './text';
 export * from './typed-number';
 export * from './weight';

@@ -3,6 +3,7 @@ import { z } from 'zod';
 import { optionalText } from './fields';
 import { LIMITS } from './limits';
 import type { Permission } from './roles';
+import type { Scope } from './scopes';
 
 /** A schema that depends on the organisation's country, as phone numbers do. */
 type PerCountry<Schema> = (country: string) => Schema;
@@ -24,6 +25,8 @@ export interface Route {
   summary: string;
   /** `public` and `signedIn` routes belong to no organisation. */
   permission: Permission | readonly Permission[] | 'signedIn' | 'public';
+  /** What it allows a member who is limited to branches, or is a driver. */
+  scope: Scope;
   query?: z.ZodType;
   /** `bytes` is a file, sent as `application/octet-stream`. */
   body?: z.ZodType | PerCountry<z.ZodType> | 'bytes';

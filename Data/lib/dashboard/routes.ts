@@ -48,6 +48,7 @@ export const dashboardRoutes = defineRoutes({
     summary:
       'Read the day’s figures, what needs attention, and recent movement',
     permission: 'readOperations',
+    scope: 'firm',
     query: z.object({ branchId: field.id.optional() }),
     response: dashboardSchema,
   },

@@ -26,6 +26,7 @@ export const deliveryRoutes = defineRoutes({
     summary:
       'List delivery runs, newest first; q searches numbers, drivers and vehicles',
     permission: 'readOperations',
+    scope: 'firm',
     query: listQuery.extend({
       status: field.oneOf(RUN_STATUSES).optional(),
       branchId: field.id.optional(),
@@ -40,6 +41,7 @@ export const deliveryRoutes = defineRoutes({
     summary:
       'List unclosed runs with their stops: the caller’s own, then the newest',
     permission: 'readOperations',
+    scope: 'firm',
     query: listQuery.omit({ q: true }).extend({
       branchId: field.id.optional(),
     }),
@@ -51,6 +53,7 @@ export const deliveryRoutes = defineRoutes({
     summary:
       'List the drivers of recent runs with their last vehicles, then other staff who may drive',
     permission: 'operate',
+    scope: 'firm',
     query: z.object({ branchId: field.id.optional() }),
     response: z.object({ items: z.array(driverSchema) }),
   },
@@ -59,6 +62,7 @@ export const deliveryRoutes = defineRoutes({
     path: '/delivery-runs/:id',
     summary: 'Read a run with its stops and receipts',
     permission: 'readOperations',
+    scope: 'firm',
     response: deliveryRunSchema,
   },
   getRunChecklist: {
@@ -66,6 +70,7 @@ export const deliveryRoutes = defineRoutes({
     path: '/delivery-runs/:id/checklist',
     summary: 'Read a run with all that is on it or could go on it',
     permission: 'readOperations',
+    scope: 'firm',
     response: runChecklistSchema,
   },
   getDeliveryRunPdf: {
@@ -73,6 +78,7 @@ export const deliveryRoutes = defineRoutes({
     path: '/delivery-runs/:id/pdf',
     summary: 'Print a run sheet',
     permission: 'readOperations',
+    scope: 'firm',
     response: 'pdf',
   },
   createDeliveryRun: {
@@ -80,6 +86,7 @@ export const deliveryRoutes = defineRoutes({
     path: '/delivery-runs',
     summary: 'Open a delivery run, which may start empty',
     permission: 'operate',
+    scope: 'firm',
     body: deliveryRunInput,
     response: deliveryRunSchema,
     creates: true,
@@ -89,6 +96,7 @@ export const deliveryRoutes = defineRoutes({
     path: '/delivery-runs/:id',
     summary: 'Change an unclosed run’s driver or vehicle',
     permission: 'operate',
+    scope: 'firm',
     body: deliveryRunChanges,
     response: deliveryRunSchema,
   },
@@ -97,6 +105,7 @@ export const deliveryRoutes = defineRoutes({
     path: '/delivery-runs/:id',
     summary: 'Delete a run that hasn’t started, which frees its shipments',
     permission: 'operate',
+    scope: 'firm',
   },
   tickDeliveryRun: {
     method: 'POST',
@@ -104,6 +113,7 @@ export const deliveryRoutes = defineRoutes({
     summary:
       'Add or remove shipments as far as that can be done; one added after the start goes out at once',
     permission: 'operate',
+    scope: 'firm',
     body: runTickInput,
     response: runTickAnswerSchema,
     queued: true,
@@ -113,6 +123,7 @@ export const deliveryRoutes = defineRoutes({
     path: '/delivery-runs/:id/scan',
     summary: 'Add the shipment that a scanned code means',
     permission: 'operate',
+    scope: 'firm',
     body: runScanInput,
     response: runScanAnswerSchema,
     queued: true,
@@ -122,6 +133,7 @@ export const deliveryRoutes = defineRoutes({
     path: '/delivery-runs/:id/start',
     summary: 'Start a run, which sends its shipments out for delivery',
     permission: 'operate',
+    scope: 'firm',
     response: deliveryRunSchema,
   },
   reportRunStarted: {
@@ -130,6 +142,7 @@ export const deliveryRoutes = defineRoutes({
     summary:
       'Report that the driver is making stops, which starts the run if nobody has',
     permission: 'operate',
+    scope: 'firm',
     body: runStartedInput,
     response: runTallySchema,
     queued: true,
@@ -140,6 +153,7 @@ export const deliveryRoutes = defineRoutes({
     summary:
       'Close a run with the cash handed in; what wasn’t delivered is back at the branch',
     permission: 'operate',
+    scope: 'firm',
     body: closeRunInput,
     response: deliveryRunSchema,
   },

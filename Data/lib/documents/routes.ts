@@ -9,6 +9,7 @@ export const documentRoutes = defineRoutes({
     path: '/open-documents',
     summary: 'List invoices and bills with something to pay, oldest first',
     permission: 'readBilling',
+    scope: 'firm',
     query: listQuery.omit({ q: true }).extend({
       partyId: field.id.optional(),
       docType: field.oneOf(DOC_TYPES).optional(),
@@ -20,6 +21,7 @@ export const documentRoutes = defineRoutes({
     path: '/correction-dates',
     summary: 'Read the days that a correction may be dated',
     permission: 'readBilling',
+    scope: 'firm',
     query: correctionDatesQuery,
     response: correctionDatesSchema,
   },

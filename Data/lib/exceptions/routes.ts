@@ -26,6 +26,7 @@ export const exceptionRoutes = defineRoutes({
     summary:
       'List the damage, losses and unlisted arrivals that aren’t settled, newest first',
     permission: 'readOperations',
+    scope: 'firm',
     query: listQuery.omit({ q: true }).extend(exceptionFilters.shape),
     response: pageOf(listedExceptionSchema),
   },
@@ -34,6 +35,7 @@ export const exceptionRoutes = defineRoutes({
     path: '/shipments/:id/damaged',
     summary: 'Mark a shipment damaged, at any step',
     permission: 'operate',
+    scope: 'firm',
     body: damageInput,
     response: shipmentSchema,
     queued: true,
@@ -44,6 +46,7 @@ export const exceptionRoutes = defineRoutes({
     summary:
       'Mark a shipment lost. It keeps its status, and leaves its sheet, run and draft',
     permission: 'operate',
+    scope: 'firm',
     body: reasonInput,
     response: shipmentSchema,
   },
@@ -52,6 +55,7 @@ export const exceptionRoutes = defineRoutes({
     path: '/shipments/:id/found',
     summary: 'Bring a lost shipment back into the day’s work',
     permission: 'operate',
+    scope: 'firm',
     body: foundInput,
     response: shipmentSchema,
   },
@@ -60,6 +64,7 @@ export const exceptionRoutes = defineRoutes({
     path: '/shipments/:id/settle',
     summary: 'Take one of a shipment’s exceptions off the dashboard',
     permission: ['operate', 'bill'],
+    scope: 'firm',
     body: settlingInput,
     response: shipmentSchema,
   },
@@ -68,6 +73,7 @@ export const exceptionRoutes = defineRoutes({
     path: '/shipments/:id/close',
     summary: 'Close a returned shipment that won’t be carried back',
     permission: ['operate', 'bill'],
+    scope: 'firm',
     body: reasonInput,
     response: shipmentSchema,
   },
@@ -77,6 +83,7 @@ export const exceptionRoutes = defineRoutes({
     summary:
       'Print the consignment note, which after delivery is the proof of it',
     permission: 'readOperations',
+    scope: 'firm',
     response: 'pdf',
   },
 });

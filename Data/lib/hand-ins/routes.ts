@@ -13,6 +13,7 @@ export const handInRoutes = defineRoutes({
     path: '/hand-ins',
     summary: 'List handed-in work, newest first; or what waits, oldest first',
     permission: 'administer',
+    scope: 'firm',
     query: listQuery.extend({ waiting: field.flag.optional() }),
     response: pageOf(handInSchema),
   },
@@ -21,6 +22,7 @@ export const handInRoutes = defineRoutes({
     path: '/hand-ins/:id',
     summary: 'Read a handed-in item',
     permission: 'administer',
+    scope: 'firm',
     response: handInDetailSchema,
   },
   acceptHandIn: {
@@ -28,6 +30,7 @@ export const handInRoutes = defineRoutes({
     path: '/hand-ins/:id/accept',
     summary: 'Save a handed-in item, in the name of whoever queued it',
     permission: 'administer',
+    scope: 'firm',
     response: handInDetailSchema,
   },
   rejectHandIn: {
@@ -35,6 +38,7 @@ export const handInRoutes = defineRoutes({
     path: '/hand-ins/:id/reject',
     summary: 'Reject a handed-in item',
     permission: 'administer',
+    scope: 'firm',
     body: rejectionInput,
     response: handInDetailSchema,
   },
@@ -47,6 +51,7 @@ export const handingInRoutes = defineRoutes({
     summary:
       'Hand queued work to an admin, as a member or a former one; a repeat adds nothing',
     permission: 'signedIn',
+    scope: 'everyone',
     takesEndedSession: true,
     body: handInInput,
   },

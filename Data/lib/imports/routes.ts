@@ -21,6 +21,7 @@ export const importRoutes = defineRoutes({
     path: '/imports',
     summary: 'Read a CSV, TSV or XLSX file into a preview, saving no record',
     permission,
+    scope: 'firm',
     query: importQuery,
     body: 'bytes',
     bodyBytes: IMPORT_LIMITS.bytes,
@@ -32,6 +33,7 @@ export const importRoutes = defineRoutes({
     path: '/imports',
     summary: 'List the recent imports of a kind, latest first',
     permission,
+    scope: 'firm',
     query: listQuery.omit({ q: true }).extend({ kind }),
     response: pageOf(importSchema),
   },
@@ -40,6 +42,7 @@ export const importRoutes = defineRoutes({
     path: '/imports/template',
     summary: 'Download an example file of a kind',
     permission,
+    scope: 'firm',
     query: z.object({ kind }),
     response: 'csv',
   },
@@ -48,6 +51,7 @@ export const importRoutes = defineRoutes({
     path: '/imports/:id',
     summary: 'Read an import: its columns, counts and progress',
     permission,
+    scope: 'firm',
     response: importSchema,
   },
   listImportRows: {
@@ -55,6 +59,7 @@ export const importRoutes = defineRoutes({
     path: '/imports/:id/rows',
     summary: 'List an import’s rows, as they were read',
     permission,
+    scope: 'firm',
     query: importRowsQuery,
     response: pageOf(importRowSchema),
   },
@@ -63,6 +68,7 @@ export const importRoutes = defineRoutes({
     path: '/imports/:id/records',
     summary: 'List the ids of the records that an import saved, in its order',
     permission,
+    scope: 'firm',
     response: z.object({ ids: z.array(z.string()) }),
   },
   updateImport: {
@@ -71,6 +77,7 @@ export const importRoutes = defineRoutes({
     summary:
       'Set columns or defaults, mend cells or call duplicates new, and check the rows again',
     permission,
+    scope: 'firm',
     body: importChanges,
     response: importSchema,
   },
@@ -79,6 +86,7 @@ export const importRoutes = defineRoutes({
     path: '/imports/:id/commit',
     summary: 'Start saving the ready rows',
     permission,
+    scope: 'firm',
     response: importSchema,
   },
   deleteImport: {
@@ -86,5 +94,6 @@ export const importRoutes = defineRoutes({
     path: '/imports/:id',
     summary: 'Discard a file and its preview. What it saved stays',
     permission,
+    scope: 'firm',
   },
 });

@@ -18,6 +18,7 @@ export const invoiceRunRoutes = defineRoutes({
     path: '/invoice-runs',
     summary: 'List invoice runs, latest first',
     permission: 'readBilling',
+    scope: 'firm',
     query: listQuery.omit({ q: true }),
     response: pageOf(invoiceRunItemSchema),
   },
@@ -26,6 +27,7 @@ export const invoiceRunRoutes = defineRoutes({
     path: '/invoice-runs/:id',
     summary: 'Read an invoice run, with its progress and totals',
     permission: 'readBilling',
+    scope: 'firm',
     response: invoiceRunSchema,
   },
   listRunInvoices: {
@@ -33,6 +35,7 @@ export const invoiceRunRoutes = defineRoutes({
     path: '/invoice-runs/:id/invoices',
     summary: 'List a run’s drafts and invoices by customer; q searches names',
     permission: 'readBilling',
+    scope: 'firm',
     query: runInvoicesQuery,
     response: pageOf(runInvoiceSchema),
   },
@@ -42,6 +45,7 @@ export const invoiceRunRoutes = defineRoutes({
     summary:
       'List the shipments booked up to a run’s day that are not on it, nor on an issued invoice',
     permission: 'readBilling',
+    scope: 'firm',
     query: leftOutQuery,
     response: leftOutPageSchema,
   },
@@ -50,6 +54,7 @@ export const invoiceRunRoutes = defineRoutes({
     path: '/invoice-runs/:id/zip',
     summary: 'Print a run’s issued invoices, one PDF each',
     permission: 'readBilling',
+    scope: 'firm',
     response: 'zip',
   },
   createInvoiceRun: {
@@ -57,6 +62,7 @@ export const invoiceRunRoutes = defineRoutes({
     path: '/invoice-runs',
     summary: 'Start drafting an invoice for each customer',
     permission: 'bill',
+    scope: 'firm',
     body: invoiceRunInput,
     response: invoiceRunSchema,
     creates: true,
@@ -66,6 +72,7 @@ export const invoiceRunRoutes = defineRoutes({
     path: '/invoice-runs/:id',
     summary: 'Give a run’s drafts another issue date',
     permission: 'bill',
+    scope: 'firm',
     body: z.object({ issueDate: field.day }),
     response: invoiceRunSchema,
   },
@@ -74,6 +81,7 @@ export const invoiceRunRoutes = defineRoutes({
     path: '/invoice-runs/:id/resume',
     summary: 'Go on drafting a run, if it has stopped',
     permission: 'bill',
+    scope: 'firm',
     response: invoiceRunSchema,
   },
   issueInvoiceRun: {
@@ -82,6 +90,7 @@ export const invoiceRunRoutes = defineRoutes({
     summary:
       'Start issuing a run’s drafts by customer’s name. One that changes meanwhile is held back',
     permission: 'bill',
+    scope: 'firm',
     response: invoiceRunSchema,
   },
   deleteInvoiceRun: {
@@ -89,5 +98,6 @@ export const invoiceRunRoutes = defineRoutes({
     path: '/invoice-runs/:id',
     summary: 'Delete a run that has issued nothing, with its drafts',
     permission: 'bill',
+    scope: 'firm',
   },
 });

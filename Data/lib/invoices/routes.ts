@@ -19,6 +19,7 @@ export const invoiceRoutes = defineRoutes({
     path: '/invoices',
     summary: 'List invoices, latest first; q searches numbers and customers',
     permission: 'readBilling',
+    scope: 'firm',
     query: listQuery.extend(invoiceFilters.shape),
     response: pageOf(invoiceSchema),
   },
@@ -27,6 +28,7 @@ export const invoiceRoutes = defineRoutes({
     path: '/invoices/:id',
     summary: 'Read an invoice, with its lines and payments',
     permission: 'readBilling',
+    scope: 'firm',
     response: invoiceDetailSchema,
   },
   getInvoicePdf: {
@@ -34,6 +36,7 @@ export const invoiceRoutes = defineRoutes({
     path: '/invoices/:id/pdf',
     summary: 'Print an invoice',
     permission: 'readBilling',
+    scope: 'firm',
     response: 'pdf',
   },
   listBillableCustomers: {
@@ -41,6 +44,7 @@ export const invoiceRoutes = defineRoutes({
     path: '/billable-customers',
     summary: 'List the customers who have shipments to invoice, by name',
     permission: 'readBilling',
+    scope: 'firm',
     query: listQuery,
     response: pageOf(billableCustomerSchema),
   },
@@ -49,6 +53,7 @@ export const invoiceRoutes = defineRoutes({
     path: '/billable-shipments',
     summary: 'List as many of a customer’s shipments as one invoice can take',
     permission: 'readBilling',
+    scope: 'firm',
     query: z.object({ customerId: field.id }),
     response: z.object({
       items: z.array(billableShipmentSchema),
@@ -61,6 +66,7 @@ export const invoiceRoutes = defineRoutes({
     path: '/invoices',
     summary: 'Save a draft invoice',
     permission: 'bill',
+    scope: 'firm',
     body: invoiceInput,
     response: invoiceDetailSchema,
     creates: true,
@@ -70,6 +76,7 @@ export const invoiceRoutes = defineRoutes({
     path: '/opening-invoices',
     summary: 'Bring in an unpaid invoice from the old books',
     permission: 'bill',
+    scope: 'firm',
     body: openingInvoiceInput,
     response: invoiceDetailSchema,
     creates: true,
@@ -79,6 +86,7 @@ export const invoiceRoutes = defineRoutes({
     path: '/invoices/:id',
     summary: 'Edit a draft',
     permission: 'bill',
+    scope: 'firm',
     body: invoiceInput.partial(),
     response: invoiceDetailSchema,
   },
@@ -87,12 +95,14 @@ export const invoiceRoutes = defineRoutes({
     path: '/invoices/:id',
     summary: 'Delete a draft, which frees its shipments',
     permission: 'bill',
+    scope: 'firm',
   },
   issueInvoice: {
     method: 'POST',
     path: '/invoices/:id/issue',
     summary: 'Give a draft the next number, and freeze it',
     permission: 'bill',
+    scope: 'firm',
     response: invoiceDetailSchema,
   },
   invoiceShipment: {
@@ -101,6 +111,7 @@ export const invoiceRoutes = defineRoutes({
     summary:
       'Issue an invoice for one booked or delivered shipment, dated today',
     permission: 'bill',
+    scope: 'firm',
     response: invoiceDetailSchema,
     creates: true,
   },
@@ -109,6 +120,7 @@ export const invoiceRoutes = defineRoutes({
     path: '/invoices/:id/void',
     summary: 'Void an invoice with nothing paid, which frees its shipments',
     permission: 'bill',
+    scope: 'firm',
     body: correctionInput,
     response: invoiceDetailSchema,
   },
@@ -118,6 +130,7 @@ export const invoiceRoutes = defineRoutes({
     summary:
       'Open a new draft with a void invoice’s free shipments, other lines and dates',
     permission: 'bill',
+    scope: 'firm',
     response: invoiceDetailSchema,
     creates: true,
   },
@@ -127,6 +140,7 @@ export const invoiceRoutes = defineRoutes({
     summary:
       'Pay an invoice from its customer’s advances and credit, oldest first',
     permission: 'bill',
+    scope: 'firm',
     response: invoiceDetailSchema,
   },
 });

@@ -19,6 +19,7 @@ export const labelRoutes = defineRoutes({
     summary:
       'List the PDFs that hold the labels of many shipments; cancelled ones are left out',
     permission: 'readOperations',
+    scope: 'firm',
     query: labelsQuery,
     response: z.object({
       parts: z.array(
@@ -36,6 +37,7 @@ export const labelRoutes = defineRoutes({
     path: '/labels/pdf',
     summary: 'Print the labels of many shipments, one page for each piece',
     permission: 'readOperations',
+    scope: 'firm',
     query: labelsQuery.extend({
       part: z.coerce
         .number<number | string>()

@@ -25,6 +25,7 @@ export const loadingRoutes = defineRoutes({
     summary:
       'List loading sheets, newest first; q searches numbers, vehicles and vendors',
     permission: 'readOperations',
+    scope: 'firm',
     query: listQuery.extend({
       status: field.oneOf(SHEET_STATUSES).optional(),
       branchId: field.id.optional(),
@@ -43,6 +44,7 @@ export const loadingRoutes = defineRoutes({
     path: '/loading-sheets/:id',
     summary: 'Read a loading sheet',
     permission: 'readOperations',
+    scope: 'firm',
     response: loadingSheetSchema,
   },
   getSheetChecklist: {
@@ -51,6 +53,7 @@ export const loadingRoutes = defineRoutes({
     summary:
       'Read a sheet with its shipments and, while it is open, all that could go on it',
     permission: 'readOperations',
+    scope: 'firm',
     response: checklistSchema,
   },
   lookUpForSheet: {
@@ -58,6 +61,7 @@ export const loadingRoutes = defineRoutes({
     path: '/loading-sheets/:id/lookup',
     summary: 'Find the shipments that a waybill, or its last digits, may mean',
     permission: 'readOperations',
+    scope: 'firm',
     query: z.object({ waybill: field.text() }),
     response: z.object({ items: z.array(checklistItemSchema) }),
   },
@@ -66,6 +70,7 @@ export const loadingRoutes = defineRoutes({
     path: '/loading-sheets/:id/pdf',
     summary: 'Print a loading sheet',
     permission: 'readOperations',
+    scope: 'firm',
     response: 'pdf',
   },
   createLoadingSheet: {
@@ -73,6 +78,7 @@ export const loadingRoutes = defineRoutes({
     path: '/loading-sheets',
     summary: 'Open a loading sheet, which may start empty',
     permission: 'operate',
+    scope: 'firm',
     body: sheetInput,
     response: loadingSheetSchema,
     creates: true,
@@ -82,6 +88,7 @@ export const loadingRoutes = defineRoutes({
     path: '/loading-sheets/:id',
     summary: 'Edit an open sheet; shipmentIds replaces what is on it',
     permission: 'operate',
+    scope: 'firm',
     body: sheetChanges,
     response: loadingSheetSchema,
   },
@@ -90,12 +97,14 @@ export const loadingRoutes = defineRoutes({
     path: '/loading-sheets/:id',
     summary: 'Delete an open sheet, which frees its shipments',
     permission: 'operate',
+    scope: 'firm',
   },
   finaliseLoadingSheet: {
     method: 'POST',
     path: '/loading-sheets/:id/finalise',
     summary: 'Finalise a sheet, which moves its shipments to LOADED',
     permission: 'operate',
+    scope: 'firm',
     response: loadingSheetSchema,
   },
   reopenLoadingSheet: {
@@ -104,6 +113,7 @@ export const loadingRoutes = defineRoutes({
     summary:
       'Reopen a final sheet that is on no manifest; its shipments stay LOADED',
     permission: 'operate',
+    scope: 'firm',
     response: loadingSheetSchema,
   },
   takeOffLoadingSheet: {
@@ -112,6 +122,7 @@ export const loadingRoutes = defineRoutes({
     summary:
       'Take shipments off a final sheet before dispatch; a sheet left empty opens again',
     permission: 'operate',
+    scope: 'firm',
     body: sheetShipmentsInput,
     response: loadingSheetSchema,
   },
@@ -121,6 +132,7 @@ export const loadingRoutes = defineRoutes({
     summary:
       'For a sheet within one branch: finalise it, then dispatch and receive a manifest of no cost',
     permission: 'operate',
+    scope: 'firm',
     response: loadingSheetSchema,
   },
 });
@@ -132,6 +144,7 @@ export const sheetTickRoutes = defineRoutes({
     path: '/loading-sheets/:id/tally',
     summary: 'Read only a sheet’s totals and revision',
     permission: 'readOperations',
+    scope: 'firm',
     response: sheetTallySchema,
   },
   addToLoadingSheet: {
@@ -139,6 +152,7 @@ export const sheetTickRoutes = defineRoutes({
     path: '/loading-sheets/:id/add',
     summary: 'Add shipments to an open sheet, keeping those already on it',
     permission: 'operate',
+    scope: 'firm',
     body: sheetShipmentsInput,
     response: sheetTallySchema,
   },
@@ -147,6 +161,7 @@ export const sheetTickRoutes = defineRoutes({
     path: '/loading-sheets/:id/remove',
     summary: 'Remove shipments from an open sheet',
     permission: 'operate',
+    scope: 'firm',
     body: sheetShipmentsInput,
     response: sheetTallySchema,
   },
@@ -156,6 +171,7 @@ export const sheetTickRoutes = defineRoutes({
     summary:
       'Tick or untick shipments as far as that can be done; refused only when none of it can',
     permission: 'operate',
+    scope: 'firm',
     body: tickInput,
     queued: true,
     response: tickAnswerSchema,
@@ -165,6 +181,7 @@ export const sheetTickRoutes = defineRoutes({
     path: '/loading-sheets/:id/scan',
     summary: 'Add the shipment or the piece that a scanned code means',
     permission: 'operate',
+    scope: 'firm',
     body: scanInput,
     queued: true,
     response: scanAnswerSchema,

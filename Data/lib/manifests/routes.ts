@@ -22,6 +22,7 @@ export const manifestRoutes = defineRoutes({
     summary:
       'List manifests, newest first; q searches numbers, vehicles and vendors',
     permission: 'readOperations',
+    scope: 'firm',
     query: listQuery.extend({
       status: field.oneOf(MANIFEST_STATUSES).optional(),
       branchId: field.id.optional().describe('Leaving from it or coming to it'),
@@ -39,6 +40,7 @@ export const manifestRoutes = defineRoutes({
     path: '/manifests/:id',
     summary: 'Read a manifest with its sheets and shipments',
     permission: 'readOperations',
+    scope: 'firm',
     response: manifestSchema,
   },
   getManifestPdf: {
@@ -46,6 +48,7 @@ export const manifestRoutes = defineRoutes({
     path: '/manifests/:id/pdf',
     summary: 'Print a manifest',
     permission: 'readOperations',
+    scope: 'firm',
     response: 'pdf',
   },
   createManifest: {
@@ -53,6 +56,7 @@ export const manifestRoutes = defineRoutes({
     path: '/manifests',
     summary: 'Draft a manifest from final sheets of one route',
     permission: 'operate',
+    scope: 'firm',
     body: manifestInput,
     response: manifestSchema,
     creates: true,
@@ -63,6 +67,7 @@ export const manifestRoutes = defineRoutes({
     summary:
       'Edit a draft; after dispatch, change only the vehicle until receipt, and the vendor and cost until billed',
     permission: 'operate',
+    scope: 'firm',
     body: manifestChanges,
     response: manifestSchema,
   },
@@ -71,12 +76,14 @@ export const manifestRoutes = defineRoutes({
     path: '/manifests/:id',
     summary: 'Delete a draft, which frees its sheets',
     permission: 'operate',
+    scope: 'firm',
   },
   dispatchManifest: {
     method: 'POST',
     path: '/manifests/:id/dispatch',
     summary: 'Dispatch a manifest, which moves its shipments to IN_TRANSIT',
     permission: 'operate',
+    scope: 'firm',
     response: manifestSchema,
   },
   receiveManifest: {
@@ -85,6 +92,7 @@ export const manifestRoutes = defineRoutes({
     summary:
       'Receive a manifest: its shipments and any unlisted ones move to AT_BRANCH, apart from the short ones',
     permission: 'operate',
+    scope: 'firm',
     body: receiptInput,
     response: manifestSchema,
   },
@@ -98,6 +106,7 @@ export const pieceCountRoutes = defineRoutes({
     summary:
       'Add to the count of pieces off a vehicle; after receipt, a short shipment that this completes has arrived',
     permission: 'operate',
+    scope: 'firm',
     body: pieceCountInput,
     queued: true,
     response: pieceTallySchema,
@@ -108,6 +117,7 @@ export const pieceCountRoutes = defineRoutes({
     summary:
       'Count a piece that the manifest doesn’t list; it is received with the vehicle, or at once after that',
     permission: 'operate',
+    scope: 'firm',
     body: unlistedPieceInput,
     queued: true,
     response: pieceTallySchema,
@@ -118,6 +128,7 @@ export const pieceCountRoutes = defineRoutes({
     summary:
       'Say how many pieces of a short shipment are at a branch; it moves there once they all are',
     permission: 'operate',
+    scope: 'firm',
     body: piecesFoundInput,
     queued: true,
     response: shipmentSchema,

@@ -12,6 +12,7 @@ export const foundingRoutes = defineRoutes({
     path: '/orgs',
     summary: 'Create an organisation, with the caller as its admin',
     permission: 'signedIn',
+    scope: 'everyone',
     body: organisationInput,
     response: organisationSchema,
     creates: true,
@@ -24,6 +25,7 @@ export const organisationRoutes = defineRoutes({
     path: '/orgs/:id',
     summary: 'Read the organisation’s settings',
     permission: 'readOperations',
+    scope: 'everyone',
     response: organisationSchema,
   },
   updateOrganisation: {
@@ -31,6 +33,7 @@ export const organisationRoutes = defineRoutes({
     path: '/orgs/:id',
     summary: 'Change the organisation’s settings',
     permission: 'administer',
+    scope: 'firm',
     body: organisationChanges,
     response: organisationSchema,
   },

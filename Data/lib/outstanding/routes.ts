@@ -14,6 +14,7 @@ export const outstandingRoutes = defineRoutes({
     path: '/outstanding',
     summary: 'List balances with their ageing, the largest first',
     permission: 'readBilling',
+    scope: 'firm',
     query: listQuery.extend(outstandingFilters.shape),
     response: outstandingPageSchema,
   },
@@ -22,6 +23,7 @@ export const outstandingRoutes = defineRoutes({
     path: '/parties/:id/ledger',
     summary: 'List a party’s entries by date, with a running balance',
     permission: 'readBilling',
+    scope: 'firm',
     query: ledgerRange.safeExtend({
       // Unless a page is asked for, the lines reach the closing balance.
       limit: listQuery.shape.limit.unwrap().default(MOST_STATEMENT_LINES),
@@ -35,6 +37,7 @@ export const outstandingRoutes = defineRoutes({
     path: '/parties/:id/ledger/pdf',
     summary: 'Print a party’s ledger as a statement of account',
     permission: 'readBilling',
+    scope: 'firm',
     query: ledgerRange,
     response: 'pdf',
   },
@@ -44,6 +47,7 @@ export const outstandingRoutes = defineRoutes({
     summary:
       'Print a statement for each customer who owes at the end of a range, this month by default',
     permission: 'readBilling',
+    scope: 'firm',
     query: ledgerRange,
     response: 'zip',
   },

@@ -11,6 +11,7 @@ export const partyRoutes = defineRoutes({
     path: '/parties',
     summary: 'List parties by name; q searches names, phones and tax IDs',
     permission: 'readOperations',
+    scope: 'firm',
     query: listQuery.extend({
       kind: field.oneOf(PARTY_KINDS).optional(),
       active: field.flag.optional(),
@@ -23,6 +24,7 @@ export const partyRoutes = defineRoutes({
     summary:
       'Find the parties of a kind that already have this name, phone or tax ID, closest first',
     permission: 'readOperations',
+    scope: 'firm',
     query: duplicatesQuery,
     response: z.object({ items: z.array(partySchema) }),
   },
@@ -31,6 +33,7 @@ export const partyRoutes = defineRoutes({
     path: '/parties/:id',
     summary: 'Read a party',
     permission: 'readOperations',
+    scope: 'firm',
     response: partySchema,
   },
   createParty: {
@@ -38,6 +41,7 @@ export const partyRoutes = defineRoutes({
     path: '/parties',
     summary: 'Add a customer or a vendor',
     permission: 'addCustomer',
+    scope: 'firm',
     body: partyInput,
     response: partySchema,
     creates: true,
@@ -48,6 +52,7 @@ export const partyRoutes = defineRoutes({
     path: '/parties/:id',
     summary: 'Edit, deactivate or reactivate a party',
     permission: 'manageParties',
+    scope: 'firm',
     body: partyChanges,
     response: partySchema,
   },
@@ -56,5 +61,6 @@ export const partyRoutes = defineRoutes({
     path: '/parties/:id',
     summary: 'Delete a party that has no records',
     permission: 'manageParties',
+    scope: 'firm',
   },
 });

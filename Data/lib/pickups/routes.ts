@@ -16,6 +16,7 @@ export const pickupRoutes = defineRoutes({
     summary:
       'List scheduled pickups, earliest first, then the others, latest first; q searches customers, drivers and addresses',
     permission: 'readOperations',
+    scope: 'firm',
     query: listQuery.extend(pickupFilters.shape),
     response: pageOf(pickupSummarySchema),
   },
@@ -25,6 +26,7 @@ export const pickupRoutes = defineRoutes({
     summary:
       'List the pickups scheduled up to tomorrow, latest first and each in full, for a phone to keep',
     permission: 'readOperations',
+    scope: 'firm',
     query: listQuery.omit({ q: true }),
     response: pageOf(pickupSchema),
   },
@@ -33,6 +35,7 @@ export const pickupRoutes = defineRoutes({
     path: '/pickups/:id',
     summary: 'Read a pickup with its shipments',
     permission: 'readOperations',
+    scope: 'firm',
     response: pickupSchema,
   },
   createPickup: {
@@ -40,6 +43,7 @@ export const pickupRoutes = defineRoutes({
     path: '/pickups',
     summary: 'Schedule a pickup of booked shipments',
     permission: 'operate',
+    scope: 'firm',
     body: pickupInput,
     response: pickupSchema,
     creates: true,
@@ -49,6 +53,7 @@ export const pickupRoutes = defineRoutes({
     path: '/pickups/:id',
     summary: 'Reschedule a pickup, or change its shipments',
     permission: 'operate',
+    scope: 'firm',
     body: pickupChanges,
     response: pickupSchema,
   },
@@ -57,6 +62,7 @@ export const pickupRoutes = defineRoutes({
     path: '/pickups/:id/complete',
     summary: 'Record that a pickup was completed, in whole or part, or failed',
     permission: 'operate',
+    scope: 'firm',
     body: pickupOutcome,
     queued: true,
     response: pickupSchema,
@@ -66,6 +72,7 @@ export const pickupRoutes = defineRoutes({
     path: '/pickups/:id/cancel',
     summary: 'Cancel a scheduled pickup, which frees its shipments',
     permission: 'operate',
+    scope: 'firm',
     response: pickupSchema,
   },
 });

@@ -17,6 +17,7 @@ export const singleRateRoutes = defineRoutes({
     path: '/rates',
     summary: 'List rates',
     permission: 'readOperations',
+    scope: 'firm',
     query: rateListQuery,
     response: pageOf(namedRateSchema),
   },
@@ -25,6 +26,7 @@ export const singleRateRoutes = defineRoutes({
     path: '/rates/:id',
     summary: 'Read a rate',
     permission: 'readOperations',
+    scope: 'firm',
     response: namedRateSchema,
   },
   createRate: {
@@ -32,6 +34,7 @@ export const singleRateRoutes = defineRoutes({
     path: '/rates',
     summary: 'Add a rate',
     permission: 'bill',
+    scope: 'firm',
     body: rateInput,
     response: namedRateSchema,
     creates: true,
@@ -41,6 +44,7 @@ export const singleRateRoutes = defineRoutes({
     path: '/rates/:id',
     summary: 'Edit a rate; null empties a field. Bookings keep their prices',
     permission: 'bill',
+    scope: 'firm',
     body: rateInput,
     response: namedRateSchema,
   },
@@ -49,6 +53,7 @@ export const singleRateRoutes = defineRoutes({
     path: '/rates/:id',
     summary: 'Delete a rate. Bookings keep their prices',
     permission: 'bill',
+    scope: 'firm',
   },
 });
 
@@ -61,6 +66,7 @@ export const rateSetRoutes = defineRoutes({
     summary:
       'List the firm’s rates and then each customer’s, packed for a phone to keep',
     permission: 'readOperations',
+    scope: 'firm',
     query: listQuery.extend({ customerId: field.id.optional() }),
     response: pageOf(rateCardSchema),
   },
@@ -69,6 +75,7 @@ export const rateSetRoutes = defineRoutes({
     path: '/rates/copy',
     summary: 'Give a customer a copy of another’s rates, or of the firm’s',
     permission: 'bill',
+    scope: 'firm',
     body: rateCopyInput,
     response: countSchema,
   },
@@ -77,6 +84,7 @@ export const rateSetRoutes = defineRoutes({
     path: '/rates/raise',
     summary: 'Raise a set of rates by a percentage, from a day',
     permission: 'bill',
+    scope: 'firm',
     body: rateRaiseInput,
     response: countSchema,
   },

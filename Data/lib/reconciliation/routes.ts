@@ -17,6 +17,7 @@ export const reconciliationRoutes = defineRoutes({
     path: '/reconciliations/preview',
     summary: 'See what is left to match and mend before a period closes',
     permission: 'readBilling',
+    scope: 'firm',
     query: z.object({ periodEnd: field.day.optional() }),
     response: previewSchema,
   },
@@ -25,6 +26,7 @@ export const reconciliationRoutes = defineRoutes({
     path: '/reconciliations',
     summary: 'List closed periods, the latest first',
     permission: 'readBilling',
+    scope: 'firm',
     query: listQuery.omit({ q: true }),
     response: pageOf(reconciliationItemSchema),
   },
@@ -33,6 +35,7 @@ export const reconciliationRoutes = defineRoutes({
     path: '/reconciliations/:id',
     summary: 'Read a closed period, with the flags that were accepted',
     permission: 'readBilling',
+    scope: 'firm',
     response: reconciliationSchema,
   },
   getReconciliationPdf: {
@@ -40,6 +43,7 @@ export const reconciliationRoutes = defineRoutes({
     path: '/reconciliations/:id/pdf',
     summary: 'Print a closed period’s roll-forward and accepted flags',
     permission: 'readBilling',
+    scope: 'firm',
     response: 'pdf',
   },
   exportReconciliation: {
@@ -47,6 +51,7 @@ export const reconciliationRoutes = defineRoutes({
     path: '/reconciliations/:id/csv',
     summary: 'Export the entries behind a closed period’s roll-forward',
     permission: 'readBilling',
+    scope: 'firm',
     response: 'csv',
   },
   createReconciliation: {
@@ -54,6 +59,7 @@ export const reconciliationRoutes = defineRoutes({
     path: '/reconciliations',
     summary: 'Close a period, once each flag is fixed or accepted',
     permission: 'bill',
+    scope: 'firm',
     body: closingInput,
     // Every flag's id and longest note, with each character escaped.
     bodyBytes: 4 * LIMITS.bodyBytes,
@@ -65,6 +71,7 @@ export const reconciliationRoutes = defineRoutes({
     path: '/reconciliations/:id/reopen',
     summary: 'Reopen the last closed period',
     permission: 'administer',
+    scope: 'firm',
     response: reconciliationSchema,
   },
 });
@@ -75,6 +82,7 @@ export const matchingRoutes = defineRoutes({
     path: '/reconciliations/matches',
     summary: 'Allocate several payments, all or none, as suggestions propose',
     permission: 'bill',
+    scope: 'firm',
     body: matchesInput,
     response: z.object({ id: z.string(), paymentIds: z.array(z.string()) }),
   },
@@ -86,6 +94,7 @@ export const flagNoteRoutes = defineRoutes({
     path: '/reconciliations/notes',
     summary: 'Accept flags with a note, or take the note away',
     permission: 'bill',
+    scope: 'firm',
     body: flagNotesInput,
     response: z.object({
       id: z.string(),

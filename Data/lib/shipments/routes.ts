@@ -13,6 +13,7 @@ export const shipmentRoutes = defineRoutes({
     summary:
       'List shipments, newest first; q searches waybills, customers and booking dates, best match first',
     permission: 'readOperations',
+    scope: 'firm',
     query: shipmentListQuery,
     response: pageOf(shipmentSummarySchema),
   },
@@ -21,6 +22,7 @@ export const shipmentRoutes = defineRoutes({
     path: '/shipments/:id',
     summary: 'Read a shipment with its timeline',
     permission: 'readOperations',
+    scope: 'firm',
     response: shipmentSchema,
   },
   getShipmentLabel: {
@@ -29,6 +31,7 @@ export const shipmentRoutes = defineRoutes({
     summary:
       'Print the waybill label, one 4×6 in page for each piece, or one for a lot of over 2,000',
     permission: 'readOperations',
+    scope: 'firm',
     response: 'pdf',
   },
   createShipment: {
@@ -36,6 +39,7 @@ export const shipmentRoutes = defineRoutes({
     path: '/shipments',
     summary: 'Book a shipment, price it, and give it a waybill',
     permission: 'operate',
+    scope: 'firm',
     body: bookingInput,
     response: shipmentSchema,
     creates: true,
@@ -46,6 +50,7 @@ export const shipmentRoutes = defineRoutes({
     path: '/shipments/:id',
     summary: 'Edit a booking, or correct its freight and charges',
     permission: ['operate', 'bill'],
+    scope: 'firm',
     body: bookingChanges,
     response: shipmentSchema,
   },
@@ -54,6 +59,7 @@ export const shipmentRoutes = defineRoutes({
     path: '/shipments/:id/events',
     summary: 'Change a shipment’s status, or add a note to its timeline',
     permission: 'operate',
+    scope: 'firm',
     body: shipmentEventInput,
     response: shipmentSchema,
     creates: true,

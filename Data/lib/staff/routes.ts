@@ -18,6 +18,7 @@ export const memberRoutes = defineRoutes({
     path: '/members',
     summary: 'List staff, in the order in which they joined',
     permission: 'administer',
+    scope: 'firm',
     query: listQuery.extend({
       role: field.oneOf(ROLES).optional(),
       active: field.flag.optional(),
@@ -29,6 +30,7 @@ export const memberRoutes = defineRoutes({
     path: '/members/:id',
     summary: 'Read a member',
     permission: 'administer',
+    scope: 'firm',
     response: memberDetailSchema,
   },
   updateMember: {
@@ -36,6 +38,7 @@ export const memberRoutes = defineRoutes({
     path: '/members/:id',
     summary: 'Change a member’s role, remove them or restore them',
     permission: 'administer',
+    scope: 'firm',
     body: memberChanges,
     response: memberDetailSchema,
   },
@@ -44,6 +47,7 @@ export const memberRoutes = defineRoutes({
     path: '/members/:id/sign-out',
     summary: 'Sign a member out on all their devices',
     permission: 'administer',
+    scope: 'firm',
     response: memberDetailSchema,
   },
 });
@@ -54,6 +58,7 @@ export const resetLinkRoutes = defineRoutes({
     path: '/members/:id/reset-link',
     summary: 'Make a one-time link that sets a member’s password',
     permission: 'administer',
+    scope: 'firm',
     response: memberSchema.extend({ url: z.string() }),
     secretAnswer: true,
   },
@@ -65,6 +70,7 @@ export const inviteRoutes = defineRoutes({
     path: '/invites',
     summary: 'List the invites that can still be used, newest first',
     permission: 'administer',
+    scope: 'firm',
     query: listQuery,
     response: pageOf(inviteSchema),
   },
@@ -73,6 +79,7 @@ export const inviteRoutes = defineRoutes({
     path: '/invites/:id',
     summary: 'Read an invite, without its secret link',
     permission: 'administer',
+    scope: 'firm',
     response: inviteSchema,
   },
   createInvite: {
@@ -80,6 +87,7 @@ export const inviteRoutes = defineRoutes({
     path: '/invites',
     summary: 'Make a single-use link to join; it replaces any for that email',
     permission: 'administer',
+    scope: 'firm',
     body: inviteInput,
     response: inviteSchema.extend({ url: z.string() }),
     creates: true,
@@ -90,6 +98,7 @@ export const inviteRoutes = defineRoutes({
     path: '/invites/:id',
     summary: 'Revoke an invite',
     permission: 'administer',
+    scope: 'firm',
   },
 });
 
@@ -99,6 +108,7 @@ export const joiningRoutes = defineRoutes({
     path: '/invites/accept',
     summary: 'Join the organisation of one of the caller’s pending invites',
     permission: 'signedIn',
+    scope: 'everyone',
     body: z.object({ inviteId: field.id }),
     response: memberSchema,
   },
@@ -107,6 +117,7 @@ export const joiningRoutes = defineRoutes({
     path: '/invites/decline',
     summary: 'Give a pending invite back, so that its link works again',
     permission: 'signedIn',
+    scope: 'everyone',
     body: z.object({ inviteId: field.id }),
   },
 });
@@ -117,6 +128,7 @@ export const accountRoutes = defineRoutes({
     path: '/me',
     summary: 'Correct the caller’s name',
     permission: 'signedIn',
+    scope: 'everyone',
     body: nameInput,
   },
   leaveOrganisation: {
@@ -124,6 +136,7 @@ export const accountRoutes = defineRoutes({
     path: '/me/leave',
     summary: 'Leave the organisation; its last admin can’t',
     permission: 'signedIn',
+    scope: 'everyone',
     body: z.object({ orgId: field.id }),
   },
   deleteAccount: {
@@ -131,6 +144,7 @@ export const accountRoutes = defineRoutes({
     path: '/me/delete',
     summary: 'Delete the caller’s account; records keep the name',
     permission: 'signedIn',
+    scope: 'everyone',
     body: accountDeletionInput,
   },
   deleteOrganisation: {
@@ -138,6 +152,7 @@ export const accountRoutes = defineRoutes({
     path: '/me/delete-organisation',
     summary: 'Delete an organisation with no records, as its only member',
     permission: 'signedIn',
+    scope: 'everyone',
     body: z.object({ orgId: field.id }),
   },
 });

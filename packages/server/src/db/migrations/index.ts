@@ -15,6 +15,11 @@ import { exceptions } from './0014-exceptions';
 import { deliveries } from './0015-deliveries';
 import { imports } from './0016-imports';
 import { bank } from './0017-bank';
+import { scopes } from './0018-scopes';
+import { audit } from './0019-audit';
+import { reports } from './0020-reports';
+import { storage } from './0021-storage';
+import { lists } from './0022-lists';
 import type { Step } from './steps';
 
 /** SQL that both databases accept. A released migration is never edited. */
@@ -36,4 +41,9 @@ export const MIGRATIONS: Record<string, Step> = {
   '0015-deliveries': deliveries,
   '0016-imports': imports,
   '0017-bank': bank,
+  '0018-scopes': scopes,
+  '0019-audit': audit,
+  '0020-reports': reports,
+  '0021-storage': storage,
+  '0022-lists': lists,
 };
