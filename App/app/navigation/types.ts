@@ -34,6 +34,11 @@ export interface ScreenOptions {
   hideTabs?: boolean;
   /** Without it, the screen says "Not allowed for your role". */
   permission?: Permission | readonly Permission[];
+  /**
+   * Whose history its More menu offers, for a form that is its record's only
+   * screen. A screen whose address ends in `:id` offers it without being told.
+   */
+  historyOf?: 'id' | 'organisation';
 }
 
 /** What a feature exports for `registry/screens.ts`. */

@@ -17,6 +17,7 @@ import {
 import { type ScreenOptions, useAppNavigation } from '@app/navigation';
 
 import { CanContext } from './access';
+import { useHistoryAction } from './useHistoryAction';
 
 /** Each open screen's title, by route key, for the Back button of the next. */
 const titles = new Map<string, string>();
@@ -42,10 +43,11 @@ function Guard({ mayLeave }: GuardProps) {
 
 /** Tells a stack's screen where it is, and keeps out a role that may not see it. */
 export function StackScreen({
-  modal,
-  permission,
   children,
+  ...options
 }: ScreenOptions & { children: ReactNode }) {
+  const { modal, permission } = options;
+  const lastInMenu = useHistoryAction(options);
   const navigation = useAppNavigation();
   const { key } = useRoute();
   const can = use(CanContext);
@@ -66,10 +68,11 @@ export function StackScreen({
       leave: () => navigation.goBack(),
       isModal: modal,
       backTitle,
+      lastInMenu,
       onTitle,
       Guard,
     }),
-    [navigation, modal, backTitle, onTitle],
+    [navigation, modal, backTitle, lastInMenu, onTitle],
   );
 
   return (

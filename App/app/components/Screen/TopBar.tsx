@@ -28,9 +28,15 @@ interface Props extends BarProps {
 }
 
 export function TopBar({ title, locked, left, actions, menu }: Props) {
-  const { leave, isModal, backTitle = 'Back', tab } = use(PlacementContext);
+  const {
+    leave,
+    isModal,
+    backTitle = 'Back',
+    tab,
+    lastInMenu,
+  } = use(PlacementContext);
   const { SyncIcon } = use(ScreenSlots);
-  const items = present(menu);
+  const items = present([...(menu ?? []), lastInMenu]);
   const sync = tab && SyncIcon && (
     <View style={left ? styles.lastIcon : styles.firstIcon}>
       <SyncIcon />

@@ -1,5 +1,7 @@
 import { type ComponentType, createContext, type ReactNode } from 'react';
 
+import type { Action } from '../action';
+
 export interface GuardProps {
   mayLeave: () => Promise<boolean>;
 }
@@ -11,6 +13,8 @@ export interface Placement {
   backTitle?: string;
   /** On a tab's first screen: the tab's title, and its sections' switch. */
   tab?: { title: string; switcher?: ReactNode };
+  /** Follows the screen's own items behind "More". */
+  lastInMenu?: Action;
   /** Told the title. Returns how to forget it. */
   onTitle?: (title: string) => () => void;
   /** While mounted, asks before any way of leaving. */

@@ -1,10 +1,13 @@
 import type { Screens } from '@app/navigation';
 
 import { AuditTrailScreen } from './screens/AuditTrailScreen';
+import { HistoryScreen } from './screens/HistoryScreen';
 
 declare global {
   interface ScreenParams {
-    AuditTrail: { recordId?: string };
+    AuditTrail: object;
+    /** With no record, the organisation's own. */
+    History: { recordId?: string };
   }
 }
 
@@ -12,6 +15,11 @@ export const screens: Screens = {
   AuditTrail: {
     component: AuditTrailScreen,
     path: 'audit',
+    permission: 'administer',
+  },
+  History: {
+    component: HistoryScreen,
+    path: 'history',
     permission: 'administer',
   },
 };

@@ -22,5 +22,6 @@ export const screens: Screens = {
     path: 'branches/form',
     permission: 'administer',
     modal: true,
+    historyOf: 'id',
   },
 };

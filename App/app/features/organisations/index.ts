@@ -16,6 +16,7 @@ export const screens: Screens = {
   OrganisationForm: {
     component: OrganisationFormScreen,
     path: 'organisation',
+    historyOf: 'organisation',
     permission: 'administer',
     modal: true,
   },

@@ -28,7 +28,12 @@ export const screens: Screens = {
   RateList: { component: RateListScreen, path: 'rates' },
   RateCustomers: { component: RateCustomersScreen, path: 'rates/customers' },
   RateTrial: { component: RateTrialScreen, path: 'rates/try' },
-  RateForm: { component: RateFormScreen, path: 'rates/form', ...form },
+  RateForm: {
+    component: RateFormScreen,
+    path: 'rates/form',
+    historyOf: 'id',
+    ...form,
+  },
   RateCopy: { component: RateCopyScreen, path: 'rates/copy', ...form },
   RateRaise: { component: RateRaiseScreen, path: 'rates/raise', ...form },
 };

@@ -1,14 +1,13 @@
 import { ListScreen, Row, Text, useFormat } from '@app/components';
 import { useList } from '@app/data';
-import type { ScreenProps } from '@app/navigation';
+import { useAppNavigation } from '@app/navigation';
 
 import { describeAction, describeChanges } from '../words';
 
-export function AuditTrailScreen({
-  route,
-  navigation,
-}: ScreenProps<'AuditTrail'>) {
-  const { recordId } = route.params;
+export const AuditTrailScreen = () => <Entries />;
+
+export function Entries({ recordId }: { recordId?: string }) {
+  const navigation = useAppNavigation();
   const format = useFormat();
   const { items, state, loadMore } = useList('listAuditEntries', {
     query: { recordId },
@@ -35,8 +34,7 @@ export function AuditTrailScreen({
             subtitle={`${format.time(entry.at)} · ${entry.userName}`}
             onPress={
               !recordId &&
-              (() =>
-                navigation.push('AuditTrail', { recordId: entry.recordId }))
+              (() => navigation.push('History', { recordId: entry.recordId }))
             }
           >
             {changes.length > 0 && (
