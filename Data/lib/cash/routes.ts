@@ -20,7 +20,7 @@ export const cashRoutes = defineRoutes({
     summary:
       'List who holds cash: runs that are out, members, then the drivers of closed runs',
     permission: 'readOperations',
-    scope: 'firm',
+    scope: 'assigned',
     query: ofBranch,
     response: pageOf(cashHolderSchema).extend({ total: z.string() }),
   },
@@ -29,7 +29,7 @@ export const cashRoutes = defineRoutes({
     path: '/cash-holders/:id',
     summary: 'Read what a holder has taken since their last hand-over',
     permission: 'readOperations',
-    scope: 'firm',
+    scope: 'assigned',
     response: cashHolderDetailSchema,
   },
   listCashHandovers: {
@@ -37,7 +37,7 @@ export const cashRoutes = defineRoutes({
     path: '/cash-handovers',
     summary: 'List hand-overs of cash, newest first',
     permission: 'readOperations',
-    scope: 'firm',
+    scope: 'branch',
     query: ofBranch.extend({ holderId: field.id.optional() }),
     response: pageOf(cashHandoverSchema),
   },

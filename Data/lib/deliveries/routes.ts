@@ -26,7 +26,7 @@ export const deliveryRoutes = defineRoutes({
     summary:
       'List delivery runs, newest first; q searches numbers, drivers and vehicles',
     permission: 'readOperations',
-    scope: 'firm',
+    scope: 'assigned',
     query: listQuery.extend({
       status: field.oneOf(RUN_STATUSES).optional(),
       branchId: field.id.optional(),
@@ -41,7 +41,7 @@ export const deliveryRoutes = defineRoutes({
     summary:
       'List unclosed runs with their stops: the caller’s own, then the newest',
     permission: 'readOperations',
-    scope: 'firm',
+    scope: 'assigned',
     query: listQuery.omit({ q: true }).extend({
       branchId: field.id.optional(),
     }),
@@ -62,7 +62,7 @@ export const deliveryRoutes = defineRoutes({
     path: '/delivery-runs/:id',
     summary: 'Read a run with its stops and receipts',
     permission: 'readOperations',
-    scope: 'firm',
+    scope: 'assigned',
     response: deliveryRunSchema,
   },
   getRunChecklist: {
@@ -70,7 +70,7 @@ export const deliveryRoutes = defineRoutes({
     path: '/delivery-runs/:id/checklist',
     summary: 'Read a run with all that is on it or could go on it',
     permission: 'readOperations',
-    scope: 'firm',
+    scope: 'branch',
     response: runChecklistSchema,
   },
   getDeliveryRunPdf: {
@@ -78,7 +78,7 @@ export const deliveryRoutes = defineRoutes({
     path: '/delivery-runs/:id/pdf',
     summary: 'Print a run sheet',
     permission: 'readOperations',
-    scope: 'firm',
+    scope: 'assigned',
     response: 'pdf',
   },
   createDeliveryRun: {
@@ -86,7 +86,7 @@ export const deliveryRoutes = defineRoutes({
     path: '/delivery-runs',
     summary: 'Open a delivery run, which may start empty',
     permission: 'operate',
-    scope: 'firm',
+    scope: 'branch',
     body: deliveryRunInput,
     response: deliveryRunSchema,
     creates: true,
@@ -96,7 +96,7 @@ export const deliveryRoutes = defineRoutes({
     path: '/delivery-runs/:id',
     summary: 'Change an unclosed run’s driver or vehicle',
     permission: 'operate',
-    scope: 'firm',
+    scope: 'branch',
     body: deliveryRunChanges,
     response: deliveryRunSchema,
   },
@@ -105,7 +105,7 @@ export const deliveryRoutes = defineRoutes({
     path: '/delivery-runs/:id',
     summary: 'Delete a run that hasn’t started, which frees its shipments',
     permission: 'operate',
-    scope: 'firm',
+    scope: 'branch',
   },
   tickDeliveryRun: {
     method: 'POST',
@@ -113,7 +113,7 @@ export const deliveryRoutes = defineRoutes({
     summary:
       'Add or remove shipments as far as that can be done; one added after the start goes out at once',
     permission: 'operate',
-    scope: 'firm',
+    scope: 'branch',
     body: runTickInput,
     response: runTickAnswerSchema,
     queued: true,
@@ -123,7 +123,7 @@ export const deliveryRoutes = defineRoutes({
     path: '/delivery-runs/:id/scan',
     summary: 'Add the shipment that a scanned code means',
     permission: 'operate',
-    scope: 'firm',
+    scope: 'branch',
     body: runScanInput,
     response: runScanAnswerSchema,
     queued: true,
@@ -133,7 +133,7 @@ export const deliveryRoutes = defineRoutes({
     path: '/delivery-runs/:id/start',
     summary: 'Start a run, which sends its shipments out for delivery',
     permission: 'operate',
-    scope: 'firm',
+    scope: 'assigned',
     response: deliveryRunSchema,
   },
   reportRunStarted: {
@@ -142,7 +142,7 @@ export const deliveryRoutes = defineRoutes({
     summary:
       'Report that the driver is making stops, which starts the run if nobody has',
     permission: 'operate',
-    scope: 'firm',
+    scope: 'assigned',
     body: runStartedInput,
     response: runTallySchema,
     queued: true,
@@ -153,7 +153,7 @@ export const deliveryRoutes = defineRoutes({
     summary:
       'Close a run with the cash handed in; what wasn’t delivered is back at the branch',
     permission: 'operate',
-    scope: 'firm',
+    scope: 'branch',
     body: closeRunInput,
     response: deliveryRunSchema,
   },

@@ -21,7 +21,7 @@ export const importRoutes = defineRoutes({
     path: '/imports',
     summary: 'Read a CSV, TSV or XLSX file into a preview, saving no record',
     permission,
-    scope: 'firm',
+    scope: 'branch',
     query: importQuery,
     body: 'bytes',
     bodyBytes: IMPORT_LIMITS.bytes,
@@ -77,7 +77,7 @@ export const importRoutes = defineRoutes({
     summary:
       'Set columns or defaults, mend cells or call duplicates new, and check the rows again',
     permission,
-    scope: 'firm',
+    scope: 'branch',
     body: importChanges,
     response: importSchema,
   },
@@ -86,7 +86,7 @@ export const importRoutes = defineRoutes({
     path: '/imports/:id/commit',
     summary: 'Start saving the ready rows',
     permission,
-    scope: 'firm',
+    scope: 'branch',
     response: importSchema,
   },
   deleteImport: {
@@ -94,6 +94,6 @@ export const importRoutes = defineRoutes({
     path: '/imports/:id',
     summary: 'Discard a file and its preview. What it saved stays',
     permission,
-    scope: 'firm',
+    scope: 'branch',
   },
 });

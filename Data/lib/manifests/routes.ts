@@ -56,7 +56,7 @@ export const manifestRoutes = defineRoutes({
     path: '/manifests',
     summary: 'Draft a manifest from final sheets of one route',
     permission: 'operate',
-    scope: 'firm',
+    scope: 'branch',
     body: manifestInput,
     response: manifestSchema,
     creates: true,
@@ -67,7 +67,7 @@ export const manifestRoutes = defineRoutes({
     summary:
       'Edit a draft; after dispatch, change only the vehicle until receipt, and the vendor and cost until billed',
     permission: 'operate',
-    scope: 'firm',
+    scope: 'branch',
     body: manifestChanges,
     response: manifestSchema,
   },
@@ -76,14 +76,14 @@ export const manifestRoutes = defineRoutes({
     path: '/manifests/:id',
     summary: 'Delete a draft, which frees its sheets',
     permission: 'operate',
-    scope: 'firm',
+    scope: 'branch',
   },
   dispatchManifest: {
     method: 'POST',
     path: '/manifests/:id/dispatch',
     summary: 'Dispatch a manifest, which moves its shipments to IN_TRANSIT',
     permission: 'operate',
-    scope: 'firm',
+    scope: 'branch',
     response: manifestSchema,
   },
   receiveManifest: {
@@ -92,7 +92,7 @@ export const manifestRoutes = defineRoutes({
     summary:
       'Receive a manifest: its shipments and any unlisted ones move to AT_BRANCH, apart from the short ones',
     permission: 'operate',
-    scope: 'firm',
+    scope: 'branch',
     body: receiptInput,
     response: manifestSchema,
   },
@@ -106,7 +106,7 @@ export const pieceCountRoutes = defineRoutes({
     summary:
       'Add to the count of pieces off a vehicle; after receipt, a short shipment that this completes has arrived',
     permission: 'operate',
-    scope: 'firm',
+    scope: 'branch',
     body: pieceCountInput,
     queued: true,
     response: pieceTallySchema,
@@ -117,7 +117,7 @@ export const pieceCountRoutes = defineRoutes({
     summary:
       'Count a piece that the manifest doesn’t list; it is received with the vehicle, or at once after that',
     permission: 'operate',
-    scope: 'firm',
+    scope: 'branch',
     body: unlistedPieceInput,
     queued: true,
     response: pieceTallySchema,
@@ -128,7 +128,7 @@ export const pieceCountRoutes = defineRoutes({
     summary:
       'Say how many pieces of a short shipment are at a branch; it moves there once they all are',
     permission: 'operate',
-    scope: 'firm',
+    scope: 'branch',
     body: piecesFoundInput,
     queued: true,
     response: shipmentSchema,

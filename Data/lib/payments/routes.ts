@@ -34,7 +34,7 @@ export const paymentRoutes = defineRoutes({
     path: '/payments/:id/pdf',
     summary: 'Print a receipt; OPS only one that names a shipment',
     permission: ['collect', 'readBilling'],
-    scope: 'firm',
+    scope: 'assigned',
     response: 'pdf',
   },
   createPayment: {
@@ -42,7 +42,7 @@ export const paymentRoutes = defineRoutes({
     path: '/payments',
     summary: 'Record a payment; OPS only a receipt that names a shipment',
     permission: 'collect',
-    scope: 'firm',
+    scope: 'assigned',
     body: paymentInput,
     response: paymentDetailSchema,
     creates: true,

@@ -14,6 +14,7 @@ const pickupFields = z.object({
   windowTo: field.timeOfDay,
   address: field.text(700),
   assignee: field.text(),
+  memberId: field.id.nullish().describe('The driver, if they use the app'),
   vendorId: field.id.nullish(),
 });
 
@@ -70,6 +71,7 @@ export const pickupSummarySchema = cargoSchema.extend({
   windowTo: z.string(),
   address: z.string(),
   assignee: z.string(),
+  memberId: z.string().nullable(),
   vendorId: z.string().nullable(),
   vendorName: z.string().nullable(),
   status: z.enum(PICKUP_STATUSES),
@@ -86,6 +88,14 @@ export const pickupSchema = pickupSummarySchema.extend({
   /** Each consignor to call on, as the bookings now name them. */
   stops: z.array(
     z.object({ contact: contactSchema, shipmentIds: z.array(z.string()) }),
+  ),
+  /** What senders have yet to pay for its prepaid shipments. */
+  toCollect: z.array(
+    z.object({
+      shipmentId: z.string(),
+      customerId: z.string(),
+      amount: z.string(),
+    }),
   ),
   /** Its shipments that are still booked, and on no pickup. */
   unscheduledShipmentIds: z.array(z.string()),

@@ -1,6 +1,6 @@
 import { z } from 'zod';
 
-import { field, ROLES } from '../core';
+import { field, LIMITS, ROLES } from '../core';
 
 export const INVITE_DAYS = 7;
 export const RESET_LINK_HOURS = 24;
@@ -8,8 +8,29 @@ export const RESET_LINK_HOURS = 24;
 export const DEPARTURES = ['REMOVED', 'LEFT', 'ACCOUNT_DELETED'] as const;
 export type Departure = (typeof DEPARTURES)[number];
 
+const limitsInput = z.object({
+  branchIds: field
+    .ids(LIMITS.pageSize)
+    .optional()
+    .describe('For Operations: the branches that they act at. Empty for all'),
+  driver: z
+    .boolean('Use true or false')
+    .optional()
+    .describe('For Operations: they see only their own runs and pickups'),
+});
+
+const limitsSchema = z.object({
+  /** Empty for every branch. */
+  branchIds: z.array(z.string()),
+  driver: z.boolean(),
+});
+
 export const memberChanges = z
-  .object({ role: field.oneOf(ROLES), active: z.boolean('Use true or false') })
+  .object({
+    role: field.oneOf(ROLES),
+    active: z.boolean('Use true or false'),
+    ...limitsInput.shape,
+  })
   .partial();
 
 export const memberSchema = z.object({
@@ -19,6 +40,7 @@ export const memberSchema = z.object({
   name: z.string(),
   email: z.string(),
   role: z.enum(ROLES),
+  ...limitsSchema.shape,
   active: z.boolean(),
   invitedEmail: z.string(),
   /** Why they aren't active. */
@@ -42,12 +64,14 @@ export const nameInput = z.object({ name: field.text() });
 export const inviteInput = z.object({
   email: field.email,
   role: field.oneOf(ROLES),
+  ...limitsInput.shape,
 });
 
 export const inviteSchema = z.object({
   id: z.string(),
   email: z.string(),
   role: z.enum(ROLES),
+  ...limitsSchema.shape,
   expiresAt: z.string(),
 });
 

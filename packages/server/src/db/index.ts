@@ -1,6 +1,7 @@
 export type * from './database';
 export * from './expressions';
 export * from './joins';
+export * from './limits';
 export * from './paging';
 export * from './paths';
 export * from './recurring';

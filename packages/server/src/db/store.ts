@@ -15,6 +15,7 @@ import {
   type Permission,
   type Role,
   todayIn,
+  type WorkLimits,
 } from '@haulbook/data';
 
 import type { Db } from './database';
@@ -32,6 +33,8 @@ export interface Actor {
   id: string;
   name: string;
   role: Role;
+  /** Left out where they can do all that their role allows. */
+  limits?: WorkLimits & { memberId: string };
 }
 
 // Kysely can't follow a table name that is a type parameter. Inside this file

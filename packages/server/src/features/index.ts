@@ -1,3 +1,5 @@
+import { withScopeRules } from '../http';
+
 import { adjustmentEndpoints } from './adjustments/routes';
 import { auditEndpoints } from './audit/routes';
 import { authEndpoints } from './auth/routes';
@@ -26,10 +28,11 @@ import { paymentEndpoints } from './payments/routes';
 import { pickupEndpoints } from './pickups/routes';
 import { rateEndpoints } from './rates/routes';
 import { reconciliationEndpoints } from './reconciliation/routes';
+import { SCOPE_RULES } from './scopes';
 import { shipmentEndpoints } from './shipment-actions/routes';
 import { staffEndpoints } from './staff/routes';
 
-export const ENDPOINTS = [
+const FEATURES = [
   adjustmentEndpoints,
   auditEndpoints,
   authEndpoints,
@@ -60,4 +63,6 @@ export const ENDPOINTS = [
   reconciliationEndpoints,
   shipmentEndpoints,
   staffEndpoints,
-].flat();
+];
+
+export const ENDPOINTS = withScopeRules(FEATURES.flat(), SCOPE_RULES);

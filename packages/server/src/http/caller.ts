@@ -1,15 +1,20 @@
 import {
-  can,
   forbidden,
   HAND_IN_LIMITS,
+  mayCall,
   Refusal,
-  type Role,
   type Route,
   timeAfter,
   unauthorised,
 } from '@haulbook/data';
 
-import { runRecurring, type SessionRow } from '../db';
+import {
+  type Actor,
+  type LimitColumns,
+  limitsOfMember,
+  runRecurring,
+  type SessionRow,
+} from '../db';
 
 import type { ServerContext } from './context';
 import { digest } from './secrets';
@@ -17,7 +22,10 @@ import { digest } from './secrets';
 export interface Caller {
   tokenHash: string;
   user: { id: string; name: string; email: string };
-  membership?: { org: number; role: Role; country: string };
+  membership?: { org: number; country: string } & Pick<
+    Actor,
+    'role' | 'limits'
+  >;
   /** Such a caller reaches only a route that `takesEndedSession`. */
   endedBy?: NonNullable<SessionRow['endedBy']> | 'EXPIRY';
 }
@@ -47,19 +55,27 @@ async function findCaller(
         .leftJoin('orgs', 'orgs.key', 'members.org')
         .select(['users.id', 'users.name', 'email', 'org', 'role', 'country'])
         .select(['endedBy', 'expiresAt'])
+        .select(['members.id as memberId', 'branchIds', 'driver'])
         .where('tokenHash', '=', session.tokenHash),
     ),
   );
   if (!found) return undefined;
-  const { org, role, country, endedBy, expiresAt, ...user } = found;
+  const { org, role, country, endedBy, expiresAt, id, name, email } = found;
   const hasExpired = expiresAt <= now();
   if (hasExpired && timeAfter(expiresAt, HAND_IN_LIMITS.days, 'day') <= now())
     return undefined;
   const membership =
-    org && role && country ? { org, role, country } : undefined;
+    org && role && country
+      ? {
+          org,
+          role,
+          country,
+          limits: limitsOfMember(found.memberId!, found as LimitColumns),
+        }
+      : undefined;
   return {
     tokenHash,
-    user,
+    user: { id, name, email },
     membership,
     endedBy: endedBy ?? (hasExpired ? 'EXPIRY' : undefined),
   };
@@ -76,7 +92,7 @@ export async function admit(
   route: Route,
   authorization = '',
 ) {
-  const { permission } = route;
+  const { permission, scope } = route;
   if (permission === 'public') return undefined;
   const token = /^Bearer (\S+)$/i.exec(authorization)?.[1];
   const caller = token && (await findCaller(server, token));
@@ -91,6 +107,8 @@ export async function admit(
       'Create or join an organisation first',
     );
   }
-  if (!can(caller.membership.role, permission)) throw forbidden();
+  const { role, limits } = caller.membership;
+  const member = { role, driver: limits?.driver };
+  if (!mayCall(member, { permission, scope })) throw forbidden();
   return caller;
 }

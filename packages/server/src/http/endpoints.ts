@@ -13,6 +13,17 @@ import type { Audit } from './audit';
 import type { Caller } from './caller';
 import type { ServerContext } from './context';
 
+export interface ScopeRule<Request = object> {
+  /** Refuses a request for another branch. It runs only for a member limited to branches. */
+  checkBranch(store: Store, request: Request): unknown;
+  /** Whether the request is for a driver's own work. */
+  isAssigned?(
+    store: Store,
+    request: Request,
+    memberId: string,
+  ): boolean | Promise<boolean>;
+}
+
 /** Opens a fresh read for the same caller, such as for each page of an export. */
 export type ReadAgain = <Result>(
   work: (store: Store) => Promise<Result>,
@@ -82,6 +93,7 @@ export interface Endpoint {
   ): Promise<unknown>;
   prepare?(store: Store, request: object): Promise<unknown>;
   subject?: Audit;
+  scopeRule?: ScopeRule;
 }
 
 export const belongsToOrganisation = (

@@ -6,7 +6,9 @@ export {
   type FileAnswer,
   implement,
   type ReadAgain,
+  type ScopeRule,
   type ZipEntry,
 } from './endpoints';
+export { type ScopeRules, withScopeRules } from './scopes';
 export { digest, newSecret } from './secrets';
 export { writeByName } from './write';

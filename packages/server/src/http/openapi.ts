@@ -46,7 +46,7 @@ export function describeRoute({ name, route }: Endpoint): FastifySchema {
   return {
     operationId: name,
     summary: route.summary,
-    description: `Permission: ${[route.permission].flat().join(' or ')}`,
+    description: `Permission: ${[route.permission].flat().join(' or ')}. Scope: ${route.scope}`,
     tags: route.path.split('/').slice(1, 2),
     security: route.permission === 'public' ? [] : [{ session: [] }],
     ...(route.path.includes(':id') && { params: z.object({ id: field.id }) }),

@@ -16,6 +16,7 @@ import {
   type ReadAgain,
 } from './endpoints';
 import { isAnswered, readIdempotencyKey } from './idempotency';
+import { requireScope } from './scopes';
 import { type RequestParts, validate } from './validation';
 import { toJson } from './versions';
 import { applyWrite } from './write';
@@ -70,9 +71,9 @@ export const run = async (
 
 function storeOpener(server: ServerContext, { caller }: CheckedRequest) {
   if (!caller?.membership) return undefined;
-  const { org, role } = caller.membership;
+  const { org, role, limits } = caller.membership;
   const open = (db: Db) =>
-    Store.open(db, org, { ...caller.user, role }, server.now());
+    Store.open(db, org, { ...caller.user, role, limits }, server.now());
   const read: ReadAgain = work =>
     server.database.read(async db => work(await open(db)));
   return { org, open, read };
@@ -81,14 +82,14 @@ function storeOpener(server: ServerContext, { caller }: CheckedRequest) {
 /** A repeated key is given its first answer, so it needs nothing prepared. */
 export const prepareChecked = async (
   server: ServerContext,
-  { prepare }: Endpoint,
+  endpoint: Endpoint,
   request: CheckedRequest,
 ) =>
-  storeOpener(server, request)?.read(async store =>
-    (await isAnswered(store, readIdempotencyKey(request.key)))
-      ? undefined
-      : prepare?.(store, request.input),
-  );
+  storeOpener(server, request)?.read(async store => {
+    if (await isAnswered(store, readIdempotencyKey(request.key))) return;
+    await requireScope(store, endpoint, request.input);
+    return endpoint.prepare?.(store, request.input);
+  });
 
 export async function runChecked(
   server: ServerContext,
@@ -104,7 +105,10 @@ export async function runChecked(
 
   const { org, open, read } = stores;
   if (route.method === 'GET') {
-    const answer = await read(store => handle(store, input, server));
+    const answer = await read(async store => {
+      await requireScope(store, endpoint, input);
+      return handle(store, input, server);
+    });
     if (typeof route.response !== 'string') {
       return { json: toJson(route, answer) };
     }

@@ -17,12 +17,15 @@ import {
 } from './endpoints';
 import { describeRoute } from './openapi';
 import { check, type CheckedRequest, run, type Runner } from './pipeline';
+import { checkScopeIsDeclared } from './scopes';
 import { zipOf } from './zip';
 
-function checkDeclaration({ name, route, subject }: Endpoint) {
+function checkDeclaration(endpoint: Endpoint) {
+  const { name, route, subject } = endpoint;
   if (!route.permission?.length) {
     throw new Error(`The route ${name} declares no permission`);
   }
+  checkScopeIsDeclared(endpoint);
   if (route.method !== 'GET' && belongsToOrganisation(route) && !subject) {
     throw new Error(`The route ${name} writes, but has no audit subject`);
   }

@@ -11,6 +11,7 @@ import {
   endpointNamed,
 } from './endpoints';
 import { answerOnce } from './idempotency';
+import { requireScope } from './scopes';
 import { type RequestParts, validate } from './validation';
 import { requireVersion, toJson } from './versions';
 
@@ -24,16 +25,18 @@ interface Write {
 
 /**
  * The one path of every write, inside the caller's transaction: the idempotency
- * key, the version, the feature's service and the audit entry. Gives the JSON.
+ * key, the scope, the version, the service and the audit entry. Gives the JSON.
  */
 export function applyWrite(
   store: Store,
   server: ServerContext,
-  { name, route, handle, subject }: Endpoint,
+  endpoint: Endpoint,
   { input, key, ifMatch, prepared }: Write,
 ) {
+  const { name, route, handle, subject } = endpoint;
   if (!subject) throw new Error(`${name} is not a write of an organisation`);
   return answerOnce(store, { route, key, input }, async () => {
+    await requireScope(store, endpoint, input);
     if (ifMatch) await requireVersion(store, server, { route, input }, ifMatch);
     if (subject === SERVICE_AUDITS) {
       const answer = await handle(store, input, server, prepared);

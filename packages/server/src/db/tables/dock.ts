@@ -19,6 +19,8 @@ export interface PickupRow extends InOrganisation {
   /** The address is a consignor's, and changes with it. */
   addressFollows: Bit;
   assignee: string;
+  /** The driver, if they use the app. */
+  memberId: string | null;
   vendorId: string | null;
   status: PickupStatus;
   /** The user who gave it that status. */

@@ -30,6 +30,8 @@ export interface StoredImport extends InOrganisation, RowCounts {
   /** Records saved from this preview, and from all of them. */
   done: number;
   savedCount: number;
+  /** Who uploaded it. */
+  userId?: string | null;
   createdAt: Instant;
 }
 

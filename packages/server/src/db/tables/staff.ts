@@ -2,7 +2,13 @@ import type { Departure, HandInStatus, Instant, Role } from '@haulbook/data';
 
 import type { Bit, InOrganisation, Json } from './columns';
 
-export interface MemberRow extends InOrganisation {
+export interface LimitColumns {
+  /** A list, which is empty for every branch. */
+  branchIds: Json;
+  driver: Bit;
+}
+
+export interface MemberRow extends InOrganisation, LimitColumns {
   id: string;
   userId: string;
   role: Role;
@@ -17,7 +23,7 @@ export interface MemberRow extends InOrganisation {
 }
 
 /** Deleted once accepted, revoked or expired; the audit trail keeps its story. */
-export interface InviteRow extends InOrganisation {
+export interface InviteRow extends InOrganisation, LimitColumns {
   id: string;
   email: string;
   role: Role;

@@ -123,6 +123,12 @@ export async function listCashHandovers(
 ) {
   const { holderId, branchId } = query;
   let rows = store.from('cashHandovers').selectAll();
+  const { id, limits } = store.user;
+  if (limits?.branchIds.length) {
+    rows = rows.where(eb =>
+      eb('holderId', '=', id).or('branchId', 'in', limits.branchIds),
+    );
+  }
   if (holderId) rows = rows.where('holderId', '=', holderId);
   if (branchId) rows = rows.where('branchId', '=', branchId);
   const found = await page(

@@ -20,8 +20,34 @@ import { loadBranches } from '../branches';
 
 import { loadHolderNames } from './names';
 
+/** Those with limits see their own cash, and their runs' or their branches'. */
+function visibleHolders(store: Store) {
+  const { id, limits } = store.user;
+  const rows = store.from('cashHolders');
+  if (!limits) return rows;
+  const ownRuns = store
+    .from('deliveryRuns')
+    .select('deliveryRuns.id')
+    .where('memberId', '=', limits.memberId);
+  return rows.where(eb =>
+    eb('id', '=', id).or(
+      limits.driver
+        ? eb('id', 'in', ownRuns)
+        : eb('branchId', 'in', limits.branchIds),
+    ),
+  );
+}
+
+export const seesCashHolder = async (store: Store, id: string) =>
+  Boolean(
+    await visibleHolders(store)
+      .select('id')
+      .where('id', '=', id)
+      .executeTakeFirst(),
+  );
+
 function holdersWithCash(store: Store, branchId?: string) {
-  const rows = store.from('cashHolders').where('balance', '<>', sql.lit(0));
+  const rows = visibleHolders(store).where('balance', '<>', sql.lit(0));
   return branchId ? rows.where('branchId', '=', branchId) : rows;
 }
 

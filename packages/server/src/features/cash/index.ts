@@ -1,5 +1,5 @@
 export { requireNoteOnDifference } from './handovers';
-export { cashHeld } from './holders';
+export { cashHeld, seesCashHolder } from './holders';
 export { type Custody, findCustody, holdReceipt } from './receipts';
 export { releaseReversedCash } from './reversals';
 export { cashCollectedOn, handInRunCash } from './run-cash';

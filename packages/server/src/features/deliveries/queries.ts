@@ -8,16 +8,19 @@ import {
   type Driver,
   foldForSearch,
   type RouteRequest,
+  worksAt,
 } from '@haulbook/data';
 
 import {
   decodeCursor,
   encodeCursor,
   hasEveryWord,
+  limitsOf,
   page,
   sieve,
   type Store,
 } from '../../db';
+import { driverIdOf } from '../dock';
 
 import { describeRuns, summariseRuns } from './describe';
 
@@ -42,12 +45,22 @@ function runsAt(store: Store, branchId?: string) {
   return branchId ? rows.where('branchId', '=', branchId) : rows;
 }
 
+/** A run shows its cash, so those with limits see only their own branches', or their own. */
+function visibleRuns(store: Store) {
+  const driverId = driverIdOf(store);
+  const branchIds = store.user.limits?.branchIds ?? [];
+  let rows = runsAt(store);
+  if (driverId) rows = rows.where('memberId', '=', driverId);
+  if (branchIds.length > 0) rows = rows.where('branchId', 'in', branchIds);
+  return rows;
+}
+
 export async function listDeliveryRuns(
   store: Store,
   { query }: RouteRequest<Api['listDeliveryRuns']>,
 ) {
   const { q, status, branchId, memberId, shipmentId } = query;
-  let rows = runsAt(store);
+  let rows = visibleRuns(store);
   // Unclosed runs are few, so their index must lead, and not a branch's history.
   const isFew = shipmentId || (status && status !== 'CLOSED');
   for (const [column, value] of Object.entries({ branchId, memberId })) {
@@ -78,7 +91,7 @@ export async function listCurrentRuns(
     .select('id')
     .where('userId', '=', store.user.id)
     .executeTakeFirst();
-  const unclosed = await runsAt(store)
+  const unclosed = await visibleRuns(store)
     .where('status', 'in', ['OPEN', 'OUT'])
     .execute();
   const rows = orderBy(
@@ -108,11 +121,16 @@ export async function listDrivers(
   const members = await store
     .from('members')
     .innerJoin('users', 'users.id', 'members.userId')
-    .select(['members.id', 'role', 'name'])
+    .select(['members.id', 'role', 'name', 'branchIds', 'driver'])
     .where('active', '=', 1)
+    .orderBy('driver', 'desc')
     .orderBy('name')
     .execute();
-  const staff = members.filter(({ role }) => can(role, 'operate'));
+  const staff = members.filter(
+    member =>
+      can(member.role, 'operate') &&
+      (!query.branchId || worksAt(limitsOf(member), query.branchId)),
+  );
   const drivers: Driver[] = [
     ...runs
       .filter(

@@ -1,4 +1,5 @@
 export { cargoOfRows, getShipmentColumns, idsOf, LINE_COLUMNS } from './cargo';
+export { driverIdOf, requireDriver } from './drivers';
 export { cargoTable, printedTime, routeEnds } from './printing';
 export {
   alreadyMoved,

@@ -1,1 +1,2 @@
 export { countExceptions } from './list';
+export { branchOf } from './place';

@@ -8,12 +8,15 @@ import {
 } from '@haulbook/data';
 
 import { hasEveryWord, page, type PickupRow, type Store } from '../../db';
+import { driverIdOf } from '../dock';
 
 import { describePickups, detailPickups } from './queries';
 
 function filtered(store: Store, filters: PickupFilters & { q?: string }) {
   const { status, branchId, vendorId, assignee, date, due, late, q } = filters;
   let rows = store.from('pickups');
+  const driverId = driverIdOf(store);
+  if (driverId) rows = rows.where('memberId', '=', driverId);
   if (status) rows = rows.where('status', '=', status);
   if (branchId) rows = rows.where('branchId', '=', branchId);
   if (vendorId) rows = rows.where('vendorId', '=', vendorId);

@@ -1,6 +1,7 @@
-import { groupBy, memoize, pick, uniq } from 'es-toolkit';
+import { groupBy, keyBy, memoize, pick, uniq } from 'es-toolkit';
 
 import {
+  isPositive,
   type Pickup,
   type PickupSummary,
   stopAt,
@@ -11,7 +12,13 @@ import type { NewRow, ShipmentRow, Store } from '../../db';
 import { loadBranches } from '../branches';
 import { cargoOfRows, idsOf, LINE_COLUMNS } from '../dock';
 import { loadPartyNames } from '../parties';
-import { BRIEF_COLUMNS, briefShipments, MOVING_COLUMNS } from '../shipments';
+import { loadShipmentMoney } from '../payments';
+import {
+  BRIEF_COLUMNS,
+  type BriefRow,
+  briefShipments,
+  MOVING_COLUMNS,
+} from '../shipments';
 
 // The cross join makes SQLite start from the pickups' lines.
 const linesOf = (store: Store, pickupIds: string[]) =>
@@ -78,6 +85,7 @@ export async function describePickups(
       windowTo: row.windowTo,
       address: row.address,
       assignee: row.assignee,
+      memberId: row.memberId,
       vendorId: row.vendorId,
       vendorName: row.vendorId && partyName(row.vendorId),
       status: row.status,
@@ -86,6 +94,25 @@ export async function describePickups(
       ...cargoOfRows(own),
     };
   });
+}
+
+/** Gives what a sender has yet to pay for a shipment, if anything. */
+async function loadDues(store: Store, lines: BriefRow[]) {
+  const prepaid = await store.getAll(
+    'shipments',
+    uniq(idsOf(lines.filter(line => line.paymentMode === 'PREPAID'))),
+    'Shipment',
+  );
+  const moneyOf =
+    prepaid.length > 0 && (await loadShipmentMoney(store, prepaid));
+  const byId = keyBy(prepaid, row => row.id);
+  return ({ id }: BriefRow): Pickup['toCollect'] => {
+    const row = byId[id];
+    const amount = row && moneyOf && moneyOf(row).toCollect;
+    return amount && isPositive(amount)
+      ? [{ shipmentId: id, customerId: row.customerId, amount }]
+      : [];
+  };
 }
 
 export async function detailPickups(
@@ -100,6 +127,7 @@ export async function detailPickups(
   const briefs = new Map(
     (await briefShipments(store, lines)).map(one => [one.id, one]),
   );
+  const dueOf = await loadDues(store, lines);
   const holders = await store.getAll(
     'pickups',
     uniq(lines.flatMap(line => line.pickupId ?? [])),
@@ -115,6 +143,7 @@ export async function detailPickups(
       shipments: own.map(line => briefs.get(line.id)!),
       contact: (stopAt(stops, summary.address) ?? stops[0])?.contact ?? null,
       stops,
+      toCollect: own.flatMap(dueOf),
       unscheduledShipmentIds: idsOf(
         own.filter(line => line.status === 'BOOKED' && !line.pickupId),
       ),

@@ -11,7 +11,13 @@ import {
 } from '@haulbook/data';
 
 import { newId, type PickupRow, type Store } from '../../db';
-import { alreadyMoved, checkStatusIsKept, idsOf, requireVendor } from '../dock';
+import {
+  alreadyMoved,
+  checkStatusIsKept,
+  idsOf,
+  requireDriver,
+  requireVendor,
+} from '../dock';
 
 import {
   derivedColumns,
@@ -53,10 +59,13 @@ export async function createPickup(
   const id = newId();
   await requireVendor(store, fields.vendorId);
   const shipments = await requireCollectable(store, shipmentIds, id);
+  const derived = await derivedColumns(store, fields, shipments);
+  await requireDriver(store, fields.memberId, derived.branchId);
   await store.insert('pickups', {
     ...fields,
-    ...(await derivedColumns(store, fields, shipments)),
+    ...derived,
     id,
+    memberId: fields.memberId ?? null,
     vendorId: fields.vendorId ?? null,
     status: 'SCHEDULED',
     movedBy: store.user.id,
@@ -87,10 +96,13 @@ export async function updatePickup(
     shipments = await requireCollectable(store, shipmentIds, id);
     await putOnPickup(store, id, shipments);
   }
-  await store.patch('pickups', pickup, {
-    ...fields,
-    ...(await derivedColumns(store, changed, shipments)),
-  });
+  const derived = await derivedColumns(store, changed, shipments);
+  if (
+    changed.memberId !== pickup.memberId ||
+    derived.branchId !== pickup.branchId
+  )
+    await requireDriver(store, changed.memberId, derived.branchId);
+  await store.patch('pickups', pickup, { ...fields, ...derived });
   const after = idsOf(shipments);
   await notePickup(
     store,

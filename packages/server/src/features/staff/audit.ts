@@ -5,7 +5,7 @@ import { getInvite, getMember } from './queries';
 export const MEMBER = auditSubject({
   read: getMember,
   label: member => member.name,
-  fields: ['role', 'active'],
+  fields: ['role', 'active', 'branchIds', 'driver'],
 });
 
 export const MEMBER_NAME = { ...MEMBER, fields: ['name'] };
@@ -13,5 +13,5 @@ export const MEMBER_NAME = { ...MEMBER, fields: ['name'] };
 export const INVITE = auditSubject({
   read: getInvite,
   label: invite => invite.email,
-  fields: ['role'],
+  fields: ['role', 'branchIds', 'driver'],
 });

@@ -9,11 +9,12 @@ import {
 import { newId, type Store } from '../../db';
 import { digest, newSecret, type ServerContext } from '../../http';
 
+import { chooseLimits } from './limits';
 import { toInvite } from './queries';
 
 export async function createInvite(
   store: Store,
-  { body: { email, role } }: RouteRequest<Api['createInvite']>,
+  { body: { email, role, ...limits } }: RouteRequest<Api['createInvite']>,
   server: ServerContext,
 ) {
   const colleague = await store
@@ -35,6 +36,7 @@ export async function createInvite(
     id: newId(),
     email,
     role,
+    ...(await chooseLimits(store, role, limits)),
     secretHash: digest(secret),
     createdBy: store.user.id,
     claimedBy: null,

@@ -1,12 +1,14 @@
 import {
   type Api,
   conflict,
+  NO_LIMITS,
   notFound,
   type Role,
   type RouteRequest,
+  type WorkLimits,
 } from '@haulbook/data';
 
-import { type Db, newId, Store } from '../../db';
+import { type Db, limitColumns, limitsOf, newId, Store } from '../../db';
 import { type Caller, type ServerContext, writeAuditEntry } from '../../http';
 
 import { MEMBER } from './audit';
@@ -37,18 +39,25 @@ interface Newcomer {
   userId: string;
   email: string;
   role: Role;
+  limits?: WorkLimits;
   inviteId?: string | null;
 }
 
 /** Someone who comes back takes up their old membership. */
 export async function addMember(
   store: Store,
-  { userId, email, role, inviteId = null }: Newcomer,
+  { userId, email, role, limits = NO_LIMITS, inviteId = null }: Newcomer,
 ) {
   if (!(await reserveUser(store.db, userId))) {
     throw conflict('ALREADY_A_MEMBER', 'You already belong to an organisation');
   }
-  const terms = { ...ON_STAFF, role, invitedEmail: email, inviteId };
+  const terms = {
+    ...ON_STAFF,
+    role,
+    ...limitColumns(limits),
+    invitedEmail: email,
+    inviteId,
+  };
   const former = await store
     .from('members')
     .selectAll()
@@ -105,6 +114,7 @@ export async function acceptInvite(
       userId: user.id,
       email,
       role,
+      limits: limitsOf(invite),
       inviteId,
     });
     await store

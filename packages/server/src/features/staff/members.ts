@@ -11,6 +11,7 @@ import { endAccess, issueResetLink } from '../credentials';
 
 import { standDown, takeOffStaff } from './departures';
 import { ON_STAFF, reserveUser } from './joining';
+import { chooseLimits } from './limits';
 import { getMember, getMemberDetail } from './queries';
 
 async function restore(store: Store, { id, userId, name, departure }: Member) {
@@ -32,6 +33,7 @@ export async function updateMember(
 ) {
   const before = await getMember(store, id);
   const { role = before.role, active = before.active } = body;
+  const limits = await chooseLimits(store, role, body, before);
   if (before.active && !active) {
     await takeOffStaff(store, before, 'REMOVED');
     await endAccess(store.db, before.userId, 'REMOVAL');
@@ -40,7 +42,11 @@ export async function updateMember(
   } else if (active && before.role === 'ADMIN' && role !== 'ADMIN') {
     await standDown(store, before);
   }
-  await store.update('members').set({ role }).where('id', '=', id).execute();
+  await store
+    .update('members')
+    .set({ role, ...limits })
+    .where('id', '=', id)
+    .execute();
   return getMemberDetail(store, id);
 }
 

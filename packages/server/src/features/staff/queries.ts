@@ -14,7 +14,9 @@ import {
 import {
   type Db,
   hasEveryWord,
+  limitsOf,
   mapPage,
+  type NewRow,
   page,
   type Store,
   toBit,
@@ -32,6 +34,8 @@ const members = (db: Db) =>
       'users.name',
       'email',
       'role',
+      'branchIds',
+      'driver',
       'active',
       'invitedEmail',
       'departure',
@@ -46,6 +50,7 @@ const toMember = ({
   ...row
 }: InferResult<ReturnType<typeof members>>[number]): Member => ({
   ...row,
+  ...limitsOf(row),
   email: deletedAt ? '' : row.email,
   active: row.active === 1,
   departure: deletedAt ? 'ACCOUNT_DELETED' : (row.departure ?? null),
@@ -115,7 +120,8 @@ export async function listMembers(
 }
 
 /** The schema drops the columns that are the server's own. */
-export const toInvite = (row: Invite) => inviteSchema.parse(row);
+export const toInvite = (row: NewRow<'invites'>): Invite =>
+  inviteSchema.parse({ ...row, ...limitsOf(row) });
 
 export const getInvite = async (store: Store, id: string) =>
   toInvite(await store.get('invites', id, 'Invite'));

@@ -11,6 +11,7 @@ import {
   priceBooking,
   priceShipment,
   requirePrice,
+  worksAt,
 } from '@haulbook/data';
 
 import type { Store } from '../../../db';
@@ -66,6 +67,9 @@ function bodyOf(rows: Draft['rows'], reading: Reading) {
   const customer = reading.directory.customers.get(get('customer') ?? '');
   if (customer && !customer.active)
     flag(first, 'customer', `${customer.name} is deactivated`);
+  const origin = reading.directory.branches.get(get('origin') ?? '');
+  if (origin && !worksAt(reading.store.user.limits, origin.id))
+    flag(first, 'origin', `You can’t book at ${origin.code}`);
   // Another sender's name mustn't stand over the customer's own address.
   const isOwn =
     !get('consignor') ||
