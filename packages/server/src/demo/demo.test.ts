@@ -1,0 +1,84 @@
+import { findFaults } from '../cli/verify/faults';
+import { readConfig } from '../config';
+import { clientFor } from '../testing/client';
+import { withImports } from '../testing/imports';
+import { startTestServer } from '../testing/server';
+import { newVisitor } from '../testing/sign-in';
+
+import { DEMO_USERS } from './firm';
+import { DEMO_PASSWORD, emailOf } from './staff';
+import { bankStatement } from './statement';
+import { tellStory } from './story';
+
+// Just after midnight, when today has had the least time.
+const NOW = '2025-03-19T18:40:00.000Z';
+
+let server;
+let firm;
+beforeAll(async () => {
+  server = await startTestServer();
+  server.setNow(NOW);
+  const { database } = server;
+  firm = await tellStory({ database, config: readConfig({}) }, NOW);
+}, 400_000);
+afterAll(() => server.close());
+
+async function signIn(name) {
+  const account = { email: emailOf(name), password: DEMO_PASSWORD };
+  const { token } = await newVisitor(server).enter('/auth/login', account);
+  return clientFor(server.app, token);
+}
+
+const list = async (route, query) => (await firm.admin(route, { query })).items;
+
+test('its books pass verify', async () => {
+  expect(await findFaults(server.database)).toEqual([]);
+});
+
+test.each([
+  ['listRates', { standard: true }],
+  ['listShipments', { belowRate: true }],
+  ['listDeliveryRuns', { status: 'CLOSED' }],
+  ['listInvoiceRuns', {}],
+  ['listCreditNotes', {}],
+  ['listAdjustments', { kind: 'WITHHELD_TAX' }],
+  ['listCashHolders', {}],
+  ['listCashHandovers', {}],
+  ['listReconciliations', {}],
+])('%s has something to show for %j', async (route, query) => {
+  expect(await list(route, query)).not.toEqual([]);
+});
+
+test('a run is out, with stops left to make', async () => {
+  const [run] = await list('listCurrentRuns', {
+    branchId: firm.branches.find(({ code }) => code === 'DEL').id,
+  });
+  expect(run.status).toBe('OUT');
+  expect(run.stops.map(stop => stop.outcome)).toContain(null);
+});
+
+test('a few trips lose money, and a few attempts fail', async () => {
+  const trips = await list('listManifests', { limit: 200 });
+  const losses = trips.filter(trip => +trip.vendorCost > +trip.freight);
+  const shipments = await list('listShipments', { limit: 200 });
+  const retried = shipments.filter(({ attempts }) => attempts > 0);
+  for (const few of [losses, retried]) {
+    expect(few.length).toBeGreaterThan(1);
+    expect(few.length).toBeLessThan(30);
+  }
+});
+
+test('its bank statement imports, and all but the fee is recognised', async () => {
+  const { bringIn } = withImports(firm, await signIn(DEMO_USERS.ACCOUNTS));
+  const file = Buffer.from(await bankStatement(firm.accounts, firm.today));
+  expect((await bringIn('BANK_STATEMENT', file)).counts).toMatchObject({
+    problem: 0,
+    duplicate: 0,
+  });
+
+  const lines = await list('listBankLines', { limit: 200 });
+  expect(lines.length).toBeGreaterThan(15);
+  expect(
+    lines.filter(line => !line.proposal).map(line => line.description),
+  ).toEqual(['ACCOUNT FEE']);
+});
