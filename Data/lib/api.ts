@@ -31,6 +31,7 @@ import {
   matchingRoutes,
   reconciliationRoutes,
 } from './reconciliation';
+import { reportRoutes } from './reports';
 import { shipmentRoutes } from './shipments';
 import {
   accountRoutes,
@@ -80,6 +81,7 @@ export const API = {
   ...pieceCountRoutes,
   ...rateRoutes,
   ...reconciliationRoutes,
+  ...reportRoutes,
   ...resetLinkRoutes,
   ...sheetTickRoutes,
   ...shipmentRoutes,

@@ -31,6 +31,7 @@ export * from './payments';
 export * from './pickups';
 export * from './rates';
 export * from './reconciliation';
+export * from './reports';
 export * from './shipments';
 export * from './staff';
 export * from './versions';

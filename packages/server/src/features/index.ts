@@ -28,6 +28,7 @@ import { paymentEndpoints } from './payments/routes';
 import { pickupEndpoints } from './pickups/routes';
 import { rateEndpoints } from './rates/routes';
 import { reconciliationEndpoints } from './reconciliation/routes';
+import { reportEndpoints } from './reports/routes';
 import { SCOPE_RULES } from './scopes';
 import { shipmentEndpoints } from './shipment-actions/routes';
 import { staffEndpoints } from './staff/routes';
@@ -61,6 +62,7 @@ const FEATURES = [
   pickupEndpoints,
   rateEndpoints,
   reconciliationEndpoints,
+  reportEndpoints,
   shipmentEndpoints,
   staffEndpoints,
 ];

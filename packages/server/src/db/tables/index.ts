@@ -33,6 +33,7 @@ export type * from './parties';
 export type * from './payments';
 export type * from './rates';
 export type * from './reconciliations';
+export type * from './reports';
 export type * from './shipments';
 export type * from './staff';
 export type * from './writes';

@@ -1,13 +1,8 @@
 import { chunk, range } from 'es-toolkit';
 import fc from 'fast-check';
 
-import { adjustmentSteps } from '../../testing/random-books/adjustments';
 import { checkBooks } from '../../testing/random-books/checks';
-import { correctionSteps } from '../../testing/random-books/corrections';
-import { creditNoteSteps } from '../../testing/random-books/credit-notes';
-import { documentSteps } from '../../testing/random-books/documents';
-import { paymentSteps } from '../../testing/random-books/payments';
-import { periodSteps } from '../../testing/random-books/periods';
+import { plansOf, STEPS } from '../../testing/random-books/plans';
 import { diceFor, startRun } from '../../testing/random-books/run';
 import { startTestServer } from '../../testing/server';
 
@@ -20,34 +15,7 @@ const SHRINK = Boolean(process.env.BOOKS_SHRINK);
 // `verify` reads every firm, so a long hunt starts a fresh database now and then.
 const SEEDS_PER_DATABASE = 20;
 
-const STEPS = {
-  ...documentSteps,
-  ...paymentSteps,
-  ...correctionSteps,
-  ...creditNoteSteps,
-  ...adjustmentSteps,
-  ...periodSteps,
-};
-const COMMON = [
-  'book',
-  'book',
-  'book',
-  'collectAsAsked',
-  'invoice',
-  'invoice',
-  'payOne',
-  'wait',
-];
-
-const steps = fc.array(
-  fc.tuple(
-    fc.constantFrom(...Object.keys(STEPS), ...COMMON),
-    fc.noShrink(fc.array(fc.nat(), { minLength: 20, maxLength: 20 })),
-  ),
-  { maxLength: 60, size: 'max' },
-);
-// Three lists, so that a plan is rarely short and can still shrink to nothing.
-const plans = fc.tuple(steps, steps, steps).map(parts => parts.flat());
+const plans = plansOf(STEPS);
 
 const outcomes = new Set();
 

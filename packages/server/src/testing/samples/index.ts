@@ -11,6 +11,7 @@ import * as parties from './parties';
 import * as periods from './periods';
 import * as pieces from './pieces';
 import * as rates from './rates';
+import * as reports from './reports';
 import * as staff from './staff';
 
 const AREAS = [
@@ -27,6 +28,7 @@ const AREAS = [
   periods,
   pieces,
   rates,
+  reports,
   staff,
 ];
 

@@ -1,0 +1,4 @@
+export * from './period';
+export * from './routes';
+export * from './schema';
+export * from './terms';

@@ -1,0 +1,1 @@
+export { loadRevenues } from './revenue';
