@@ -39,4 +39,20 @@ export const branchRoutes = defineRoutes({
     body: branchInput.partial(),
     response: branchSchema,
   },
+  closeBranch: {
+    method: 'POST',
+    path: '/branches/:id/close',
+    summary: 'Close a branch that has no open work',
+    permission: 'administer',
+    scope: 'firm',
+    response: branchSchema,
+  },
+  reopenBranch: {
+    method: 'POST',
+    path: '/branches/:id/reopen',
+    summary: 'Reopen a closed branch',
+    permission: 'administer',
+    scope: 'firm',
+    response: branchSchema,
+  },
 });

@@ -17,6 +17,8 @@ export const branchSchema = z.object({
   code: z.string(),
   name: z.string(),
   city: z.string(),
+  /** It takes no new work. Its records stay. */
+  closed: z.boolean(),
 });
 
 export type BranchInput = z.output<typeof branchInput>;

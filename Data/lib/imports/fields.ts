@@ -189,6 +189,7 @@ const PARTIES = {
     required,
   ),
   phone: of('phone', 'Phone', `${PHONE},contact`, required),
+  email: of('text', 'Email', 'e mail,email address,email id,mail', code),
   address: of('text', 'Address', ADDRESS, { joins: true }),
   city: of('text', 'City', CITY),
   taxId: of('text', 'Tax ID', 'gstin,gst,gstin uin,vat,vat id,tin,tax', {
@@ -200,6 +201,7 @@ const PARTIES = {
     'credit period,payment terms,terms,credit',
     { unit: 'days' },
   ),
+  creditLimit: of('money', 'Credit limit', 'limit'),
   withholdingPct: of('percent', 'Withholding %', 'withheld,tds,tds rate'),
 };
 

@@ -6,9 +6,10 @@ import type { Party, PartyInput } from './schema';
 export const permissionToAdd = ({
   kind,
   creditDays,
+  creditLimit,
   withholdingPct,
 }: PartyInput): Permission =>
-  kind === 'CUSTOMER' && !creditDays && !withholdingPct
+  kind === 'CUSTOMER' && !creditDays && !creditLimit && !withholdingPct
     ? 'addCustomer'
     : 'manageParties';
 
@@ -22,10 +23,12 @@ export const newParty = (
   kind: input.kind,
   name: input.name,
   phone: input.phone,
+  email: input.email ?? null,
   address: input.address,
   city: input.city ?? '',
   taxId: input.taxId || null,
   creditDays: input.creditDays ?? 0,
+  creditLimit: input.creditLimit ?? null,
   withholdingPct: input.withholdingPct ?? null,
   active: true,
 });

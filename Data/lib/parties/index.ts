@@ -1,4 +1,5 @@
 export * from './adding';
+export * from './credit';
 export * from './duplicates';
 export * from './routes';
 export * from './schema';

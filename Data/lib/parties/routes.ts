@@ -2,6 +2,7 @@ import { z } from 'zod';
 
 import { defineRoutes, field, listQuery, pageOf } from '../core';
 
+import { customerCreditSchema } from './credit';
 import { duplicatesQuery } from './duplicates';
 import { PARTY_KINDS, partyChanges, partyInput, partySchema } from './schema';
 
@@ -35,6 +36,14 @@ export const partyRoutes = defineRoutes({
     permission: 'readOperations',
     scope: 'firm',
     response: partySchema,
+  },
+  getCustomerCredit: {
+    method: 'GET',
+    path: '/parties/:id/credit',
+    summary: 'Say how a customer stands against their credit limit',
+    permission: 'readOperations',
+    scope: 'firm',
+    response: customerCreditSchema,
   },
   createParty: {
     method: 'POST',

@@ -7,6 +7,7 @@ import { PartyDetailScreen } from './screens/PartyDetailScreen';
 import { PartyFormScreen } from './screens/PartyFormScreen';
 
 export { CarrierField } from './components/CarrierField';
+export { CreditWarning } from './components/CreditWarning';
 export { PartyField } from './components/PartyField';
 export { PartyPicker } from './components/PartyPicker';
 export { useLeaveIfDiscarded } from './hooks/useLeaveIfDiscarded';

@@ -9,13 +9,13 @@ interface Props {
 }
 
 export function BranchFilter(props: Props) {
-  const { branches } = useBranches();
+  const { everyBranch } = useBranches();
   return (
     <Filter
       {...props}
       label="Branch"
       all="All branches"
-      options={branches.map(branch => ({
+      options={everyBranch.map(branch => ({
         value: branch.id,
         label: branchLabel(branch),
       }))}

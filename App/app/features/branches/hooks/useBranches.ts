@@ -1,4 +1,4 @@
-import { useEffect } from 'react';
+import { useEffect, useMemo } from 'react';
 
 import type { Branch } from '@haulbook/data';
 
@@ -6,11 +6,15 @@ import { usePreference, useWholeList } from '@app/data';
 
 const NONE: Branch[] = [];
 
-export const branchLabel = ({ code, name }: Branch) => `${code} · ${name}`;
+export const branchLabel = ({ code, name, closed }: Branch) =>
+  `${code} · ${name}${closed ? ' (closed)' : ''}`;
 
-/** Every branch, by code. It works offline. */
+/**
+ * `branches` are the open ones, which take new work. Filters and history need
+ * `everyBranch`. Both go by code, and work offline.
+ */
 export function useBranches() {
-  const { items: branches = NONE, state } = useWholeList(
+  const { items: everyBranch = NONE, state } = useWholeList(
     'listBranches',
     {},
     {
@@ -19,14 +23,19 @@ export function useBranches() {
     },
   );
   const branchOf = (id: string | null | undefined) =>
-    branches.find(branch => branch.id === id);
-  return { branches, branchOf, state };
+    everyBranch.find(branch => branch.id === id);
+  const branches = useMemo(
+    () => everyBranch.filter(branch => !branch.closed),
+    [everyBranch],
+  );
+  return { branches, everyBranch, branchOf, state };
 }
 
 /** The id of the branch where this user works, which forms start from. */
 export function useHomeBranch() {
-  const { branches } = useBranches();
-  const [remembered, remember] = usePreference<string>('homeBranch');
+  const { branches, branchOf } = useBranches();
+  const [stored, remember] = usePreference<string>('homeBranch');
+  const remembered = branchOf(stored)?.closed ? undefined : stored;
   const only = branches.length === 1 ? branches[0]?.id : undefined;
   // Remembered too, so that it stays the user's when a second branch opens.
   useEffect(() => {

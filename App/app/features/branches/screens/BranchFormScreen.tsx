@@ -4,6 +4,8 @@ import { FormScreen, Group, Screen, TextField } from '@app/components';
 import { useAction, useForm, useListed, useRead } from '@app/data';
 import { type ScreenProps, useAppNavigation } from '@app/navigation';
 
+import { ClosingGroup } from '../components/ClosingGroup';
+
 export function BranchFormScreen({ route }: ScreenProps<'BranchForm'>) {
   const { id } = route.params;
   const { data, state } = useRead('getBranch', id && { id });
@@ -53,6 +55,7 @@ function BranchForm({ branch }: { branch?: Branch }) {
           placeholder="3 to 6 letters"
         />
       </Group>
+      {branch && <ClosingGroup branch={branch} />}
     </FormScreen>
   );
 }

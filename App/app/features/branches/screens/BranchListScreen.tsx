@@ -1,11 +1,11 @@
-import { ListScreen, Row } from '@app/components';
+import { ListScreen, Pill, Row } from '@app/components';
 import { useCan } from '@app/data';
 import type { ScreenProps } from '@app/navigation';
 
 import { useBranches } from '../hooks/useBranches';
 
 export function BranchListScreen({ navigation }: ScreenProps<'BranchList'>) {
-  const { branches, state } = useBranches();
+  const { everyBranch, state } = useBranches();
   const canEdit = useCan('administer');
   const add = canEdit && {
     label: 'New Branch',
@@ -16,14 +16,16 @@ export function BranchListScreen({ navigation }: ScreenProps<'BranchList'>) {
       title="Branches"
       actions={[add && { ...add, icon: 'plus' }]}
       state={state}
-      items={branches}
+      items={everyBranch}
       keyOf={branch => branch.id}
-      renderItem={({ id, code, name, city }) => (
+      renderItem={({ id, code, name, city, closed }) => (
         <Row
           title={name}
           subtitle={city !== name && city}
           value={code}
           monoValue
+          dimmed={closed}
+          pill={closed && <Pill label="Closed" tone="neutral" />}
           onPress={canEdit && (() => navigation.navigate('BranchForm', { id }))}
         />
       )}

@@ -13,7 +13,7 @@ const VIEWS = [
 ];
 
 export function CashScreen({ route }: ScreenProps<'Cash'>) {
-  const { branches } = useBranches();
+  const { everyBranch } = useBranches();
   const [branchId, setBranchId] = useState(route.params?.branchId);
   const [view, setView] = useState('held');
   const List = view === 'held' ? HolderList : HandoverList;
@@ -30,7 +30,7 @@ export function CashScreen({ route }: ScreenProps<'Cash'>) {
         />
       }
       filters={
-        branches.length > 1 && (
+        everyBranch.length > 1 && (
           <BranchFilter value={branchId} onChange={setBranchId} />
         )
       }

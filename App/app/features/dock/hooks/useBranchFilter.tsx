@@ -4,7 +4,7 @@ import { BranchFilter, useBranches } from '@app/features/branches';
 /** A branch to narrow a screen to, remembered under `name`, and the control that chooses it. */
 export function useBranchFilter(name: string, look?: { inBar: boolean }) {
   const [remembered, remember] = usePreference<string>(name);
-  const { branches, branchOf } = useBranches();
+  const { everyBranch: branches, branchOf } = useBranches();
   // A branch that has since been deleted must not go on hiding everything.
   const isGone =
     branches.length === 1 || (branches.length > 1 && !branchOf(remembered));

@@ -46,6 +46,13 @@ export function PartyForm(options: PartyFormOptions) {
         <TextField control={control} name="phone" label="Phone" kind="phone" />
         <TextField
           control={control}
+          name="email"
+          label="Email"
+          kind="email"
+          placeholder="Optional"
+        />
+        <TextField
+          control={control}
           name="address"
           label="Address"
           kind="multiline"
@@ -81,6 +88,15 @@ export function PartyForm(options: PartyFormOptions) {
             label="Credit days"
             kind="integer"
             unit="days"
+            placeholder="None"
+          />
+        )}
+        {canSetTerms && kind === 'CUSTOMER' && (
+          <NumberField
+            control={control}
+            name="creditLimit"
+            label="Credit limit"
+            kind="money"
             placeholder="None"
           />
         )}

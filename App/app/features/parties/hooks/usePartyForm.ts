@@ -28,17 +28,21 @@ const valuesOf = (party: Partial<Party> & Pick<Party, 'kind' | 'name'>) => ({
   kind: party.kind,
   name: party.name,
   phone: formatPhone(party.phone ?? ''),
+  email: party.email ?? '',
   address: party.address ?? '',
   city: party.city ?? '',
   taxId: party.taxId ?? '',
   // The form holds "" for a number that hasn't been typed.
   creditDays: (party.creditDays || '') as number,
+  creditLimit: party.creditLimit ?? '',
   withholdingPct: party.withholdingPct ?? '',
 });
 
 const bodyOf = (input: PartyInput) => ({
   ...input,
+  email: input.email ?? null,
   creditDays: input.creditDays ?? 0,
+  creditLimit: input.creditLimit ?? null,
   withholdingPct: input.withholdingPct ?? null,
 });
 

@@ -7,6 +7,7 @@ import { useCan } from '@app/data';
 import { useMendActions } from '@app/features/sync';
 import type { ScreenProps } from '@app/navigation';
 
+import { CreditLimitRow } from '../components/CreditLimitRow';
 import { PartyActions, PartyRecords } from '../components/PartyLinks';
 import { pillOf } from '../components/pill';
 import { RefusalBanner } from '../components/RefusalBanner';
@@ -15,6 +16,10 @@ import { useLeaveIfDiscarded } from '../hooks/useLeaveIfDiscarded';
 import { usePartyRead } from '../hooks/useParties';
 import { usePartyMenu } from '../hooks/usePartyMenu';
 import { KIND_WORDS } from '../words';
+
+// An address may hold ? or &, which would otherwise add to the message.
+const mailtoOf = (email: string) =>
+  `mailto:${email.split('@').map(encodeURIComponent).join('@')}`;
 
 export function PartyDetailScreen({
   route,
@@ -29,7 +34,7 @@ export function PartyDetailScreen({
   const mendActionsFor = useMendActions();
   useLeaveIfDiscarded(party && Boolean(party.unsent), state);
   if (!party) return <Screen state={state} />;
-  const { unsent, withholdingPct } = party;
+  const { unsent, email, withholdingPct } = party;
   const managing = canManage ? menuFor(party) : [];
   const mending =
     unsent && unsent.refusal?.code !== 'KEY_REUSED'
@@ -63,6 +68,15 @@ export function PartyDetailScreen({
               chevron={false}
               onPress={() => Linking.openURL(`tel:${party.phone}`)}
             />
+            {email && (
+              <Row
+                title="Email"
+                value={email}
+                valueTone="accent"
+                chevron={false}
+                onPress={() => Linking.openURL(mailtoOf(email))}
+              />
+            )}
             {address !== '' && <Row title="Address" subtitle={address} />}
             {party.taxId && (
               <Row title="Tax ID" value={party.taxId} monoValue />
@@ -73,6 +87,7 @@ export function PartyDetailScreen({
                 party.creditDays ? countOf(party.creditDays, 'day') : 'None'
               }
             />
+            {canReadBilling && <CreditLimitRow party={party} />}
             {canReadBilling && withholdingPct && (
               <Row
                 title="Tax usually withheld"

@@ -21,6 +21,7 @@ import type { ScreenProps } from '@app/navigation';
 
 import { branchOfCity } from '../autofill';
 import { asPriceForm, type BookingForm } from '../booking-values';
+import { BookingCreditWarning } from '../components/BookingCreditWarning';
 import { BookingFooter } from '../components/BookingFooter';
 import { BookingParties } from '../components/BookingParties';
 import { PackageLines } from '../components/PackageLines';
@@ -80,6 +81,12 @@ function LoadedForm({ title, start, ...screen }: Props) {
     <FormScreen
       title={title}
       form={form}
+      pinned={
+        customer?.creditLimit &&
+        customer.id !== saved?.customerId && (
+          <BookingCreditWarning {...{ form, pricing, customer }} />
+        )
+      }
       footer={<BookingFooter {...{ form, pricing }} />}
     >
       {lock && <Banner tone="info">{lock.detail}</Banner>}

@@ -1,3 +1,7 @@
 import type { Step } from './steps';
 
-export const audit: Step = [];
+export const audit: Step = `
+alter table branches add column closed integer not null default 0;
+alter table parties add column email text;
+alter table parties add column "creditLimit" bigint;
+`;

@@ -1,6 +1,6 @@
 import type { Day, Instant } from '@haulbook/data';
 
-import type { InOrganisation, Json } from './columns';
+import type { Bit, InOrganisation, Json } from './columns';
 
 export interface Counters {
   nextWaybillNo: number;
@@ -43,6 +43,7 @@ export interface BranchRow extends InOrganisation {
   code: string;
   name: string;
   city: string;
+  closed: Bit;
 }
 
 export interface BranchTables {

@@ -1,6 +1,6 @@
 import type { PartyKind } from '@haulbook/data';
 
-import type { Bit, InOrganisation } from './columns';
+import type { Bit, Hundredths, InOrganisation } from './columns';
 
 export interface PartyRow extends InOrganisation {
   id: string;
@@ -11,12 +11,14 @@ export interface PartyRow extends InOrganisation {
   /** The name after `identityKey`, by which duplicates are found. */
   nameKey: string;
   phone: string;
+  email: string | null;
   address: string;
   city: string;
   taxId: string | null;
   /** The tax ID after `identityKey`, or empty. */
   taxKey: string;
   creditDays: number;
+  creditLimit: Hundredths | null;
   withholdingPct: string | null;
   active: Bit;
 }

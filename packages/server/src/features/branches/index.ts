@@ -1,2 +1,2 @@
-export { loadBranches } from './queries';
+export { closedMessage, loadBranches, requireOpenBranches } from './queries';
 export { createBranch } from './service';

@@ -49,7 +49,7 @@ export async function createBranch(store: Store, input: BranchInput) {
     );
   }
   await checkCode(store, input.code, codes);
-  const row = { id: newId(), ...input };
+  const row = { id: newId(), ...input, closed: 0 } as const;
   await store.insert('branches', row);
   return toBranch(store, row);
 }

@@ -14,6 +14,7 @@ import {
 } from '@haulbook/data';
 
 import { type DeliveryRunRow, newId, type Store } from '../../db';
+import { requireOpenBranches } from '../branches';
 import {
   cashCollectedOn,
   handInRunCash,
@@ -68,7 +69,7 @@ export async function createDeliveryRun(
   store: Store,
   { body }: RouteRequest<Api['createDeliveryRun']>,
 ) {
-  await store.get('branches', body.branchId, 'Branch');
+  await requireOpenBranches(store, { branchId: body.branchId });
   await checkDriver(store, body.memberId);
   const named = {
     serial: await store.takeSerial('nextRunNo'),

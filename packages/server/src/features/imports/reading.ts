@@ -30,6 +30,7 @@ async function soleBranchId(store: Store, kind: ImportKind) {
   const [only, another] = await store
     .from('branches')
     .select('id')
+    .where('closed', '=', 0)
     .limit(2)
     .execute();
   return another ? undefined : only?.id;

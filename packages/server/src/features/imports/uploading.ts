@@ -3,6 +3,7 @@ import { type Api, type RouteRequest } from '@haulbook/data';
 import { newId, type Store } from '../../db';
 import { type ServerContext } from '../../http';
 import { bankAccountNamed } from '../bank';
+import { requireOpenBranches } from '../branches';
 import { requireActiveParty } from '../parties';
 
 import { requireKind } from './access';
@@ -25,7 +26,7 @@ async function sourceOf(
     kind === 'BOOKINGS' ? query : {};
   if (customerId)
     await requireActiveParty(store, customerId, 'CUSTOMER', 'customerId');
-  if (originBranchId) await store.get('branches', originBranchId, 'Branch');
+  await requireOpenBranches(store, { originBranchId });
   return {
     id: newId(),
     kind,

@@ -6,6 +6,7 @@ import {
 } from '@haulbook/data';
 
 import { newId, type NewRow, type Store } from '../../db';
+import { requireOpenBranches } from '../branches';
 import {
   alreadyMoved,
   checkStatusIsKept,
@@ -33,7 +34,10 @@ export async function createLoadingSheet(
   { body }: RouteRequest<Api['createLoadingSheet']>,
 ) {
   const { shipmentIds, ...fields } = body;
-  await store.getAll('branches', [body.branchId, body.destBranchId], 'Branch');
+  await requireOpenBranches(store, {
+    branchId: body.branchId,
+    destBranchId: body.destBranchId,
+  });
   await requireVendor(store, body.vendorId);
   const sheet: NewRow<'loadingSheets'> = {
     ...fields,
@@ -60,7 +64,7 @@ export async function updateLoadingSheet(
   const sheet = await requireOpenSheet(store, id);
   checkStatusIsKept(sheet, body.status, '/finalise');
   const { branchId, destBranchId } = { ...sheet, ...fields };
-  await store.getAll('branches', [branchId, destBranchId], 'Branch');
+  await requireOpenBranches(store, { branchId, destBranchId });
   await requireVendor(store, body.vendorId, sheet.vendorId);
   if (shipmentIds) await unlinkFromSheet(store, id);
 

@@ -3,6 +3,7 @@ import { sql } from 'kysely';
 import {
   type Api,
   asPhoneFragment,
+  fromHundredths,
   invalid,
   type Party,
   type PartyKind,
@@ -25,10 +26,13 @@ export const toParty = (store: Store, row: NewRow<'parties'>): Party => ({
   kind: row.kind,
   name: row.name,
   phone: row.phone,
+  email: row.email,
   address: row.address,
   city: row.city,
   taxId: row.taxId,
   creditDays: row.creditDays,
+  creditLimit:
+    row.creditLimit === null ? null : fromHundredths(row.creditLimit),
   withholdingPct: row.withholdingPct,
   active: row.active === 1,
 });

@@ -2,6 +2,7 @@ import { partyRoutes } from '@haulbook/data';
 
 import { auditSubject, implement } from '../../http';
 
+import { getCustomerCredit } from './credit';
 import { findDuplicateParties } from './duplicates';
 import { getParty, listParties } from './queries';
 import { createParty, deleteParty, updateParty } from './service';
@@ -12,6 +13,7 @@ export const partyEndpoints = implement(
     listParties: (store, { query }) => listParties(store, query),
     findDuplicateParties,
     getParty: (store, { id }) => getParty(store, id),
+    getCustomerCredit,
     createParty,
     updateParty,
     deleteParty,
@@ -23,10 +25,12 @@ export const partyEndpoints = implement(
       'kind',
       'name',
       'phone',
+      'email',
       'address',
       'city',
       'taxId',
       'creditDays',
+      'creditLimit',
       'withholdingPct',
       'active',
     ],

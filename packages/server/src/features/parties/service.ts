@@ -6,10 +6,12 @@ import {
   foldForSearch,
   forbidden,
   identityKey,
+  invalid,
   newParty,
   type Party,
   permissionToAdd,
   type RouteRequest,
+  toHundredths,
 } from '@haulbook/data';
 
 import { newId, type NewRow, type Store, toBit } from '../../db';
@@ -23,14 +25,24 @@ const toRow = (party: Party): NewRow<'parties'> => ({
   searchName: foldForSearch(party.name),
   nameKey: identityKey(party.name),
   phone: party.phone,
+  email: party.email,
   address: party.address,
   city: party.city,
   taxId: party.taxId || null,
   taxKey: identityKey(party.taxId ?? ''),
   creditDays: party.creditDays,
+  creditLimit:
+    party.creditLimit === null ? null : toHundredths(party.creditLimit),
   withholdingPct: party.withholdingPct,
   active: toBit(party.active),
 });
+
+function checked(party: Party) {
+  if (party.kind === 'VENDOR' && party.creditLimit !== null) {
+    throw invalid('creditLimit', 'Only a customer can have a credit limit');
+  }
+  return party;
+}
 
 export async function createParty(
   store: Store,
@@ -42,7 +54,7 @@ export async function createParty(
     throw conflict('ID_TAKEN', `This is already saved as ${taken.name}`);
   }
   const party = newParty(body, { id: body.id ?? newId(), orgId: store.org.id });
-  await store.insert('parties', toRow(party));
+  await store.insert('parties', toRow(checked(party)));
   return party;
 }
 
@@ -50,7 +62,9 @@ export async function updateParty(
   store: Store,
   { id, body }: RouteRequest<Api['updateParty']>,
 ) {
-  const row = toRow({ ...(await getParty(store, id)), ...body } as Party);
+  const row = toRow(
+    checked({ ...(await getParty(store, id)), ...body } as Party),
+  );
   await store
     .update('parties')
     .set(omit(row, ['id']))

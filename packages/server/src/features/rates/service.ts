@@ -9,6 +9,7 @@ import {
 } from '@haulbook/data';
 
 import { newId, type Store } from '../../db';
+import { requireOpenBranches } from '../branches';
 import { requireParty } from '../parties';
 
 import { laneOf, tierOf } from './lookup';
@@ -38,18 +39,18 @@ export async function checkRoom(
   }
 }
 
-async function check(store: Store, rate: Rate) {
+async function check(store: Store, rate: Rate, old?: Rate) {
   const { customerId, originBranchId, destBranchId, validFrom, validTo } = rate;
   if (validFrom && validTo && validTo < validFrom) {
     throw invalid('validTo', 'It can’t end before it starts');
   }
   if (customerId)
     await requireParty(store, customerId, 'CUSTOMER', 'customerId');
-  await store.getAll(
-    'branches',
-    [originBranchId, destBranchId].filter(id => id !== null),
-    'Branch',
-  );
+  // A rate that a closed branch already has can still be edited.
+  await requireOpenBranches(store, {
+    ...(originBranchId !== old?.originBranchId && { originBranchId }),
+    ...(destBranchId !== old?.destBranchId && { destBranchId }),
+  });
   const twin = await store
     .from('rates')
     .select('id')
@@ -75,7 +76,7 @@ export async function createRate(store: Store, input: RateInput) {
 export async function updateRate(store: Store, id: string, changes: RateInput) {
   const old = await store.get('rates', id, 'Rate');
   const row = toRow(id, termsOfRate({ ...old, ...changes }));
-  await check(store, row);
+  await check(store, row, old);
   if (row.customerId !== old.customerId)
     await checkRoom(store, row.customerId, 1);
   await store.patch('rates', old, row);

@@ -8,6 +8,7 @@ export const SAMPLES = {
     query: { kind: 'CUSTOMER', name: 'Summit Pharma', phone: '098765 43210' },
   }),
   getParty: on(firm => firm.customer),
+  getCustomerCredit: on(firm => firm.customer),
   createParty: withBody({
     kind: 'CUSTOMER',
     name: 'Summit Pharma',
@@ -20,7 +21,7 @@ export const SAMPLES = {
 
 export const ACCESS = {
   'ADMIN OPS ACCOUNTS VIEWER': `
-    listParties findDuplicateParties getParty`,
+    listParties findDuplicateParties getParty getCustomerCredit`,
   'ADMIN ACCOUNTS': `
     updateParty deleteParty`,
   'ADMIN OPS ACCOUNTS': `

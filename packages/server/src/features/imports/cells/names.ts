@@ -3,6 +3,7 @@ import { groupBy } from 'es-toolkit';
 import { identityKey, type ImportField } from '@haulbook/data';
 
 import type { BranchRow, PartyRow, Store } from '../../../db';
+import { closedMessage } from '../../branches';
 import { findAmong } from '../find-among';
 import { textKey } from '../table/headers';
 
@@ -51,8 +52,14 @@ export async function loadDirectory(
     customers,
     readBranch(text) {
       const key = `:${textKey(text)}`;
+      const named = branchIndexes.map(index => index.get(key) ?? []);
+      // A city's other branch takes over from one that has closed.
       const [branch, another] =
-        branchIndexes.find(index => index.has(key))?.get(key) ?? [];
+        named
+          .map(rows => rows.filter(row => !row.closed))
+          .find(rows => rows.length > 0) ?? [];
+      const [closed] = named.flat();
+      if (!branch && closed) return { error: closedMessage(closed) };
       if (!branch) return { error: `No branch is called ${text}. Choose one` };
       if (another) return { error: `${text} has several branches. Choose one` };
       return { value: branch.id, shown: branch.code };

@@ -26,10 +26,13 @@ export const parties: Kind<PartyInput, null> = {
       kind: get('kind'),
       name: get('name'),
       phone: get('phone'),
+      email: get('email'),
       address: get('address') ?? '',
       city: get('city'),
       taxId: get('taxId'),
       creditDays: get('creditDays') && Number(get('creditDays')),
+      // Account books print a limit of 0 for each party that has none.
+      creditLimit: Number(get('creditLimit')) ? get('creditLimit') : undefined,
       withholdingPct: get('withholdingPct'),
     };
     return {
