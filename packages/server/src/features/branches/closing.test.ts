@@ -112,9 +112,9 @@ test('an import flags a closed branch, and takes its city’s open one', async (
     body: { code: 'AND', name: 'Andheri', city: 'Mumbai' },
   });
   const file = Buffer.from(
-    'Consignee,Phone,Address,Destination,Weight (kg),Freight\n' +
-      'Anchor Depot,9812345678,35 Market Road,Mumbai,3,480\n' +
-      'Harbour Stores,9876521109,4 Mill Lane,MAA,1,200\n',
+    'Consignee,Phone,Address,Destination,Weight (kg),Length,Width,Height,Freight\n' +
+      'Anchor Depot,9812345678,35 Market Road,Mumbai,3,9,9,9,480\n' +
+      'Harbour Stores,9876521109,4 Mill Lane,MAA,1,9,9,9,200\n',
   );
   const { states, rows } = await firm.preview('BOOKINGS', file);
   expect(states).toEqual(['READY', 'PROBLEM']);

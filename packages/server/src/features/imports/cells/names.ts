@@ -11,6 +11,7 @@ import type { Reading } from './numbers';
 
 /** The firm's branches and customers, which a file names in words. */
 export interface Directory {
+  /** The open ones. */
   branches: Map<string, BranchRow>;
   customers: Map<string, PartyRow>;
   readBranch(text: string): Reading;
@@ -48,7 +49,11 @@ export async function loadDirectory(
   const byName = indexBy([...customers.values()], ({ nameKey }) => nameKey);
 
   return {
-    branches: new Map(branches.map(branch => [branch.id, branch])),
+    branches: new Map(
+      branches
+        .filter(branch => !branch.closed)
+        .map(branch => [branch.id, branch]),
+    ),
     customers,
     readBranch(text) {
       const key = `:${textKey(text)}`;
