@@ -7,7 +7,7 @@ const { tmpdir } = require('node:os');
 const path = require('node:path');
 
 const DEBIAN_VERSIONS = '/usr/lib/postgresql';
-const DURABLE = 'shared_buffers = 1GB\nmax_wal_size = 4GB';
+const LARGE = 'shared_buffers = 1GB\nmax_wal_size = 4GB';
 
 function findPrograms() {
   const debian = fs.existsSync(DEBIAN_VERSIONS)
@@ -39,14 +39,16 @@ async function freePort() {
 
 /**
  * Gives `work` the URL of a PostgreSQL server that lives in a temporary folder
- * until it is done. `durable` sets it up as for real use, for benchmarks.
+ * until it is done. For benchmarks, `durable` sets it up as for real use, and
+ * `keptIn` names a folder that holds its data from one call to the next.
  */
-async function withPostgres(work, { durable = false } = {}) {
+async function withPostgres(work, { durable = false, keptIn } = {}) {
   const programs = findPrograms();
   const user = unprivilegedUser();
   const port = await freePort();
-  const password = randomUUID();
-  const folder = fs.mkdtempSync(path.join(tmpdir(), 'haulbook-postgres-'));
+  const folder =
+    keptIn ?? fs.mkdtempSync(path.join(tmpdir(), 'haulbook-postgres-'));
+  const passwordFile = path.join(folder, 'password');
   const run = (program, ...args) =>
     execFileSync(path.join(programs, program), ['--pgdata=data', ...args], {
       ...user,
@@ -54,10 +56,11 @@ async function withPostgres(work, { durable = false } = {}) {
       stdio: ['ignore', 'ignore', 'inherit'],
     });
 
-  try {
+  function create() {
+    fs.mkdirSync(folder, { recursive: true });
     if (user.uid) fs.chownSync(folder, user.uid, user.gid);
-    fs.writeFileSync(path.join(folder, 'password'), password);
-    fs.chmodSync(path.join(folder, 'password'), 0o644);
+    fs.writeFileSync(passwordFile, randomUUID());
+    fs.chmodSync(passwordFile, 0o644);
     // A language's collation and a far time zone expose queries that assume neither.
     run(
       'initdb',
@@ -70,6 +73,11 @@ async function withPostgres(work, { durable = false } = {}) {
       '--icu-locale=en',
       '--no-sync',
     );
+  }
+
+  try {
+    if (!fs.existsSync(passwordFile)) create();
+    const password = fs.readFileSync(passwordFile, 'utf8');
     fs.appendFileSync(
       path.join(folder, 'data', 'postgresql.conf'),
       `listen_addresses = '127.0.0.1'
@@ -77,7 +85,8 @@ async function withPostgres(work, { durable = false } = {}) {
        unix_socket_directories = ''
        timezone = 'Pacific/Auckland'
        max_connections = 300
-       ${durable ? DURABLE : 'fsync = off'}
+       fsync = ${durable}
+       ${durable || keptIn ? LARGE : ''}
       `,
     );
     run('pg_ctl', 'start', '--wait', '--log=server.log');
@@ -86,10 +95,15 @@ async function withPostgres(work, { durable = false } = {}) {
         `postgres://haulbook:${password}@127.0.0.1:${port}/postgres`,
       );
     } finally {
-      run('pg_ctl', 'stop', '--mode=immediate');
+      run(
+        'pg_ctl',
+        'stop',
+        keptIn ? '--mode=fast' : '--mode=immediate',
+        '--timeout=600',
+      );
     }
   } finally {
-    fs.rmSync(folder, { recursive: true, force: true });
+    if (!keptIn) fs.rmSync(folder, { recursive: true, force: true });
   }
 }
 
