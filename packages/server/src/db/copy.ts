@@ -4,6 +4,7 @@ import { batchesOf } from './batches';
 import type { Db } from './database';
 import { exactSum } from './expressions';
 import type { OnProgress } from './sqlite-file';
+import { KEPT_BY_TRIGGERS } from './tables';
 
 type AnyRow = Record<string, unknown>;
 
@@ -44,6 +45,8 @@ async function totalsOf(db: Db, { name, integers }: TableShape) {
   return { ...rows[0] };
 }
 
+const isCopied = ({ name }: TableShape) => !KEPT_BY_TRIGGERS.includes(name);
+
 async function copyTables(
   from: Db,
   to: Db,
@@ -54,13 +57,17 @@ async function copyTables(
   const expected = await Promise.all(
     tables.map(table => totalsOf(from, table)),
   );
-  const total = expected.reduce((sum, { rows }) => sum + Number(rows), 0);
+  const total = expected
+    .filter((_, index) => isCopied(tables[index]!))
+    .reduce((sum, { rows }) => sum + Number(rows), 0);
   let done = 0;
-  for (const [index, table] of tables.entries()) {
+  for (const table of tables.filter(isCopied)) {
     for await (const rows of batchesOf<AnyRow>(from, table.name, table.key)) {
       await insert(table.name, rows);
       onProgress((done += rows.length), total);
     }
+  }
+  for (const [index, table] of tables.entries()) {
     const [copied, original] = [await totalsOf(to, table), expected[index]].map(
       totals => JSON.stringify(totals),
     );

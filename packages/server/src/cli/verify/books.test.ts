@@ -45,6 +45,18 @@ test.each([
     `update "ledgerEntries" set date = '2026-11-30' where kind = 'VOID'`,
     'OLD-2: the date of a correction is 2026-11-30, but the records give 2026-12-01 at the earliest',
   ],
+  [
+    `update "partyBalances" set balance = balance + 100`,
+    'Lotus Textiles: the balance in Outstanding is -19.00, but the records give -20.00',
+  ],
+  [
+    `delete from "partyBalances"`,
+    'Lotus Textiles: the amount unallocated in Outstanding is 0.00, but the records give 20.00',
+  ],
+  [
+    `update "dueTotals" set "dueDate" = '2027-01-01'`,
+    'Customers, due on 2027-01-01: the total in Outstanding is -20.00, but the records give 0.00',
+  ],
 ])('it notices: %s', async (damage, fault) => {
   expect(await faultsAfter(damage)).toContainEqual(
     expect.stringContaining(fault),

@@ -10,6 +10,7 @@ import {
 
 import type { DocumentRow } from '../../db';
 import { batchesOf } from '../../db/batches';
+import { isMismatched } from '../../features/bills';
 import { CREDITS } from '../../features/books';
 
 import { type Check, compare, compareEach } from './check';
@@ -204,9 +205,17 @@ const PARTY_BALANCE: Check = {
     from parties c`),
 };
 
+const BILL_MISMATCH: Check = {
+  figure: 'the mark of a bill that differs from its cost',
+  findMismatches: compare(sql`
+    select org, 'Manifest ' || "manifestId" as label, mismatched as stored, ${isMismatched} as computed
+    from "billManifests"`),
+};
+
 export const BOOK_CHECKS = [
   ...DOCUMENT_CHECKS,
   ...CREDIT_CHECKS,
   PARTY_BALANCE,
+  BILL_MISMATCH,
   ...DATE_CHECKS,
 ];

@@ -3,6 +3,7 @@ import { fromHundredths } from '@haulbook/data';
 import type { Database } from '../../db';
 import type { OnProgress } from '../../db/sqlite-file';
 
+import { BALANCE_CHECKS } from './balances';
 import { BOOK_CHECKS } from './books';
 import type { Check, Mismatch } from './check';
 import { COUNTER_CHECKS } from './counters';
@@ -12,6 +13,7 @@ import { SHIPMENT_CHECKS } from './shipments';
 const CHECKS = [
   ...SHIPMENT_CHECKS,
   ...BOOK_CHECKS,
+  ...BALANCE_CHECKS,
   ...DELIVERY_CHECKS,
   ...COUNTER_CHECKS,
 ];

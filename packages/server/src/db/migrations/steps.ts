@@ -20,7 +20,7 @@ async function columnsOf(db: Kysely<unknown>, table: string) {
 
 /**
  * For SQLite, which can't alter a column or a constraint. It gives `table` a
- * new definition, and keeps its rows, its indexes and what refers to it.
+ * new definition, and keeps its rows, indexes and triggers, and what refers to it.
  * `values` fills columns with expressions over the old row. Any other column
  * keeps its value or, if new, takes its default.
  */
@@ -29,7 +29,7 @@ export const rebuildTable =
   async (db: Kysely<unknown>) => {
     const { rows: indexes } = await sql<{ create: string }>`
       select sql as "create" from sqlite_master
-      where type = 'index' and tbl_name = ${table} and sql is not null`.execute(
+      where type in ('index', 'trigger') and tbl_name = ${table} and sql is not null`.execute(
       db,
     );
     const [old, rebuilt] = [sql.table(table), sql.table('rebuilt')];

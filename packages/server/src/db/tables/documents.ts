@@ -96,6 +96,8 @@ export interface BillManifestRow extends InOrganisation {
   share: Hundredths;
   /** Zero once the bill is void. */
   live: Bit;
+  /** One while it is live, and the manifest's live shares don't add up to its cost. */
+  mismatched: Bit;
 }
 
 /** A typed number or a payment's reference, from one of its words onwards. */

@@ -1,5 +1,6 @@
 import type { AccountTables } from './accounts';
 import type { BackupTables } from './backups';
+import type { BalanceTables } from './balances';
 import type { BankTables } from './bank';
 import type { ChangeTables } from './changes';
 import type { DeliveryTables } from './deliveries';
@@ -19,6 +20,7 @@ import type { WriteTables } from './writes';
 
 export type * from './accounts';
 export type * from './backups';
+export * from './balances';
 export type * from './bank';
 export type * from './changes';
 export * from './columns';
@@ -48,6 +50,7 @@ export interface OrgTables
     DockTables,
     DocumentTables,
     PaymentTables,
+    BalanceTables,
     ReconciliationTables,
     ShipmentTables,
     RateTables,

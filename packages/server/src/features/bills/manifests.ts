@@ -5,6 +5,8 @@ import { fromHundredths, invalid, sumMoney } from '@haulbook/data';
 import { inSameOrg, type Store } from '../../db';
 import type { StoredDocument } from '../books';
 
+import { markMismatches } from './mismatches';
+
 interface Named {
   manifestId?: string | null;
   manifestIds?: string[] | null;
@@ -26,9 +28,10 @@ export async function coverManifests(
   ids: string[],
 ) {
   const manifests = await store.getAll('manifests', ids, 'Manifest');
-  await store
+  const before = await store
     .deleteFrom('billManifests')
     .where('billId', '=', bill.id)
+    .returning('manifestId')
     .execute();
   const billed = ids.length
     ? await store
@@ -53,14 +56,30 @@ export async function coverManifests(
         position,
         share,
         live: 1 as const,
+        mismatched: 0 as const,
       };
     }),
   );
+  await markMismatches(store, [...ids, ...before.map(one => one.manifestId)]);
   await store
     .update('documents')
     .set({ manifestId: ids[0] ?? null })
     .where('id', '=', bill.id)
     .execute();
+}
+
+/** For a bill that has been voided. */
+export async function releaseManifests(store: Store, billId: string) {
+  const links = await store
+    .update('billManifests')
+    .set({ live: 0 })
+    .where('billId', '=', billId)
+    .returning('manifestId')
+    .execute();
+  await markMismatches(
+    store,
+    links.map(link => link.manifestId),
+  );
 }
 
 export async function manifestsOf(store: Store, bill: StoredDocument) {

@@ -11,7 +11,7 @@ import { enterDocument, getDocument, voidDocument } from '../documents';
 import { requireActiveParty } from '../parties';
 import { applyAdvances } from '../payments';
 
-import { coverManifests, namedManifests } from './manifests';
+import { coverManifests, namedManifests, releaseManifests } from './manifests';
 import { getVendorBill } from './queries';
 
 export async function createVendorBill(
@@ -58,11 +58,7 @@ export async function voidVendorBill(
 ) {
   const row = await getDocument(store, 'VENDOR_BILL', id);
   await voidDocument(store, row, body);
-  await store
-    .update('billManifests')
-    .set({ live: 0 })
-    .where('billId', '=', id)
-    .execute();
+  await releaseManifests(store, id);
   return getVendorBill(store, id);
 }
 

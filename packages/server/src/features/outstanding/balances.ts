@@ -2,17 +2,16 @@ import { sql } from 'kysely';
 
 import {
   AGEING_BUCKETS,
-  type AgeingBucket,
   type Day,
   dueDatesByBucket,
-  fromHundredths,
   type OutstandingFilters,
   type PartyKind,
   PAYMENT_SIDES,
 } from '@haulbook/data';
 
-import { exactSum, hasEveryWord, inSameOrg, type Store } from '../../db';
+import { exactSum, inSameOrg, type Store } from '../../db';
 import { openDocuments } from '../documents';
+import { partiesNamed } from '../parties';
 
 export const FIGURES = [...AGEING_BUCKETS, 'unallocated', 'balance'] as const;
 export type Figure = (typeof FIGURES)[number];
@@ -40,15 +39,6 @@ function amountsNow(store: Store, kind: PartyKind) {
       .select(['partyId', noDueDate, negated('unallocated')])
       .where('unallocated', '>', sql.lit(0)),
   );
-}
-
-/** The sum of today's Outstanding, without working out each party's ageing. */
-export async function totalOutstanding(store: Store, kind: PartyKind) {
-  const { sum } = await store.db
-    .selectFrom(amountsNow(store, kind).as('amounts'))
-    .select(exactSum('amount').as('sum'))
-    .executeTakeFirstOrThrow();
-  return fromHundredths(sum);
 }
 
 /** What is open now, less all that was dated after that day. */
@@ -81,39 +71,44 @@ function amountsAsOf(store: Store, kind: PartyKind, asOf?: Day) {
     );
 }
 
+/** The five ageing buckets of `amount`, for rows that have a `dueDate`. */
+export function bucketSums(asOf: Day, amount: string) {
+  const dueDates = dueDatesByBucket(asOf);
+  return AGEING_BUCKETS.map(bucket => {
+    const [first, last] = dueDates[bucket];
+    return exactSum(
+      sql`case when "dueDate" between ${first} and ${last} then ${sql.ref(amount)} end`,
+    ).as(bucket);
+  });
+}
+
+/** Every figure of signed amounts, in which those with no due date are unallocated. */
+export const figureSums = (asOf: Day) => [
+  ...bucketSums(asOf, 'amount'),
+  exactSum(sql`case when coalesce("dueDate", '') = '' then -amount end`).as(
+    'unallocated',
+  ),
+  exactSum('amount').as('balance'),
+];
+
 /** Each party that has anything open, with its figures in hundredths. */
 export async function loadBalances(
   store: Store,
   { kind, asOf, partyId, q }: OutstandingFilters,
 ) {
-  const dueDates = dueDatesByBucket(asOf ?? store.today);
-  const sumOf = (bucket: AgeingBucket) => {
-    const [first, last] = dueDates[bucket];
-    return exactSum(
-      sql`case when "dueDate" between ${first} and ${last} then amount end`,
-    ).as(bucket);
-  };
   let sums = store.db
     .selectFrom(amountsAsOf(store, kind, asOf).as('amounts'))
-    .select([
-      'partyId',
-      ...AGEING_BUCKETS.map(sumOf),
-      exactSum(sql`case when "dueDate" is null then -amount end`).as(
-        'unallocated',
-      ),
-      exactSum('amount').as('balance'),
-    ])
+    .select(['partyId', ...figureSums(asOf ?? store.today)])
     .groupBy('partyId');
+  if (q) sums = sums.where('partyId', 'in', partiesNamed(store, q));
   if (partyId) sums = sums.where('partyId', '=', partyId);
 
-  let parties = store
+  const rows = await store
     .from('parties')
     .innerJoin(sums.as('sums'), 'sums.partyId', 'parties.id')
     .selectAll('sums')
     .select(['name', 'searchName', 'active'])
-    .where('kind', '=', kind);
-  if (q) parties = parties.where(hasEveryWord('searchName', q));
-
-  const rows = await parties.execute();
+    .where('kind', '=', kind)
+    .execute();
   return rows.filter(row => FIGURES.some(figure => row[figure] !== '0'));
 }

@@ -1,4 +1,3 @@
-export { totalOutstanding } from './balances';
 export {
   ledgerTotals,
   loadEntries,
@@ -7,3 +6,4 @@ export {
   toLedgerLine,
 } from './ledger';
 export { listOutstanding } from './queries';
+export { totalOutstanding } from './stored';

@@ -131,3 +131,43 @@ test('sums stay exact past 2^53', async () => {
   });
   expect([items[0].balance, closingBalance]).toEqual([exact, exact]);
 });
+
+test('today’s stored list equals one worked out in full, page by page', async () => {
+  const books = await newBooks(server);
+  const { admin, addParty, owe, receive } = books;
+  for (const [name, owed, paid] of [
+    ['Tied', '70'],
+    ['Tied too', '70'],
+    ['Even', '30', '30'],
+    ['In advance', undefined, '12'],
+    ['Also in advance', '1', '13'],
+  ]) {
+    const { id } = await addParty('CUSTOMER', name);
+    if (paid) await receive(paid, { partyId: id, autoAllocate: false });
+    if (owed) await owe(owed, { customerId: id });
+  }
+  await admin.voidInvoice({
+    id: (await owe('500')).id,
+    body: { reason: 'Entered twice' },
+  });
+
+  const { asOf } = await admin.listOutstanding();
+  const names = [];
+  let cursor;
+  do {
+    const query = { limit: 1, cursor };
+    const stored = await admin.listOutstanding({ query });
+    expect(stored).toEqual(
+      await admin.listOutstanding({ query: { ...query, asOf } }),
+    );
+    names.push(...stored.items.map(({ name }) => name));
+    cursor = stored.nextCursor;
+  } while (cursor);
+  expect(names).toEqual([
+    'Tied',
+    'Tied too',
+    'Even',
+    'In advance',
+    'Also in advance',
+  ]);
+});

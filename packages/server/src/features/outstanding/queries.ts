@@ -2,6 +2,7 @@ import { z } from 'zod';
 
 import {
   type Ageing,
+  field,
   fromHundredths,
   type ListQuery,
   type OutstandingFilters,
@@ -11,50 +12,71 @@ import {
 import { decodeCursor, encodeCursor, type Store } from '../../db';
 
 import { type Figure, FIGURES, loadBalances } from './balances';
+import { loadLargest, loadTotals, type Position } from './stored';
 
-type Balance = Awaited<ReturnType<typeof loadBalances>>[number];
+type Balance = Awaited<ReturnType<typeof loadLargest>>[number];
 
-const toAgeing = (hundredthsOf: (figure: Figure) => string) =>
-  Object.fromEntries(
-    FIGURES.map(figure => [figure, fromHundredths(hundredthsOf(figure))]),
-  ) as Ageing;
+function toAgeing(hundredths: Record<Figure, string>) {
+  const ageing = {} as Ageing;
+  for (const figure of FIGURES)
+    ageing[figure] = fromHundredths(hundredths[figure]);
+  return ageing;
+}
 
 const totalsOf = (rows: Balance[]) =>
-  toAgeing(figure =>
-    String(rows.reduce((sum, row) => sum + BigInt(row[figure]), 0n)),
-  );
+  Object.fromEntries(
+    FIGURES.map(figure => [
+      figure,
+      String(rows.reduce((sum, row) => sum + BigInt(row[figure]), 0n)),
+    ]),
+  ) as Record<Figure, string>;
 
 const toItem = (row: Balance): OutstandingItem => ({
   partyId: row.partyId,
   name: row.name,
   active: row.active === 1,
-  ...toAgeing(figure => row[figure]),
+  ...toAgeing(row),
 });
 
 const positionSchema = z
-  .tuple([z.string().regex(/^-?\d{1,30}$/), z.string()])
+  .tuple([z.string().regex(/^-?\d{1,18}$/), field.optionalText(100)])
   .transform(([balance, partyId]) => ({ balance, partyId }));
-type Position = z.output<typeof positionSchema>;
 
 const largestFirst = (a: Position, b: Position) =>
   Number(BigInt(b.balance) - BigInt(a.balance)) ||
   Number(a.partyId > b.partyId) - Number(a.partyId < b.partyId);
 
-/** The totals need every party's figures, so the page is cut from those. */
+/** Today's whole list is stored. Any other is worked out in full, which its totals need. */
+async function loadFrom(
+  store: Store,
+  filters: OutstandingFilters,
+  count: number,
+  after?: Position,
+) {
+  const { kind, asOf, partyId, q } = filters;
+  if (!asOf && !partyId && !q && Number.isFinite(count)) {
+    return {
+      rows: await loadLargest(store, kind, count, after),
+      totals: await loadTotals(store, kind),
+    };
+  }
+  const all = await loadBalances(store, filters);
+  const rest = all.filter(row => !after || largestFirst(after, row) < 0);
+  return { rows: rest, totals: totalsOf(all) };
+}
+
 export async function listOutstanding(
   store: Store,
   { limit, cursor, ...filters }: OutstandingFilters & ListQuery,
 ) {
-  const after = cursor && decodeCursor(cursor, positionSchema);
-  const rows = await loadBalances(store, filters);
-  const remaining = rows
-    .filter(row => !after || largestFirst(after, row) < 0)
-    .sort(largestFirst);
-  const last = remaining.length > limit && remaining[limit - 1];
+  const after = cursor ? decodeCursor(cursor, positionSchema) : undefined;
+  const { rows, totals } = await loadFrom(store, filters, limit + 1, after);
+  rows.sort(largestFirst);
+  const last = rows.length > limit && rows[limit - 1];
   return {
-    items: remaining.slice(0, limit).map(toItem),
+    items: rows.slice(0, limit).map(toItem),
     nextCursor: last ? encodeCursor([last.balance, last.partyId]) : null,
     asOf: filters.asOf ?? store.today,
-    totals: totalsOf(rows),
+    totals: toAgeing(totals),
   };
 }

@@ -6,28 +6,31 @@ import { inSameOrg, type Store } from '../../db';
 
 /** Manifests first billed by that day, whose bills don't add up to their cost. */
 export async function loadMisbilled(store: Store, periodEnd: Day) {
-  const shares = store
+  const rows = await store
     .from('billManifests')
-    .innerJoin(
+    .leftJoin(
       'manifests',
       inSameOrg('manifests.id', 'billManifests.manifestId'),
     )
-    .innerJoin('documents', inSameOrg('documents.id', 'billManifests.billId'))
-    .where('live', '=', sql.lit(1));
-  const misbilled = shares
-    .select('billManifests.manifestId')
-    .groupBy('billManifests.manifestId')
-    .having(sql<boolean>`sum(share) <> min("vendorCost")`)
-    .having(({ fn }) => fn.min('postedOn'), '<=', periodEnd);
-  const rows = await shares
-    .select(['manifests.id', 'manifests.number', 'vendorCost'])
+    .leftJoin('documents', inSameOrg('documents.id', 'billManifests.billId'))
+    .select(['manifests.id', 'manifests.number', 'vendorCost', 'postedOn'])
     .select(['billId', 'documents.number as billNo', 'share'])
-    .where('billManifests.manifestId', 'in', misbilled)
+    .$narrowType<{
+      id: string;
+      number: string;
+      vendorCost: number;
+      postedOn: Day;
+    }>()
+    .where('mismatched', '=', sql.lit(1))
     .orderBy('documents.seq')
     .execute();
+  const billedByThen = new Set(
+    rows.filter(row => row.postedOn <= periodEnd).map(row => row.id),
+  );
 
   const manifests = new Map<string, BilledManifest>();
   for (const { id, number, vendorCost, billId, billNo, share } of rows) {
+    if (!billedByThen.has(id)) continue;
     const manifest = manifests.get(id) ?? {
       id,
       number,

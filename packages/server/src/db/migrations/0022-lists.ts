@@ -1,3 +1,0 @@
-import type { Step } from './steps';
-
-export const lists: Step = [];

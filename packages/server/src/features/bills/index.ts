@@ -1,0 +1,1 @@
+export { isMismatched } from './mismatches';
