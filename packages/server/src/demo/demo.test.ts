@@ -5,7 +5,7 @@ import { withImports } from '../testing/imports';
 import { startTestServer } from '../testing/server';
 import { newVisitor } from '../testing/sign-in';
 
-import { DEMO_USERS } from './firm';
+import { DEMO_USERS, LIMITED_USERS } from './firm';
 import { DEMO_PASSWORD, emailOf } from './staff';
 import { bankStatement } from './statement';
 import { tellStory } from './story';
@@ -49,12 +49,35 @@ test.each([
   expect(await list(route, query)).not.toEqual([]);
 });
 
-test('a run is out, with stops left to make', async () => {
-  const [run] = await list('listCurrentRuns', {
-    branchId: firm.branches.find(({ code }) => code === 'DEL').id,
-  });
+test('the driver signs in to a run that is out, with stops left to make', async () => {
+  const driver = await signIn(LIMITED_USERS.driver);
+  expect((await driver.raw.listShipments()).status).toBe(403);
+  const [run] = (await driver.listCurrentRuns()).items;
   expect(run.status).toBe('OUT');
   expect(run.stops.map(stop => stop.outcome)).toContain(null);
+});
+
+test('one clerk acts only at their own branch', async () => {
+  const clerk = await signIn(LIMITED_USERS.clerk);
+  const runAt = code =>
+    clerk.raw.createDeliveryRun({
+      body: {
+        branchId: firm.branches.find(branch => branch.code === code).id,
+        driverName: 'Spare driver',
+      },
+    });
+  expect((await runAt('DEL')).status).toBe(403);
+  expect((await runAt('BOM')).status).toBe(201);
+});
+
+test('a customer owes more than their credit limit', async () => {
+  const parties = await list('listParties', {});
+  const owing = await list('listOutstanding', { kind: 'CUSTOMER' });
+  const over = owing.filter(({ partyId, balance }) => {
+    const { creditLimit } = parties.find(({ id }) => id === partyId);
+    return creditLimit && +balance > +creditLimit;
+  });
+  expect(over).toHaveLength(1);
 });
 
 test('a few trips lose money, and a few attempts fail', async () => {
