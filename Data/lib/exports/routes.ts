@@ -2,13 +2,36 @@ import { adjustmentFilters } from '../adjustments';
 import { defineRoutes, listQuery } from '../core';
 import { creditNoteFilters } from '../credit-notes';
 import { invoiceFilters } from '../invoices';
+import { manifestRoutes } from '../manifests';
 import { ledgerRange, outstandingFilters } from '../outstanding';
 import { paymentFilters } from '../payments';
+import { shipmentFilters } from '../shipments';
 
 const search = { q: listQuery.shape.q };
 
 /** Each takes its list's filters, and answers every page as one file. */
 export const exportRoutes = defineRoutes({
+  exportShipments: {
+    method: 'GET',
+    path: '/shipments/csv',
+    summary: 'Export shipments, with their deliveries, for a spreadsheet',
+    permission: 'readOperations',
+    scope: 'firm',
+    query: shipmentFilters.extend(search),
+    response: 'csv',
+  },
+  exportManifests: {
+    method: 'GET',
+    path: '/manifests/csv',
+    summary: 'Export manifests, with their margins, for a spreadsheet',
+    permission: 'readOperations',
+    scope: 'firm',
+    query: manifestRoutes.listManifests.query.omit({
+      limit: true,
+      cursor: true,
+    }),
+    response: 'csv',
+  },
   exportInvoices: {
     method: 'GET',
     path: '/invoices/csv',

@@ -1,7 +1,7 @@
 import { MANIFEST_STATUS_LABELS, matchesTripSearch } from '@haulbook/data';
 
 import { ListScreen, optionsOf, useFormat } from '@app/components';
-import { useCan, useList } from '@app/data';
+import { useCan, useList, useShareFile } from '@app/data';
 import { useListFilters } from '@app/features/dock';
 import { useAppNavigation } from '@app/navigation';
 
@@ -27,6 +27,7 @@ export function ManifestsSection() {
       compare: (a, b) => b.createdAt.localeCompare(a.createdAt),
     },
   );
+  const shareCsv = useShareFile('exportManifests');
   const add = useCan('operate') && {
     label: 'New Manifest',
     onPress: () => navigation.navigate('ManifestForm', {}),
@@ -36,6 +37,12 @@ export function ManifestsSection() {
     <ListScreen
       {...controls}
       actions={[add && { ...add, icon: 'plus' }]}
+      menu={[
+        Boolean(items?.length) && {
+          label: 'Export as CSV',
+          onPress: () => shareCsv({ query }, 'Manifests'),
+        },
+      ]}
       state={state}
       items={items}
       keyOf={manifest => manifest.id}

@@ -2,7 +2,13 @@ import { setImmediate as letOthersRun } from 'node:timers/promises';
 
 import { stringify } from 'csv-stringify/sync';
 
-import { LIMITS, type ListQuery, type Page } from '@haulbook/data';
+import {
+  type Instant,
+  LIMITS,
+  type ListQuery,
+  localTime,
+  type Page,
+} from '@haulbook/data';
 
 import type { Store } from '../../db';
 import type { FileAnswer, ReadAgain } from '../../http';
@@ -13,6 +19,7 @@ type Paging = Pick<ListQuery, 'limit' | 'cursor'>;
 /** Each column's heading, and its cell for an item. */
 export type Columns<Item> = Record<string, (item: Item) => Cell>;
 
+const PHONE_NUMBER = /^\+\d{1,15}$/;
 const STARTS_A_FORMULA = /^\s*[=+\-@＝＋－＠]/;
 // A spreadsheet drops the zeros of 004417, rounds a long number, reads (100) as
 // -100 and MAR-1 as a date. No quote can get inside the formula that stops it.
@@ -25,12 +32,20 @@ const LONGEST_VALUE = 255;
 /** For all that a user typed, so that a spreadsheet shows it and runs nothing. */
 export function asText(text: Cell) {
   if (!text) return '';
+  if (PHONE_NUMBER.test(text)) return `="${text}"`;
   if (STARTS_A_FORMULA.test(text)) return `'${text}`;
   return text.length <= LONGEST_VALUE &&
     READ_AS_A_VALUE.test(text) &&
     !SURVIVES_AS_A_NUMBER.test(text)
     ? `="${text}"`
     : text;
+}
+
+/** On the firm's clock, in a form that a spreadsheet reads as a date and time. */
+export function asMoment(timeZone: string, at: Instant | null | undefined) {
+  if (!at) return '';
+  const { day, time } = localTime(timeZone, at);
+  return `${day} ${time}`;
 }
 
 const lines = (records: Cell[][], bom = false) =>

@@ -22,9 +22,25 @@ import {
   paymentColumns,
 } from './columns';
 import { csvFile } from './csv';
+import { loadManifestLines, manifestColumns } from './manifests';
 import { withRefundsBy } from './refunds';
+import { loadShipmentLines, shipmentColumns } from './shipments';
 
 export const exportEndpoints = implement(exportRoutes, {
+  exportShipments: async ({ today, org }, { query }) =>
+    csvFile(
+      `Shipments ${today}`,
+      shipmentColumns(org.timeZone),
+      (store, paging) => loadShipmentLines(store, { ...query, ...paging }),
+    ),
+
+  exportManifests: async ({ today, org }, { query }) =>
+    csvFile(
+      `Manifests ${today}`,
+      manifestColumns(org.timeZone),
+      (store, { cursor }) => loadManifestLines(store, { ...query, cursor }),
+    ),
+
   exportInvoices: async ({ today }, { query }) =>
     csvFile(
       `Invoices ${today}`,

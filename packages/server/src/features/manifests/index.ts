@@ -1,1 +1,2 @@
+export { listManifests } from './queries';
 export { loadRevenues } from './revenue';

@@ -167,6 +167,8 @@ export const SAMPLES = {
   getLedger: on(customer, () => ({ query: { latestFirst: true, limit: 50 } })),
   getStatementPdf: on(customer),
 
+  exportShipments: ofCustomer('customerId'),
+  exportManifests: ({ vendor }) => ({ query: { vendorId: vendor.id } }),
   exportInvoices: ofCustomer('customerId'),
   exportPayments: ofCustomer('partyId'),
   exportCreditNotes: ofCustomer('customerId'),
@@ -177,7 +179,7 @@ export const SAMPLES = {
 };
 
 export const ACCESS = {
-  'ADMIN OPS ACCOUNTS VIEWER': 'getReceiptPdf',
+  'ADMIN OPS ACCOUNTS VIEWER': 'getReceiptPdf exportShipments exportManifests',
   'ADMIN ACCOUNTS VIEWER': `
     listInvoices getInvoice getInvoicePdf listBillableCustomers
     listBillableShipments listVendorBills getVendorBill listOpenDocuments
