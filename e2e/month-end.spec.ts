@@ -423,6 +423,7 @@ test.describe('on a tablet', () => {
     ];
     expect(documents.x).toBeGreaterThan(payments.x + payments.width);
 
+    await tab(page, 'Review · 2 suggestions').click();
     await button(page, 'Accept both').click();
     await expect(text(page, 'This period holds 2 payments')).toBeVisible();
     await button(page, 'Mark period reconciled').click();
@@ -445,8 +446,10 @@ test.describe('on a tablet', () => {
     await books.invoice('100');
     await books.receive('118');
     await signIn(await firm.addMember('VIEWER'), 'billing/reconciliation');
-    await expect(text(page, 'Money not allocated')).toBeVisible();
+    await expect(row(page, /^Lotus Textiles/)).toBeVisible();
     await expect(page.getByRole('checkbox')).toHaveCount(0);
+    await tab(page, /^Review/).click();
+    await expect(text(page, 'Money not allocated')).toBeVisible();
     await expect(row(page, /^(Match|Accept|Allocate|Mark period)/)).toHaveCount(
       0,
     );

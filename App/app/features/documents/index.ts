@@ -1,6 +1,6 @@
 export { BalanceRows } from './components/BalanceRows';
 export { DatingFields } from './components/DatingFields';
-export { DocumentPills } from './components/DocumentPill';
+export { DocumentPill, DocumentPills } from './components/DocumentPill';
 export { DocumentRow } from './components/DocumentRow';
 export { DueText } from './components/DueText';
 export { PostedRow, VoidBanner } from './components/Notices';

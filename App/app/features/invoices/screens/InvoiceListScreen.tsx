@@ -2,13 +2,20 @@ import { useState } from 'react';
 
 import { INVOICE_STATUS_LABELS, type InvoiceFilters } from '@haulbook/data';
 
-import { DateFilter, Group, ListScreen, optionsOf, Row } from '@app/components';
+import {
+  DateFilter,
+  ListScreen,
+  optionsOf,
+  Row,
+  Shortcuts,
+} from '@app/components';
 import { useCan, useShareFile } from '@app/data';
 import { StatusFilter } from '@app/features/documents';
 import { type ScreenProps, useAppNavigation } from '@app/navigation';
 
 import { CustomerFilter } from '../components/CustomerFilter';
 import { InvoiceRow } from '../components/InvoiceRow';
+import { useInvoiceTable } from '../components/InvoiceTable';
 import { useInvoices } from '../hooks/useInvoices';
 
 export type InvoiceListParams = InvoiceFilters & { title?: string };
@@ -21,6 +28,7 @@ function InvoiceList({ title, ...given }: InvoiceListParams) {
   const [q, setQ] = useState('');
   const query = { ...filters, q };
   const { items, state, loadMore } = useInvoices(query);
+  const table = useInvoiceTable(items);
   const narrow = (changes: InvoiceFilters) =>
     setFilters(current => ({ ...current, ...changes }));
   const { customerId } = filters;
@@ -70,8 +78,11 @@ function InvoiceList({ title, ...given }: InvoiceListParams) {
           />
         </>
       }
+      columns={table?.columns}
       keyOf={invoice => invoice.id}
-      renderItem={invoice => <InvoiceRow invoice={invoice} />}
+      renderItem={invoice =>
+        table?.rowOf(invoice) ?? <InvoiceRow invoice={invoice} />
+      }
       onEndReached={loadMore}
       empty={{
         icon: 'receipt-text',
@@ -81,7 +92,7 @@ function InvoiceList({ title, ...given }: InvoiceListParams) {
       }}
     >
       {!given.status && !given.overdue && (
-        <Group>
+        <Shortcuts>
           {!given.customerId && (
             <Row
               icon="receipt-text-send"
@@ -94,7 +105,7 @@ function InvoiceList({ title, ...given }: InvoiceListParams) {
             title="Credit notes"
             onPress={() => navigation.push('CreditNoteList', { customerId })}
           />
-        </Group>
+        </Shortcuts>
       )}
     </ListScreen>
   );

@@ -1,6 +1,6 @@
 import { useState } from 'react';
 
-import type { Day, PartyKind } from '@haulbook/data';
+import type { Day, OutstandingItem, PartyKind } from '@haulbook/data';
 
 import { Group, ListScreen, Row, useFormat } from '@app/components';
 import { useList, useShareFile } from '@app/data';
@@ -8,6 +8,8 @@ import { type ScreenProps, useAppNavigation } from '@app/navigation';
 
 import { BalanceCard } from '../components/BalanceCard';
 import { BalanceRow } from '../components/BalanceRow';
+import { BalanceStrip } from '../components/BalanceStrip';
+import { useBalanceTable } from '../components/BalanceTable';
 import { PastDayMenu } from '../components/PastDayMenu';
 import { useChooseStatements } from '../hooks/useShareStatements';
 
@@ -43,7 +45,17 @@ function Outstanding({ title, first }: { title?: string; first: PartyKind }) {
   const chooseStatements = useChooseStatements();
 
   const side = SIDES[kind];
+  const label = q ? `${side.total}, for “${q}”` : side.total;
   const largest = items?.[0];
+  const open = ({ partyId }: OutstandingItem) =>
+    navigation.push('PartyLedger', { id: partyId, to: asOf });
+  const table = useBalanceTable(side.search, items, open);
+  const statements = kind === 'CUSTOMER' &&
+    largest &&
+    !q && {
+      label: 'Share statements',
+      onPress: () => chooseStatements(asOf),
+    };
   const asOfMenu = (
     <PastDayMenu
       label="Balances on"
@@ -76,15 +88,16 @@ function Outstanding({ title, first }: { title?: string; first: PartyKind }) {
       listNote="Days are counted from the due date."
       items={items}
       keyOf={item => item.partyId}
-      renderItem={item => (
-        <BalanceRow
-          party={item}
-          fullAt={largest?.balance}
-          onPress={() =>
-            navigation.push('PartyLedger', { id: item.partyId, to: asOf })
-          }
-        />
-      )}
+      columns={table?.columns}
+      renderItem={item =>
+        table?.rowOf(item) ?? (
+          <BalanceRow
+            party={item}
+            fullAt={largest?.balance}
+            onPress={() => open(item)}
+          />
+        )
+      }
       onEndReached={loadMore}
       empty={{
         icon: 'scale-balance',
@@ -92,18 +105,18 @@ function Outstanding({ title, first }: { title?: string; first: PartyKind }) {
         message: side.empty,
       }}
     >
-      {page && largest && (
-        <BalanceCard
-          label={q ? `${side.total}, for “${q}”` : side.total}
-          ageing={page.totals}
-        />
+      {page && largest && table && (
+        <BalanceStrip label={label} ageing={page.totals} action={statements} />
       )}
-      {kind === 'CUSTOMER' && largest && !q && (
+      {page && largest && !table && (
+        <BalanceCard label={label} ageing={page.totals} />
+      )}
+      {statements && !table && (
         <Group>
           <Row
             icon="book-open-outline"
-            title="Share statements"
-            onPress={() => chooseStatements(asOf)}
+            title={statements.label}
+            onPress={statements.onPress}
           />
         </Group>
       )}

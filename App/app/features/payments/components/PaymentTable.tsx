@@ -4,58 +4,60 @@ import {
   PAYMENT_METHOD_LABELS,
 } from '@haulbook/data';
 
-import { dotted, TableRow, Text, useFormat } from '@app/components';
+import {
+  type Column,
+  dotted,
+  Text,
+  useFormat,
+  useTable,
+} from '@app/components';
 import { useAppNavigation } from '@app/navigation';
-
-import { SIDE_WORDS } from '../words';
 
 import { PaymentPill } from './PaymentPill';
 
-export const PAYMENT_COLUMNS = [
-  { title: 'Party', share: 1.5 },
-  { title: 'Payment', share: 1.5 },
-  { title: 'Recorded by' },
-  { title: 'Amount', width: 124, align: 'right' },
-] as const;
+const methodOf = ({ method }: Payment) => PAYMENT_METHOD_LABELS[method];
+const referencesOf = (one: Payment) => dotted(one.reference, one.waybill);
 
-export function PaymentTableRow({ payment }: { payment: Payment }) {
+export function usePaymentTable(payments: Payment[] | undefined) {
   const navigation = useAppNavigation();
-  const { money } = useFormat();
-  const { id, direction, method } = payment;
-  const tone = payment.reversedOn ? 'muted' : undefined;
-  const names = dotted(payment.reference, payment.waybill);
-  return (
-    <TableRow
-      onPress={() => navigation.push('PaymentDetail', { id })}
-      cells={[
+  const { shortDate } = useFormat();
+  const dateOf = ({ date }: Payment) => shortDate(date);
+  const columns: Column<Payment>[] = [
+    { title: 'Date', width: 56, optional: 2, text: dateOf },
+    {
+      title: 'Party',
+      share: 1.2,
+      text: one => one.partyName,
+      under: (one, shows) => (
         <>
-          <Text variant="callout" tone={tone}>
-            {payment.partyName}
-          </Text>
-          {isPositive(payment.excess) && (
-            <Text variant="caption" tone="danger">
-              {payment.misfit}
-            </Text>
-          )}
-        </>,
-        <>
-          <Text variant="callout" tone={tone}>
-            {dotted(SIDE_WORDS[direction].done, PAYMENT_METHOD_LABELS[method])}
-          </Text>
-          {names !== '' && (
+          {!shows('Recorded by') && (
             <Text variant="caption" tone="muted">
-              {names}
+              {dotted(
+                !shows('Date') && dateOf(one),
+                !shows('Method') && dotted(methodOf(one), referencesOf(one)),
+                `By ${one.recordedBy}`,
+              )}
             </Text>
           )}
-        </>,
-        payment.recordedBy,
-        <>
-          <Text variant="callout" tone={tone} align="right">
-            {money(payment.amount)}
-          </Text>
-          <PaymentPill payment={payment} />
-        </>,
-      ]}
-    />
-  );
+          {!shows('Status') && <PaymentPill payment={one} />}
+        </>
+      ),
+    },
+    { title: 'Method', optional: 3, text: methodOf, under: referencesOf },
+    { title: 'Recorded by', optional: 4, text: one => one.recordedBy },
+    { title: 'Received', money: one => one.direction === 'IN' && one.amount },
+    { title: 'Paid out', money: one => one.direction === 'OUT' && one.amount },
+    {
+      title: 'Status',
+      width: 116,
+      align: 'right',
+      optional: 1,
+      under: one => <PaymentPill payment={one} />,
+    },
+  ];
+  return useTable(columns, payments, {
+    onPress: ({ id }) => navigation.push('PaymentDetail', { id }),
+    isDimmed: one => one.reversedOn !== null,
+    errorOf: one => isPositive(one.excess) && one.misfit,
+  });
 }

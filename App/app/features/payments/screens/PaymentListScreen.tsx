@@ -5,18 +5,17 @@ import type { PaymentFilters } from '@haulbook/data';
 import {
   DateFilter,
   Filter,
-  Group,
   ListScreen,
   optionsOf,
   Row,
+  Shortcuts,
   useFormat,
-  useIsTable,
 } from '@app/components';
 import { useCan, useShareFile } from '@app/data';
 import { type ScreenProps, useAppNavigation } from '@app/navigation';
 
 import { PaymentRow, PendingRow } from '../components/PaymentRow';
-import { PAYMENT_COLUMNS, PaymentTableRow } from '../components/PaymentTable';
+import { usePaymentTable } from '../components/PaymentTable';
 import { usePayments } from '../hooks/usePayments';
 
 export type PaymentListParams = PaymentFilters & { title?: string };
@@ -41,14 +40,15 @@ const VIEWS: Record<keyof typeof VIEW_LABELS, PaymentFilters> = {
 function PaymentList({ title, ...given }: PaymentListParams) {
   const navigation = useAppNavigation();
   const format = useFormat();
-  const isTable = useIsTable();
-  const SavedRow = isTable ? PaymentTableRow : PaymentRow;
   const shareCsv = useShareFile('exportPayments');
   const [q, setQ] = useState('');
   const [view, setView] = useState<keyof typeof VIEWS>();
   const [dates, setDates] = useState({ from: given.from, to: given.to });
   const query = { ...given, ...dates, ...(view && VIEWS[view]), q };
   const { items, state, loadMore } = usePayments(query);
+  const table = usePaymentTable(
+    items?.flatMap(item => ('input' in item ? [] : item)),
+  );
   const { direction, partyId } = query;
   const isNarrowed = [
     given.direction,
@@ -60,6 +60,8 @@ function PaymentList({ title, ...given }: PaymentListParams) {
     label: 'New Payment',
     onPress: () => navigation.navigate('PaymentForm', { direction, partyId }),
   };
+  const sectionOf = (item: NonNullable<typeof items>[number]) =>
+    'input' in item ? 'Not sent' : format.day(item.date);
 
   return (
     <ListScreen
@@ -91,14 +93,14 @@ function PaymentList({ title, ...given }: PaymentListParams) {
           )}
         </>
       }
-      columns={isTable && PAYMENT_COLUMNS}
+      columns={table?.columns}
       keyOf={item => item.id}
-      sectionOf={item => ('input' in item ? 'Not sent' : format.day(item.date))}
+      sectionOf={table ? undefined : sectionOf}
       renderItem={item =>
         'input' in item ? (
           <PendingRow item={item} />
         ) : (
-          <SavedRow payment={item} />
+          (table?.rowOf(item) ?? <PaymentRow payment={item} />)
         )
       }
       onEndReached={loadMore}
@@ -110,7 +112,7 @@ function PaymentList({ title, ...given }: PaymentListParams) {
       }}
     >
       {!title && (
-        <Group>
+        <Shortcuts>
           <Row
             icon="file-document-outline"
             title="Vendor bills"
@@ -126,7 +128,7 @@ function PaymentList({ title, ...given }: PaymentListParams) {
             title="Adjustments"
             onPress={() => navigation.push('AdjustmentList', {})}
           />
-        </Group>
+        </Shortcuts>
       )}
     </ListScreen>
   );

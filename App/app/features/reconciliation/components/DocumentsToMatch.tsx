@@ -1,23 +1,18 @@
 import type { OpenDocument } from '@haulbook/data';
 
-import { Group, Row, useFormat } from '@app/components';
-import {
-  DueText,
-  outcomeOf,
-  ShortList,
-  useOpenRecord,
-} from '@app/features/documents';
+import { Row, useFormat } from '@app/components';
+import { DueText, outcomeOf, useOpenRecord } from '@app/features/documents';
 import { useAppNavigation } from '@app/navigation';
 
-import { useIsSideBySide } from '../hooks/useIsSideBySide';
 import type { Matching } from '../hooks/useMatching';
+
+import { MatchList, MatchRow } from './MatchList';
 
 export function DocumentsToMatch({ matching }: { matching: Matching }) {
   const navigation = useAppNavigation();
   const openRecord = useOpenRecord();
-  const isSideBySide = useIsSideBySide();
   const { money } = useFormat();
-  const { payment, documents, ticked, allocations } = matching;
+  const { payment, documents, ticked, allocations, unlisted } = matching;
   const shares = new Map(allocations.map(one => [one.docId, one.amount]));
   const noun = payment
     ? { IN: 'invoices', OUT: 'bills' }[payment.direction]
@@ -30,8 +25,9 @@ export function DocumentsToMatch({ matching }: { matching: Matching }) {
   }
 
   return (
-    <Group
-      title={`Open ${noun}${payment && isSideBySide ? ` · ${payment.partyName}` : ''}`}
+    <MatchList
+      key={payment?.id}
+      title={`Open ${noun}`}
       action={
         payment &&
         documents.length > 0 && {
@@ -39,33 +35,37 @@ export function DocumentsToMatch({ matching }: { matching: Matching }) {
           onPress: () => navigation.navigate('Allocate', { id: payment.id }),
         }
       }
-    >
-      <ShortList
-        key={payment?.id}
-        items={documents}
-        empty={`No open ${noun}`}
-        renderItem={document => (
+      last={
+        unlisted > 0 && (
           <Row
-            key={document.id}
-            mono
-            title={document.number}
-            subtitle={
-              <>
-                {!payment && `${document.partyName} · `}
-                <DueText {...document} />
-              </>
-            }
-            value={money(document.balance)}
-            subValue={effectOn(document)}
-            checked={payment && ticked.has(document.id)}
-            onPress={() =>
-              payment
-                ? matching.toggle(document.id)
-                : openRecord({ ...document, docId: document.id })
-            }
+            dimmed
+            title={`${unlisted} more show when you pick their party’s payment`}
           />
-        )}
-      />
-    </Group>
+        )
+      }
+      items={documents}
+      empty={`No open ${noun}`}
+      renderItem={document => (
+        <MatchRow
+          key={document.id}
+          mono
+          title={document.number}
+          subtitle={
+            <>
+              {!payment && `${document.partyName} · `}
+              <DueText {...document} />
+            </>
+          }
+          value={money(document.balance)}
+          subValue={effectOn(document)}
+          checked={payment && ticked.has(document.id)}
+          onPress={() =>
+            payment
+              ? matching.toggle(document.id)
+              : openRecord({ ...document, docId: document.id })
+          }
+        />
+      )}
+    />
   );
 }

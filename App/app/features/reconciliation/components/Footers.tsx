@@ -11,7 +11,7 @@ import { dotted, Footer, useFormat } from '@app/components';
 import { useCan } from '@app/data';
 import { useIsWide } from '@app/theme';
 
-import { useIsSideBySide } from '../hooks/useIsSideBySide';
+import { useIsRoomy } from '../hooks/useIsSideBySide';
 import type { Matching } from '../hooks/useMatching';
 
 export function MatchFooter({
@@ -44,7 +44,7 @@ export function PeriodFooter({
   const { shortDate } = useFormat();
   const canBill = useCan('bill');
   const isWide = useIsWide();
-  const isSideBySide = useIsSideBySide();
+  const isRoomy = useIsRoomy();
   const { closedThrough, closable } = preview;
   const openFlags = preview.flags.filter(({ note }) => !note);
   const countKind = (wanted: FlagKind) =>
@@ -59,7 +59,7 @@ export function PeriodFooter({
     toMatch > 0 && `${countOf(toMatch, 'payment')} to match`,
     others > 0 && countOf(others, 'mismatch', 'mismatches'),
   ];
-  const work = isSideBySide ? dotted(...steps) : steps.find(Boolean);
+  const work = isRoomy ? dotted(...steps) : steps.find(Boolean);
   return (
     <Footer
       label={

@@ -1,6 +1,15 @@
 import { useWindowDimensions } from 'react-native';
 
-// A tablet held upright has its sidebar, but room for only one column beside it.
-const TWO_COLUMNS = 960;
+import { useIsTable } from '@app/components';
 
-export const useIsSideBySide = () => useWindowDimensions().width >= TWO_COLUMNS;
+/** Narrower than this, a column beside the sidebar has no room for a name and an amount on one line. */
+const ROOMY = 960;
+/** A phone on its side is wide, but too low for lists that scroll by themselves. */
+const LEAST_HEIGHT = 560;
+
+export function useIsSideBySide() {
+  const { height } = useWindowDimensions();
+  return useIsTable() && height >= LEAST_HEIGHT;
+}
+
+export const useIsRoomy = () => useWindowDimensions().width >= ROOMY;

@@ -13,6 +13,8 @@ import {
 import { dialogs, useFormat } from '@app/components';
 import { useConfirmation, useWholeList } from '@app/data';
 
+import { useUnallocated } from './useUnallocated';
+
 interface Choice {
   paymentId: string;
   docIds: string[];
@@ -24,7 +26,8 @@ export function useMatching(preview: ReconciliationPreview | undefined) {
   const { money } = useFormat();
   const [choice, setChoice] = useState<Choice>();
   const allocatePayment = useConfirmation('allocatePayment');
-  const payment = preview?.payments.find(({ id }) => id === choice?.paymentId);
+  const listed = useUnallocated(preview);
+  const payment = listed.payments.find(({ id }) => id === choice?.paymentId);
   // The preview's own list may be cut short, so it only fills the wait.
   const { items } = useWholeList(
     'listOpenDocuments',
@@ -50,8 +53,11 @@ export function useMatching(preview: ReconciliationPreview | undefined) {
   const cancel = () => setChoice(undefined);
 
   return {
+    ...listed,
     payment,
     documents,
+    /** How many documents the list leaves out until a payment is picked. */
+    unlisted: payment ? 0 : (preview?.counts.documents ?? 0) - documents.length,
     ticked,
     ...planFor(payment?.unallocated ?? NO_MONEY),
     cancel,

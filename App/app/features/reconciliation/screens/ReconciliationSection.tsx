@@ -1,6 +1,20 @@
-import { countOf, type PeriodTotals } from '@haulbook/data';
+import { useState } from 'react';
 
-import { Columns, EmptyState, Group, Row, Screen } from '@app/components';
+import {
+  countOf,
+  type PeriodTotals,
+  type ReconciliationPreview,
+} from '@haulbook/data';
+
+import {
+  Columns,
+  dotted,
+  EmptyState,
+  Group,
+  Row,
+  Screen,
+  Segments,
+} from '@app/components';
 import { BankGroup } from '@app/features/bank';
 import { PastDayMenu } from '@app/features/outstanding';
 import { useAppNavigation } from '@app/navigation';
@@ -8,6 +22,7 @@ import { useAppNavigation } from '@app/navigation';
 import { DocumentsToMatch } from '../components/DocumentsToMatch';
 import { DraftsBanner } from '../components/DraftsBanner';
 import { MatchFooter, PeriodFooter } from '../components/Footers';
+import { MatchPanes } from '../components/MatchPanes';
 import { Mismatches } from '../components/Mismatches';
 import { MonthEndBanner } from '../components/MonthEndBanner';
 import { PaymentsToMatch } from '../components/PaymentsToMatch';
@@ -19,6 +34,21 @@ import { usePeriod } from '../hooks/usePeriod';
 
 const entryCountOf = (totals: PeriodTotals) =>
   totals.paymentCount + totals.invoiceCount + totals.billCount;
+
+function viewsOf({ counts, suggestions, flags }: ReconciliationPreview) {
+  const mismatches = flags.filter(
+    ({ kind, note }) => !note && kind !== 'UNALLOCATED',
+  ).length;
+  const review = dotted(
+    'Review',
+    suggestions.length > 0 && countOf(suggestions.length, 'suggestion'),
+    mismatches > 0 && countOf(mismatches, 'mismatch', 'mismatches'),
+  );
+  return [
+    { value: 'match', label: `Match ${countOf(counts.payments, 'payment')}` },
+    { value: 'review', label: review },
+  ] as const;
+}
 
 export function ReconciliationSection() {
   const navigation = useAppNavigation();
@@ -33,8 +63,11 @@ export function ReconciliationSection() {
     hasWork ||
     Boolean(preview?.closedThrough ?? period.chosenEnd) ||
     Boolean(preview && entryCountOf(preview.totals) > 0);
+  const [view, setView] = useState<'match' | 'review'>('match');
+  const hasPanes = isSideBySide && matching.count > 0;
+  const showsPanes = hasPanes && view === 'match';
   // A phone has room for one job at a time.
-  const showsReview = isSideBySide || !payment;
+  const showsReview = hasPanes ? view === 'review' : !payment;
 
   return (
     <Screen
@@ -62,7 +95,7 @@ export function ReconciliationSection() {
         },
       ]}
       footer={
-        payment ? (
+        payment && !showsReview ? (
           <MatchFooter payment={payment} matching={matching} />
         ) : (
           preview &&
@@ -70,9 +103,18 @@ export function ReconciliationSection() {
         )
       }
     >
-      {preview && showsReview && (
+      {preview && (showsReview || showsPanes) && (
         <MonthEndBanner preview={preview} chooseEnd={period.chooseEnd} />
       )}
+      {preview && hasPanes && (
+        <Segments
+          label="Reconciliation’s steps"
+          options={viewsOf(preview)}
+          value={view}
+          onChange={setView}
+        />
+      )}
+      {showsPanes && <MatchPanes matching={matching} />}
       {preview && showsReview && <DraftsBanner preview={preview} />}
       {preview?.bank && showsReview && (
         <BankGroup
@@ -81,18 +123,12 @@ export function ReconciliationSection() {
           to={preview.periodEnd}
         />
       )}
-      {preview && hasWork && (
+      {hasWork && !isSideBySide && <PaymentsToMatch matching={matching} />}
+      {payment && !isSideBySide && <DocumentsToMatch matching={matching} />}
+      {preview && hasWork && showsReview && (
         <Columns>
-          <>
-            <PaymentsToMatch preview={preview} matching={matching} />
-            {showsReview && <Suggestions preview={preview} />}
-          </>
-          <>
-            {(isSideBySide || payment) && (
-              <DocumentsToMatch matching={matching} />
-            )}
-            {showsReview && <Mismatches preview={preview} />}
-          </>
+          <Suggestions preview={preview} />
+          <Mismatches preview={preview} />
         </Columns>
       )}
       {preview && hasBegun && !hasWork && (

@@ -1,11 +1,7 @@
 import type { ShipmentFilters } from '@haulbook/data';
 
-import {
-  ListScreen,
-  type ListScreenProps,
-  useFormat,
-  useIsTable,
-} from '@app/components';
+import { ListScreen, type ListScreenProps, useFormat } from '@app/components';
+import { useShareFile } from '@app/data';
 
 import { useOpenScanned } from '../hooks/useOpenScanned';
 import { useShipments } from '../hooks/useShipments';
@@ -13,7 +9,7 @@ import type { ShownShipment } from '../unsent';
 
 import { attentionRowOf } from './AttentionRows';
 import { ShipmentRow } from './ShipmentRow';
-import { SHIPMENT_COLUMNS, ShipmentTableRow } from './ShipmentTable';
+import { useShipmentTable } from './ShipmentTable';
 
 type ScreenParts = ListScreenProps<ShownShipment>;
 
@@ -25,11 +21,10 @@ interface Props extends Partial<ScreenParts> {
 export function ShipmentList({ query: { q, ...filters }, ...screen }: Props) {
   const format = useFormat();
   const openScanned = useOpenScanned();
-  const { shipments, state, loadMore } = useShipments(
-    // Someone asking after a waybill doesn't know yet whether it has moved.
-    { ...filters, view: q ? undefined : filters.view },
-    q,
-  );
+  const shareCsv = useShareFile('exportShipments');
+  // Someone asking after a waybill doesn't know yet whether it has moved.
+  const listed = { ...filters, view: q ? undefined : filters.view };
+  const { shipments, state, loadMore } = useShipments(listed, q);
 
   function sectionOf({ movedAt, bookedOn }: ShownShipment) {
     if (q) return 'Matches';
@@ -39,19 +34,26 @@ export function ShipmentList({ query: { q, ...filters }, ...screen }: Props) {
   }
 
   const AttentionRow = attentionRowOf(filters);
-  const isTable = useIsTable() && !AttentionRow;
+  const table = useShipmentTable(!AttentionRow && shipments, Boolean(q));
   function renderItem(shipment: ShownShipment) {
     if (AttentionRow) return <AttentionRow shipment={shipment} />;
-    const PlainRow = isTable ? ShipmentTableRow : ShipmentRow;
-    return <PlainRow shipment={shipment} dated={Boolean(q)} />;
+    if (table) return table.rowOf(shipment);
+    return <ShipmentRow shipment={shipment} dated={Boolean(q)} />;
   }
 
   return (
     <ListScreen
       {...screen}
       {...{ state, sectionOf, renderItem }}
+      menu={[
+        ...(screen.menu ?? []),
+        shipments.length > 0 && {
+          label: 'Export as CSV',
+          onPress: () => shareCsv({ query: { ...listed, q } }, 'Shipments'),
+        },
+      ]}
       search={screen.search && { ...screen.search, onSubmit: openScanned }}
-      columns={isTable && SHIPMENT_COLUMNS}
+      columns={table?.columns}
       items={shipments}
       keyOf={({ id }) => id}
       onEndReached={loadMore}

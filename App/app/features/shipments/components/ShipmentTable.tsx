@@ -1,10 +1,17 @@
 import {
+  countOf,
+  PAYMENT_MODE_LABELS,
+  SERVICE_TYPE_LABELS,
+} from '@haulbook/data';
+
+import {
+  type Column,
   dotted,
+  type Maybe,
   Pill,
-  type TableColumn,
-  TableRow,
   Text,
   useFormat,
+  useTable,
 } from '@app/components';
 import { routeOf } from '@app/features/dock';
 import { queuePill } from '@app/features/sync';
@@ -15,83 +22,100 @@ import type { ShownShipment } from '../unsent';
 import { refusalOf, remarkOf } from './ShipmentRow';
 import { ShipmentStatusPill } from './ShipmentStatusPill';
 
-export const SHIPMENT_COLUMNS: TableColumn[] = [
-  { title: 'Waybill', width: 116 },
-  { title: 'Customer and consignee' },
-  { title: 'Amount', width: 104, align: 'right' },
-  { title: 'Status', width: 120, align: 'right' },
-];
+const laneOf = (one: ShownShipment) => routeOf(one.originCode, one.destCode);
 
-interface CellProps {
-  text: string;
-  under: string;
-  mono?: boolean;
-  align?: 'right';
-}
-
-function Cell({ text, under, ...props }: CellProps) {
+function Status({ shipment }: { shipment: ShownShipment }) {
+  const { unsentBooking } = shipment;
+  const remark = remarkOf(shipment);
   return (
     <>
-      <Text variant="callout" {...props}>
-        {text}
-      </Text>
-      <Text variant="caption" tone="muted" align={props.align}>
-        {under}
-      </Text>
+      {unsentBooking ? (
+        <Pill {...queuePill(unsentBooking)} />
+      ) : (
+        <ShipmentStatusPill shipment={shipment} />
+      )}
+      {remark !== '' && (
+        <Text variant="caption" tone="muted" align="right">
+          {remark}
+        </Text>
+      )}
     </>
   );
 }
 
-export function ShipmentTableRow({
-  shipment,
-  dated,
-}: {
-  shipment: ShownShipment;
-  dated: boolean;
-}) {
+/** `dated` is for a search's matches, which have no day above them. */
+export function useShipmentTable(
+  shipments: Maybe<ShownShipment[]>,
+  dated: boolean,
+) {
   const navigation = useAppNavigation();
   const format = useFormat();
-  const { id, consignee, unsentBooking } = shipment;
-  const refusal = refusalOf(shipment);
-  const remark = refusal?.detail ?? remarkOf(shipment);
-  return (
-    <TableRow
-      onPress={() => navigation.push('ShipmentDetail', { id })}
-      cells={[
-        <Cell
-          text={shipment.waybill}
-          mono={!unsentBooking}
-          under={routeOf(shipment.originCode, shipment.destCode)}
-        />,
-        <Cell
-          text={dotted(shipment.customerName, shipment.reference)}
-          under={dotted(
-            `To ${consignee.name}, ${consignee.city}`,
-            dated && format.day(shipment.bookedOn),
-          )}
-        />,
-        <Cell
-          align="right"
-          text={format.money(shipment.amount)}
-          under={format.weight(shipment.chargeableWeightKg)}
-        />,
-        <>
-          {unsentBooking ? (
-            <Pill {...queuePill(unsentBooking)} />
-          ) : (
-            <ShipmentStatusPill shipment={shipment} />
-          )}
-          {Boolean(remark) && (
-            <Text
-              variant="caption"
-              tone={refusal ? 'danger' : 'muted'}
-              align="right"
-            >
-              {remark}
-            </Text>
-          )}
-        </>,
-      ]}
-    />
-  );
+  const weightOf = (one: ShownShipment) =>
+    format.weight(one.chargeableWeightKg);
+  const columns: Column<ShownShipment>[] = [
+    {
+      title: 'Waybill',
+      width: 92,
+      code: one => !one.unsentBooking && one.waybill,
+      text: one => one.waybill,
+      under: (one, shows) =>
+        dotted(
+          !shows('Lane') && laneOf(one),
+          dated && format.day(one.bookedOn),
+        ),
+    },
+    {
+      title: 'Customer',
+      text: one => one.customerName,
+      under: (one, shows) =>
+        dotted(
+          one.reference,
+          !shows('Consignee') && `To ${one.consignee.name}`,
+        ),
+    },
+    {
+      title: 'Consignee',
+      optional: 2,
+      text: one => one.consignee.name,
+      under: one => one.consignee.city,
+    },
+    {
+      title: 'Lane',
+      width: 96,
+      optional: 3,
+      text: laneOf,
+      under: one => SERVICE_TYPE_LABELS[one.serviceType],
+    },
+    {
+      title: 'Load',
+      width: 92,
+      align: 'right',
+      optional: 4,
+      text: weightOf,
+      under: one => countOf(one.pieces, 'piece'),
+    },
+    {
+      title: 'Amount',
+      width: 72,
+      money: one => one.amount,
+      under: (one, shows) => {
+        if (!shows('Status')) return <Status shipment={one} />;
+        return shows('Load')
+          ? PAYMENT_MODE_LABELS[one.paymentMode]
+          : weightOf(one);
+      },
+    },
+    {
+      title: 'Status',
+      width: 116,
+      optional: 1,
+      align: 'right',
+      under: one => <Status shipment={one} />,
+    },
+  ];
+  return useTable(columns, shipments, {
+    onPress: ({ id }) => navigation.push('ShipmentDetail', { id }),
+    isDimmed: one => Boolean(one.unsentBooking),
+    errorOf: one => refusalOf(one)?.detail,
+  });
 }
