@@ -2,8 +2,21 @@ import Fastify from 'fastify';
 
 import { API, ROLES } from '@haulbook/data';
 
-import { clientFor, newFirm, serverForTests } from '../testing';
+import {
+  addClerk,
+  addDriver,
+  clientFor,
+  newFirm,
+  serverForTests,
+} from '../testing';
 import { ACCESS, SAMPLES } from '../testing/samples';
+import {
+  BRANCH_ACCESS,
+  DRIVER_SAMPLES,
+  DRIVERS_LISTS,
+  FOR_EVERY_DRIVER,
+  WRITES_AT_ANY_BRANCH,
+} from '../testing/samples/scopes';
 
 import { addRoutes } from './routes';
 
@@ -42,6 +55,25 @@ test('a route that declares no permission stops the server from starting', () =>
   );
 });
 
+test.each([
+  [undefined, 'declares no scope'],
+  ['branch', 'has no rule for its scope'],
+  ['assigned', 'has no rule for its scope'],
+])(
+  'a route with the scope %s and no rule stops the server from starting',
+  (scope, why) => {
+    const route = {
+      method: 'GET',
+      path: '/leak',
+      permission: 'operate',
+      scope,
+    };
+    expect(() => addRoutes(Fastify(), {}, [{ name: 'leak', route }])).toThrow(
+      `The route leak ${why}`,
+    );
+  },
+);
+
 test.each(NEED_ONLY_A_SESSION)('%s needs a session', async name => {
   expect(await statusOf(clientFor(server.app), name)).toBe(401);
 });
@@ -59,6 +91,72 @@ test.each(CASES)('%s is for %s', async (name, allowed) => {
   for (const role of allowed) {
     await desks[role][name](await SAMPLES[name](firm));
   }
+});
+
+describe('a member limited to branches', () => {
+  const CODES = ['DEL', 'BOM', 'MAA'];
+  const branchesOf = new Map(
+    Object.entries(BRANCH_ACCESS).flatMap(([codes, names]) =>
+      names.match(/\w+/g).map(name => [name, codes.split(' ')]),
+    ),
+  );
+  const clerks = {};
+
+  beforeAll(async () => {
+    for (const code of CODES) clerks[code] = await addClerk(firm, code);
+  });
+
+  test('is tied to a branch in every write', () => {
+    const untied = CASES.filter(
+      ([name, allowed]) =>
+        allowed.includes('OPS') &&
+        API[name].method !== 'GET' &&
+        !branchesOf.has(name),
+    );
+    expect(untied.map(([name]) => name)).toEqual(WRITES_AT_ANY_BRANCH);
+  });
+
+  test.each(CASES)('and %s', async (name, allowed) => {
+    const admitted = allowed.includes('OPS')
+      ? (branchesOf.get(name) ?? CODES)
+      : [];
+    const request = await SAMPLES[name](firm);
+    for (const code of CODES.filter(each => !admitted.includes(each))) {
+      const status = await statusOf(clerks[code], name, request);
+      expect([code, status]).toEqual([code, 403]);
+    }
+    for (const code of CODES.filter(each => admitted.includes(each))) {
+      const isRead = API[name].method === 'GET';
+      await clerks[code][name](isRead ? request : await SAMPLES[name](firm));
+    }
+  });
+});
+
+describe('a driver', () => {
+  let driver, colleague, idle;
+
+  beforeAll(async () => {
+    driver = await addDriver(firm);
+    colleague = await addDriver(firm);
+    idle = await addDriver(firm);
+  });
+
+  test.each(Object.keys(DRIVER_SAMPLES))(
+    'may call %s for their own work only',
+    async name => {
+      const request = await DRIVER_SAMPLES[name](firm, driver.memberId);
+      expect(await statusOf(colleague, name, request)).toBe(403);
+      await driver[name](request);
+    },
+  );
+
+  test.each(CASES)('with no work and %s', async name => {
+    const request = await SAMPLES[name](firm);
+    const { status, body } = await idle.raw[name](request);
+    const isList = DRIVERS_LISTS.includes(name);
+    expect(status).toBe(isList || FOR_EVERY_DRIVER.includes(name) ? 200 : 403);
+    expect(body.items?.length > 0).toBe(name === 'listBranches');
+  });
 });
 
 const UUID = /[\da-f]{8}(?:-[\da-f]{4}){3}-[\da-f]{12}/g;

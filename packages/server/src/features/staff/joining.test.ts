@@ -98,3 +98,15 @@ test('a demoted admin’s invites are counted beforehand, and each one’s end i
     });
   }
 });
+
+test('someone who is invited as a driver is one from their first request', async () => {
+  const firm = await newFirm(server);
+  const account = newAccount();
+  const limits = { branchIds: [firm.BOM.id], driver: true };
+  const link = await firm.admin.createInvite({
+    body: { email: account.email, role: 'OPS', ...limits },
+  });
+  const user = await newVisitor(server).enter(link.url, account);
+  expect(await user.acceptInvite(joining(link))).toMatchObject(limits);
+  expect((await user.raw.listShipments()).status).toBe(403);
+});
