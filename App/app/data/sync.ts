@@ -11,7 +11,7 @@ import { followChanges } from './changes';
 import type { Kinds } from './queue/kind';
 import { startSender } from './queue/sender';
 import { selectQueued } from './queue/slice';
-import { selectOwner } from './session/slice';
+import { selectLimitsKey, selectOwner } from './session/slice';
 import { type AppStore, type DeviceStorage, watch } from './store';
 
 interface Parts {
@@ -80,6 +80,7 @@ export function startSync({ store, cache, storage, kinds }: Parts) {
       state => state.session.me?.role,
       () => ahead?.catchUp(),
     ),
+    watch(store, selectLimitsKey, () => ahead?.afterChanges()),
     watch(
       store,
       state => state.connection.lastWrite,

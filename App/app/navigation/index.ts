@@ -1,2 +1,3 @@
+export { ANY_MEMBER } from './permissions';
 export type * from './types';
 export { useAppNavigation } from './useAppNavigation';

@@ -5,7 +5,7 @@ import type { ComponentType } from 'react';
 import type { Permission } from '@haulbook/data';
 
 export type TabName =
-  'Dashboard' | 'Operations' | 'Billing' | 'Parties' | 'Settings';
+  'Today' | 'Dashboard' | 'Operations' | 'Billing' | 'Parties' | 'Settings';
 
 export type TabParams = Record<TabName, { section?: string } | undefined>;
 
@@ -32,7 +32,10 @@ export interface ScreenOptions {
   modal?: boolean;
   /** Gives the tab bar's room to the screen's own footer. */
   hideTabs?: boolean;
-  /** Without it, the screen says "Not allowed for your role". */
+  /**
+   * Without it, the screen says "Not allowed for your role". By default it is
+   * `readOperations`, which all but a driver have.
+   */
   permission?: Permission | readonly Permission[];
   /**
    * Whose history its More menu offers, for a form that is its record's only

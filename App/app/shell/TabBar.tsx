@@ -17,6 +17,8 @@ export function TabBar({ current, onSelect, isSidebar }: Props) {
   const styles = useStyles();
   const { top, bottom, left } = useSafeAreaInsets();
   const tabs = useAllowedTabs();
+  // A driver's runs and pickups are under their first tab.
+  const shown = tabs.find(({ name }) => name === current) ?? tabs[0];
   return (
     <View
       role="navigation"
@@ -47,7 +49,7 @@ export function TabBar({ current, onSelect, isSidebar }: Props) {
         style={isSidebar ? styles.column : styles.row}
       >
         {tabs.map(({ name, icon }) => {
-          const selected = name === current;
+          const selected = name === shown?.name;
           const tone = selected ? 'accent' : isSidebar ? 'text' : 'muted';
           return (
             <Pressable

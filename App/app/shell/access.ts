@@ -8,5 +8,5 @@ export const CanContext = createContext<Can>(() => false);
 
 export function useAllowedTabs() {
   const can = use(CanContext);
-  return TABS.filter(({ permission }) => !permission || can(permission));
+  return TABS.filter(({ permission = 'readOperations' }) => can(permission));
 }

@@ -24,6 +24,8 @@ const GRANTS = {
   manageParties: ['ADMIN', 'ACCOUNTS'],
   /** Settings, branches, staff, the audit trail; reopen a period. */
   administer: ['ADMIN'],
+  /** A driver's screens. It comes with that mark, and not with a role. */
+  drive: [] as Role[],
 } satisfies Record<string, Role[]>;
 
 export type Permission = keyof typeof GRANTS;

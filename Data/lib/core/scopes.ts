@@ -34,9 +34,17 @@ export const worksAt = (
   !limits?.branchIds.length ||
   limits.branchIds.some(own => branchIds.includes(own));
 
+type Standing = { role: Role; driver?: boolean };
+
+/** What the app offers. A driver has `drive`, and nothing of their role's. */
+export const memberCan = (
+  { role, driver }: Standing,
+  needed: Permission | readonly Permission[],
+) => (driver ? [needed].flat().includes('drive') : can(role, needed));
+
 /** Whether a route is open to them at all. The record that it names may still not be. */
 export const mayCall = (
-  { role, driver }: { role: Role; driver?: boolean },
+  { role, driver }: Standing,
   route: { permission: Permission | readonly Permission[]; scope: Scope },
 ) =>
   can(role, route.permission) &&

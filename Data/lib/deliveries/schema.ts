@@ -150,11 +150,16 @@ export const runScanAnswerSchema = runTallySchema.extend({
   item: runStopSchema,
 });
 
-export const driverSchema = deliveryRunSummarySchema.pick({
-  driverName: true,
-  memberId: true,
-  vehicleNo: true,
-});
+export const driverSchema = deliveryRunSummarySchema
+  .pick({
+    driverName: true,
+    memberId: true,
+    vehicleNo: true,
+  })
+  .extend({
+    /** A member who is marked as one, and sees only what is given to them. */
+    driver: z.boolean(),
+  });
 
 export type DeliveryRun = z.output<typeof deliveryRunSchema>;
 export type DeliveryRunSummary = z.output<typeof deliveryRunSummarySchema>;

@@ -1,5 +1,6 @@
-import { can, isPositive, type Role } from '../core';
+import { can, isPositive, type Role, type WorkLimits, worksAt } from '../core';
 
+import { branchesOfShipment } from './branches';
 import type { Shipment } from './detail-schema';
 import { bookingEditRefusal, issuedInvoiceOf } from './editing';
 import { whyShipmentCantBeLost, whyShipmentCantMoveAlone } from './lifecycle';
@@ -77,10 +78,49 @@ const NEXT_STEPS: ShipmentAction[] = [
   'bookReturn',
 ];
 
+/** Where someone who is limited to branches must work. A parcel can turn up at any. */
+function branchesFor(action: ShipmentAction, shipment: Shipment) {
+  const { holding, answerable, involved } = branchesOfShipment(
+    shipment,
+    shipment.manifest,
+  );
+  const origin = [shipment.originBranchId];
+  return {
+    recover: undefined,
+    found: undefined,
+    bookAgain: undefined,
+    correctFreight: undefined,
+    receiveAtCounter: origin,
+    schedulePickup: origin,
+    sendOut: holding,
+    deliver: holding,
+    failAttempt: holding,
+    lose: holding,
+    return: holding,
+    bookReturn: holding,
+    edit: answerable,
+    cancel: answerable,
+    closeReturned: answerable,
+    collect: involved,
+    note: involved,
+    damage: involved,
+  }[action];
+}
+
 /** What this role can do with a shipment now. `main` is its next step, if it has one. */
-export function shipmentActions(shipment: Shipment, role: Role) {
+export function shipmentActions(
+  shipment: Shipment,
+  role: Role,
+  limits?: WorkLimits,
+) {
   const allowed = (Object.keys(ACTION_RULES) as ShipmentAction[]).filter(
-    action => ACTION_RULES[action](shipment, role),
+    action => {
+      const branchIds = branchesFor(action, shipment);
+      return (
+        ACTION_RULES[action](shipment, role) &&
+        (!branchIds || worksAt(limits, ...branchIds))
+      );
+    },
   );
   const main = shipment.noReturn
     ? undefined

@@ -32,7 +32,11 @@ export const shipmentSchema = shipmentSummarySchema.extend({
   exceptions: z.array(exceptionSchema),
   pickup: linkTo({ date: z.string(), status: z.enum(PICKUP_STATUSES) }),
   sheet: linkTo({ number: z.string() }),
-  manifest: linkTo({ number: z.string() }),
+  manifest: linkTo({
+    number: z.string(),
+    originBranchId: z.string(),
+    destBranchId: z.string(),
+  }),
   /** The unclosed delivery run that holds it. */
   run: linkTo({ number: z.string() }),
   /** Still out for delivery, but brought back from a run, and on none now. */

@@ -1,4 +1,5 @@
 export * from './actions';
+export * from './branches';
 export * from './charges';
 export * from './detail-schema';
 export * from './editing';

@@ -2,12 +2,18 @@ import type { Query, QueryClient } from '@tanstack/react-query';
 import { noop } from 'es-toolkit';
 
 import { isGone, toFailure } from '../calls/failure';
-import { selectOwner } from '../session/slice';
+import { selectLimitsKey, selectMayCall, selectOwner } from '../session/slice';
 import { type AppStore, type DeviceStorage, watch } from '../store';
 import { keysStarting } from '../store/device';
 
 import { CACHE_SIZE, entryNameOf, parse, serialise, sizeOf } from './entry';
-import { isSearch, ownerOf, queryOf, requestOf } from './queries';
+import {
+  isSearch,
+  ownerOf,
+  queryOf,
+  type ReadRequest,
+  requestOf,
+} from './queries';
 
 const PREFIX = 'cache:';
 /** Raise it when an answer's shape changes: older entries are then dropped. */
@@ -73,9 +79,30 @@ export async function keepCacheOnDisk(
       });
   }
 
+  const mayHold = ({ name }: ReadRequest) =>
+    selectMayCall(store.getState(), name);
+
+  /** An open screen reads its answer again, so it shows only what the user may see now. */
+  function drop(query: Query) {
+    forget(query);
+    if (query.getObserversCount() === 0) queries.remove(query);
+    else void cache.resetQueries({ queryKey: query.queryKey, exact: true });
+  }
+
+  const ownQueries = () =>
+    queries.getAll().filter(query => {
+      const owner = ownerOf(query);
+      return owner && owner === selectOwner(store.getState());
+    });
+
   function save(query: Query) {
     const read = requestOf(query);
     if (isSearch(read) || ownerOf(query) !== selectOwner(store.getState())) {
+      return;
+    }
+    if (!mayHold(read)) {
+      // Such as the shipment that a driver's outcome is answered with.
+      if (query.getObserversCount() === 0) queries.remove(query);
       return;
     }
     const { data: answer, dataUpdatedAt: fetchedAt } = query.state;
@@ -109,7 +136,7 @@ export async function keepCacheOnDisk(
     if (owner !== selectOwner(store.getState())) return;
     const unusable = keys.filter(key => {
       const entry = parse(texts[key] ?? null);
-      if (!entry) return true;
+      if (!entry || !mayHold(entry.read)) return true;
       const { queryKey } = queryOf(owner, entry.read);
       if (cache.getQueryData(queryKey)) return false;
       isRestoring = true;
@@ -129,6 +156,15 @@ export async function keepCacheOnDisk(
 
   const stops = [
     watch(store, selectOwner, owner => restore(owner).catch(noop)),
+    watch(store, selectLimitsKey, () => ownQueries().forEach(drop)),
+    watch(
+      store,
+      state => state.session.me?.role,
+      () =>
+        ownQueries()
+          .filter(query => !mayHold(requestOf(query)))
+          .forEach(drop),
+    ),
     queries.subscribe(event => {
       if (event.type !== 'updated' || isRestoring) return;
       const { query, action } = event;

@@ -1,11 +1,11 @@
 import type { QueryClient } from '@tanstack/react-query';
 import { debounce, throttle } from 'es-toolkit';
 
-import { API, can, type Permission, type RouteName } from '@haulbook/data';
+import { can, type Permission, type RouteName } from '@haulbook/data';
 
 import { selectIsOnline } from '../calls/connection';
 import { type Input, type ListRoute, routeOf } from '../calls/routes';
-import { selectOwner } from '../session/slice';
+import { selectMayCall, selectOwner } from '../session/slice';
 import type { AppStore } from '../store';
 
 import { queryOf } from './queries';
@@ -91,8 +91,9 @@ export function startFetchingAhead(store: AppStore, cache: QueryClient) {
   async function fetchIfDue(list: List) {
     const state = store.getState();
     const role = state.session.me?.role;
-    const { read, permission = API[read.name].permission } = list;
-    const mayRead = role && can(role, permission);
+    const { read, permission = 'readOperations' } = list;
+    const mayRead =
+      role && can(role, permission) && selectMayCall(state, read.name);
     if (!mayRead || !selectIsOnline(state) || !due.delete(list)) return;
     await cache
       .fetchQuery({

@@ -1,11 +1,11 @@
 import { useCallback, useState } from 'react';
 
-import { can, type Permission } from '@haulbook/data';
+import { memberCan, type Permission, worksAt } from '@haulbook/data';
 
 import { useAppDispatch, useAppSelector } from '../store';
 
 import { serverAddress } from './server-address';
-import { selectServer, serverChosen, signedIn } from './slice';
+import { selectLimits, selectServer, serverChosen, signedIn } from './slice';
 
 /** For the screens that come before an organisation. */
 export function useSession() {
@@ -43,10 +43,19 @@ type Needed = Permission | readonly Permission[];
 /** For code that asks about several permissions, such as navigation. */
 export function usePermissions() {
   const role = useAppSelector(state => state.session.me?.role);
+  const driver = useAppSelector(state => selectLimits(state).driver);
   return useCallback(
-    (needed: Needed) => (role ? can(role, needed) : false),
-    [role],
+    (needed: Needed) => (role ? memberCan({ role, driver }, needed) : false),
+    [role, driver],
   );
 }
 
 export const useCan = (needed: Needed) => usePermissions()(needed);
+
+export const useLimits = () => useAppSelector(selectLimits);
+
+/** Whether the user runs operations at a branch. */
+export function useOperatesAt(branchId: string | undefined) {
+  const limits = useLimits();
+  return useCan('operate') && worksAt(limits, branchId);
+}

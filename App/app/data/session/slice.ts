@@ -1,6 +1,14 @@
 import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
 
-import type { Me } from '@haulbook/data';
+import {
+  API,
+  hasLimits,
+  mayCall,
+  type Me,
+  NO_LIMITS,
+  type RouteName,
+  type WorkLimits,
+} from '@haulbook/data';
 
 import type { RootState } from '../store';
 
@@ -113,6 +121,26 @@ export function upgradeSession(session: Session): Session {
 
 export const selectServer = ({ session }: RootState) =>
   session.server ?? defaultServer();
+
+/** What narrows the user's role. A session that 0.1.0 stored has no limits. */
+export const selectLimits = ({ session }: RootState): WorkLimits => {
+  const member = session.me?.membership;
+  return member?.branchIds && hasLimits(member) ? member : NO_LIMITS;
+};
+
+/** Changes exactly when the limits do. */
+export function selectLimitsKey(state: RootState) {
+  const { driver, branchIds } = selectLimits(state);
+  return [driver, ...branchIds].join();
+}
+
+export function selectMayCall(state: RootState, name: RouteName) {
+  const role = state.session.me?.role;
+  const { driver } = selectLimits(state);
+  const { permission, scope } = API[name];
+  if (permission === 'public' || permission === 'signedIn') return true;
+  return role ? mayCall({ role, driver }, { permission, scope }) : false;
+}
 
 /** The user in their organisation. The cache, queue and preferences are theirs alone. */
 export const selectOwner = ({ session }: RootState) => ownerOf(session.me);

@@ -1,4 +1,4 @@
-import type { Screens } from '@app/navigation';
+import { ANY_MEMBER, type Screens } from '@app/navigation';
 
 import { PasswordFormScreen } from './screens/PasswordFormScreen';
 
@@ -14,6 +14,7 @@ export const screens: Screens = {
   PasswordForm: {
     component: PasswordFormScreen,
     path: 'password',
+    permission: ANY_MEMBER,
     modal: true,
   },
 };

@@ -1,8 +1,10 @@
-import type { Screens } from '@app/navigation';
+import { ANY_MEMBER, type Screens } from '@app/navigation';
 
 import { CashHolderScreen } from './screens/CashHolderScreen';
 import { CashScreen } from './screens/CashScreen';
 import { HandoverFormScreen } from './screens/HandoverFormScreen';
+
+export { HolderPill } from './components/HolderPill';
 
 declare global {
   interface ScreenParams {
@@ -15,7 +17,11 @@ declare global {
 
 export const screens: Screens = {
   Cash: { component: CashScreen, path: 'cash' },
-  CashHolder: { component: CashHolderScreen, path: 'cash-holders/:id' },
+  CashHolder: {
+    component: CashHolderScreen,
+    path: 'cash-holders/:id',
+    permission: ANY_MEMBER,
+  },
   HandoverForm: {
     component: HandoverFormScreen,
     path: 'cash-holders/:id/hand-over',

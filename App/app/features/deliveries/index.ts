@@ -1,4 +1,4 @@
-import type { Screens } from '@app/navigation';
+import { ANY_MEMBER, type Screens } from '@app/navigation';
 
 import { scanKind, tickKind } from './queue/checklist';
 import { startKind } from './queue/start';
@@ -11,8 +11,11 @@ import { RunFormScreen } from './screens/RunFormScreen';
 import { StopScreen } from './screens/StopScreen';
 
 export { OwnRuns } from './components/OwnRuns';
+export { RunStops } from './components/RunStops';
+export { useRun } from './hooks/useRun';
 export { outcomesOnRuns, receiptsOnRuns } from './queue/effects';
 export { DeliveriesSection } from './screens/DeliveriesSection';
+export { progressOf } from './wording';
 
 declare global {
   interface ScreenParams {
@@ -29,6 +32,7 @@ export const screens: Screens = {
   DeliveryRunDetail: {
     component: DeliveryRunScreen,
     path: 'delivery-runs/:id',
+    permission: ANY_MEMBER,
     hideTabs: true,
   },
   DeliveryRunForm: {
@@ -52,7 +56,7 @@ export const screens: Screens = {
   DeliveryStop: {
     component: StopScreen,
     path: 'delivery-runs/:id/stop',
-    permission: 'operate',
+    permission: ['operate', 'drive'],
     modal: true,
   },
 };

@@ -1,13 +1,15 @@
 import type { PickupFilters } from '@haulbook/data';
 
-import type { Screens } from '@app/navigation';
+import { ANY_MEMBER, type Screens } from '@app/navigation';
 
 import { outcomeKind } from './queue/outcome';
 import { PickupDetailScreen } from './screens/PickupDetailScreen';
 import { PickupFormScreen } from './screens/PickupFormScreen';
 import { PickupListScreen } from './screens/PickupListScreen';
 
+export { PickupPill } from './components/PickupPill';
 export { PickupsSection } from './screens/PickupListScreen';
+export { titleOfPickup } from './wording';
 
 declare global {
   interface ScreenParams {
@@ -28,6 +30,7 @@ export const screens: Screens = {
   PickupDetail: {
     component: PickupDetailScreen,
     path: 'pickups/:id',
+    permission: ANY_MEMBER,
     hideTabs: true,
   },
   PickupForm: {

@@ -1,4 +1,4 @@
-import type { Screens } from '@app/navigation';
+import { ANY_MEMBER, type Screens } from '@app/navigation';
 
 import { OfflineBanner } from './components/OfflineBanner';
 import { SyncIcon } from './components/SyncIcon';
@@ -14,7 +14,11 @@ declare global {
 }
 
 export const screens: Screens = {
-  SyncQueue: { component: SyncQueueScreen, path: 'sync' },
+  SyncQueue: {
+    component: SyncQueueScreen,
+    path: 'sync',
+    permission: ANY_MEMBER,
+  },
 };
 
 export const syncSlots = { SyncIcon, OfflineBanner };

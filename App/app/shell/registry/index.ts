@@ -1,4 +1,5 @@
 import type { ComponentType } from 'react';
+import { mapValues } from 'es-toolkit';
 
 import type { QueueKind } from '@app/data';
 import type { ScreenOptions, Screens } from '@app/navigation';
@@ -16,7 +17,10 @@ const FEATURES = Object.values(features) as {
 export const SCREENS: Record<
   string,
   ScreenOptions & { component: ComponentType<object> }
-> = Object.assign({}, ...FEATURES.map(feature => feature.screens));
+> = mapValues(
+  Object.assign({}, ...FEATURES.map(feature => feature.screens)),
+  screen => ({ permission: 'readOperations', ...screen }),
+);
 
 export const QUEUE_KINDS = FEATURES.flatMap(
   feature => feature.queueKinds ?? [],

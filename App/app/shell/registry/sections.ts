@@ -17,3 +17,4 @@ export {
   BookingsSection as Bookings,
   ShipmentsSection as Shipments,
 } from '@app/features/shipments';
+export { TodaySection as Today } from '@app/features/today';

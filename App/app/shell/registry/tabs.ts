@@ -1,7 +1,7 @@
 import type { Permission } from '@haulbook/data';
 
 import type { IconName } from '@app/components';
-import type { TabName } from '@app/navigation';
+import { ANY_MEMBER, type TabName } from '@app/navigation';
 
 import type * as sections from './sections';
 
@@ -11,12 +11,20 @@ export interface Tab {
   name: TabName;
   icon: IconName;
   sections: [SectionName, ...SectionName[]];
-  permission?: Permission;
+  /** By default `readOperations`, as for a screen. */
+  permission?: Permission | readonly Permission[];
   /** The first words of its screens' addresses. */
   paths: string[];
 }
 
 export const TABS: Tab[] = [
+  {
+    name: 'Today',
+    icon: 'truck-delivery',
+    paths: [],
+    sections: ['Today'],
+    permission: 'drive',
+  },
   {
     name: 'Dashboard',
     icon: 'view-dashboard',
@@ -83,5 +91,6 @@ export const TABS: Tab[] = [
       'sync',
     ],
     sections: ['Settings'],
+    permission: ANY_MEMBER,
   },
 ];

@@ -29,6 +29,7 @@ export function CashHolderScreen({
 }: ScreenProps<'CashHolder'>) {
   const { id } = route.params;
   const { money, dayOf, time } = useFormat();
+  const isDriver = useCan('drive');
   const canBill = useCan('bill');
   const canReadBilling = useCan('readBilling');
   const { data: holder, state } = useRead('getCashHolder', { id });
@@ -41,7 +42,7 @@ export function CashHolderScreen({
     if (paymentId && canReadBilling) {
       return () => navigation.push('PaymentDetail', { id: paymentId });
     }
-    if (shipmentId) {
+    if (shipmentId && !isDriver) {
       return () => navigation.push('ShipmentDetail', { id: shipmentId });
     }
     return runId && runId !== id

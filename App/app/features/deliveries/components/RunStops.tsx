@@ -1,4 +1,5 @@
-import { orderBy, partition } from 'es-toolkit';
+import type { ReactNode } from 'react';
+import { compact, orderBy, partition } from 'es-toolkit';
 
 import type { DeliveryRun, RunStop } from '@haulbook/data';
 
@@ -10,6 +11,7 @@ import {
   type LoadState,
   useFormat,
 } from '@app/components';
+import { useCan, useIsOnline, useShareFile } from '@app/data';
 import { useAppNavigation } from '@app/navigation';
 
 import { useIsMine } from '../hooks/useIsMine';
@@ -60,15 +62,21 @@ function rowsOf({ status, stops }: DeliveryRun) {
 export function RunStops({
   run,
   state,
+  children,
 }: {
   run: DeliveryRun;
   state: LoadState;
+  /** Goes above the stops. */
+  children?: ReactNode;
 }) {
   const { id, status } = run;
   const navigation = useAppNavigation();
   const { money } = useFormat();
   const isMine = useIsMine()(run);
-  const { mayChange, sheet, edit } = useRunActions(run);
+  const isDriver = useCan('drive');
+  const isOnline = useIsOnline();
+  const shareReceipt = useShareFile('getReceiptPdf');
+  const { mayChange, mayRecord, start, sheet, edit } = useRunActions(run);
   const { unsent } = useRunQueue(id);
   const waitingIds = new Set(
     unsent.map(item => !item.refusal && 'id' in item.input && item.input.id),
@@ -78,22 +86,32 @@ export function RunStops({
   const visit = ({ id: shipmentId }: RunStop) =>
     navigation.navigate('DeliveryStop', { id, shipmentId });
 
-  function open(stop: RunStop) {
-    const show = () => navigation.push('ShipmentDetail', { id: stop.id });
-    if (!mayChange) return show();
-    if (isToDeliver(stop)) return visit(stop);
+  /** A driver has no shipment's screen, so its receipts are offered here. */
+  function opening(stop: RunStop) {
+    if (mayRecord && isToDeliver(stop)) return () => visit(stop);
     const again = mayTryAgain(stop)
       ? 'Try again'
       : isUncollected(stop) && 'Collect';
-    if (!again) return show();
-    return dialogs.menu({
-      title: stop.waybill,
-      items: [
-        { label: again, onPress: () => visit(stop) },
-        { label: 'Open the shipment', onPress: show },
-      ],
-    });
+    const retry = mayRecord &&
+      again && { label: again, onPress: () => visit(stop) };
+    const show = () => navigation.push('ShipmentDetail', { id: stop.id });
+    if (!isDriver && !retry) return show;
+    const others = isDriver
+      ? receiptActions(stop)
+      : [{ label: 'Open the shipment', onPress: show }];
+    const items = compact([retry, ...others]);
+    if (items.length === 0) return undefined;
+    return () => dialogs.menu({ title: stop.waybill, items });
   }
+
+  const receiptActions = ({ id: shipmentId, waybill }: RunStop) =>
+    run.receipts
+      .filter(receipt => receipt.shipmentId === shipmentId)
+      .filter(receipt => !unsent.some(item => item.id === receipt.id))
+      .map(receipt => ({
+        label: `Share the receipt for ${money(receipt.amount)}`,
+        onPress: () => shareReceipt({ id: receipt.id }, `Receipt ${waybill}`),
+      }));
 
   const close = {
     label: nextStop && !isMine ? 'Enter the round' : 'Close the run',
@@ -104,11 +122,12 @@ export function RunStops({
   const main =
     nextStop && (isMine || !isOut)
       ? { label: 'Next stop', onPress: () => visit(nextStop) }
-      : isOut && close;
+      : isOut && mayChange && close;
+  const mayStart = isDriver && isOnline && status === 'OPEN' && nextStop;
 
   return (
     <ListScreen
-      {...headingOf(run)}
+      {...headingOf(run, isDriver)}
       state={state}
       actions={[sheet]}
       menu={[
@@ -124,7 +143,7 @@ export function RunStops({
       sectionOf={row => row.title}
       renderItem={({ title, visit: stops }) => {
         const [stop] = stops;
-        const onPress = () => open(stop);
+        const onPress = opening(stop);
         return title === TO_DELIVER ? (
           <VisitRow visit={stops} onPress={onPress} />
         ) : (
@@ -140,14 +159,14 @@ export function RunStops({
           <Footer
             label="Cash in hand"
             value={money(run.cashCollected)}
-            action={mayChange && main}
+            action={mayStart ? start : mayRecord && main}
           />
         )
       }
     >
       {status === 'OPEN' ? (
         <Banner>
-          {mayChange
+          {mayRecord
             ? 'If the office hasn’t started this run, your first stop does.'
             : 'This run hasn’t started.'}
         </Banner>
@@ -156,6 +175,12 @@ export function RunStops({
       )}
       <RefusedWork unsent={unsent} />
       {status === 'CLOSED' && <ClosedCash run={run} />}
+      {isDriver && isOut && !nextStop && (
+        <Banner tone="success">
+          That was your last stop. The branch closes the run when you hand in.
+        </Banner>
+      )}
+      {children}
     </ListScreen>
   );
 }

@@ -32,7 +32,7 @@ export function VisitRow({
   onPress,
 }: {
   visit: Visit;
-  onPress: () => unknown;
+  onPress?: () => unknown;
 }) {
   const [{ consignee, waybill }] = visit;
   const { name, address } = consignee;
@@ -55,7 +55,7 @@ export function VisitRow({
 interface Props {
   stop: RunStop;
   isUnsent: boolean;
-  onPress: () => unknown;
+  onPress?: () => unknown;
 }
 
 /** A stop that is over, or that a closed run never made. */

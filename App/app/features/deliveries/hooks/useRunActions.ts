@@ -29,6 +29,7 @@ export function useRunActions(shown: DeliveryRun) {
   const read = useReadOnce();
   const isMine = useIsMine();
   const isOnline = useIsOnline();
+  const isDriver = useCan('drive');
   const mayChange = useCan('operate') && status !== 'CLOSED';
   const { sendBefore } = useRunQueue(id);
   const sharePdf = useShareFile('getDeliveryRunPdf');
@@ -89,6 +90,7 @@ export function useRunActions(shown: DeliveryRun) {
 
   return {
     mayChange,
+    mayRecord: mayChange || (isDriver && status !== 'CLOSED'),
     start: { label: 'Start run', onPress: start },
     sheet: {
       label: 'Sheet',

@@ -12,7 +12,7 @@ import {
 } from '@haulbook/data';
 
 import { dialogs, dotted, useFormat } from '@app/components';
-import { useForm, useSubmit } from '@app/data';
+import { useCan, useForm, useSubmit } from '@app/data';
 import { useAppNavigation } from '@app/navigation';
 
 import {
@@ -41,6 +41,7 @@ export function useStopForm(run: DeliveryRun, opened: Visit) {
   const format = useFormat();
   const { store } = useRunQueue(run.id);
   const reportStart = useSubmit('reportRunStarted');
+  const isDriver = useCan('drive');
   const attempt = useRef<Attempt>(undefined);
   const isOnlyMoney = opened[0].outcome === 'DELIVERED';
 
@@ -80,7 +81,9 @@ export function useStopForm(run: DeliveryRun, opened: Visit) {
               isPositive(taken) && `${format.money(taken)} received`,
             ) || 'Nothing was recorded',
       );
-      navigation.popTo('DeliveryRunDetail', { id: run.id });
+      // A driver's run may be their first screen.
+      if (isDriver) navigation.goBack();
+      else navigation.popTo('DeliveryRunDetail', { id: run.id });
     },
   });
 

@@ -9,7 +9,7 @@ import {
 } from '@haulbook/data';
 
 import { dialogs, ListScreen, type LoadState } from '@app/components';
-import { useCan } from '@app/data';
+import { useOperatesAt } from '@app/data';
 import { CargoFooter, CargoRow } from '@app/features/dock';
 import { useAppNavigation } from '@app/navigation';
 
@@ -29,7 +29,7 @@ export function SheetContents({
   children,
 }: Props) {
   const navigation = useAppNavigation();
-  const mayOperate = useCan('operate');
+  const mayOperate = useOperatesAt(sheet.branchId);
   const { transfer, takeOff, reopen } = useSheetActions(sheet);
   const mayTakeOff = mayOperate && !hasSheetLeft(sheet);
   const onSheet = new Set(sheet.shipmentIds);

@@ -3,7 +3,7 @@ import type { ReactNode } from 'react';
 import type { Checklist } from '@haulbook/data';
 
 import { type LoadState, Screen } from '@app/components';
-import { useCan, useRead } from '@app/data';
+import { useOperatesAt, useRead } from '@app/data';
 import { Refusals } from '@app/features/dock';
 import type { ScreenProps } from '@app/navigation';
 
@@ -22,7 +22,7 @@ interface Props {
 /** Holds the ticks, so that one refused by another loader's Finalise stays in sight. */
 function SheetView({ children, ...props }: Props) {
   const ticks = useTicks(props.checklist);
-  const mayOperate = useCan('operate');
+  const mayOperate = useOperatesAt(props.checklist.sheet.branchId);
   if (mayOperate && props.checklist.sheet.status === 'OPEN') {
     return <OpenSheet {...props} ticks={ticks} />;
   }

@@ -1,7 +1,7 @@
 import { countOf, formatCargo, type Manifest } from '@haulbook/data';
 
 import { type Action, type Maybe, useFormat } from '@app/components';
-import { useCan, useConfirmation, useShareFile } from '@app/data';
+import { useConfirmation, useOperatesAt, useShareFile } from '@app/data';
 import { listSome } from '@app/features/dock';
 import { useAppNavigation } from '@app/navigation';
 
@@ -15,7 +15,8 @@ interface ManifestActions {
 export function useManifestActions(manifest?: Manifest): ManifestActions {
   const navigation = useAppNavigation();
   const format = useFormat();
-  const mayOperate = useCan('operate');
+  const maySend = useOperatesAt(manifest?.originBranchId);
+  const mayReceive = useOperatesAt(manifest?.destBranchId);
   const sharePdf = useShareFile('getManifestPdf');
   const dispatchManifest = useConfirmation('dispatchManifest');
   const deleteManifest = useConfirmation('deleteManifest');
@@ -27,7 +28,6 @@ export function useManifestActions(manifest?: Manifest): ManifestActions {
     icon: 'export-variant',
     onPress: () => sharePdf({ id }, number),
   };
-  if (!mayOperate) return { share };
 
   const edit = () => navigation.navigate('ManifestForm', { id });
   const unload = () => navigation.push('ManifestReceive', { id });
@@ -35,18 +35,23 @@ export function useManifestActions(manifest?: Manifest): ManifestActions {
     return {
       share,
       menu: [
-        { label: 'Scan more pieces', onPress: unload },
-        !billed && { label: 'Correct vendor or cost', onPress: edit },
+        mayReceive && { label: 'Scan more pieces', onPress: unload },
+        maySend &&
+          !billed && { label: 'Correct vendor or cost', onPress: edit },
       ],
     };
   }
   if (status === 'DISPATCHED') {
     return {
       share,
-      nextStep: { label: 'Receive', onPress: unload },
-      menu: [{ label: 'Change vehicle, vendor or cost', onPress: edit }],
+      nextStep: mayReceive && { label: 'Receive', onPress: unload },
+      menu: [
+        maySend && { label: 'Change vehicle, vendor or cost', onPress: edit },
+      ],
     };
   }
+
+  if (!maySend) return { share };
 
   const dispatch = () =>
     dispatchManifest(manifest, draft => ({

@@ -1,14 +1,19 @@
+import { isEqual } from 'es-toolkit';
+
 import {
   addMoney,
   type DocType,
+  isPositive,
   minMoney,
   type Money,
   NO_MONEY,
   type OpenDocument,
+  type Pickup,
   type Settlement,
   shipmentAfterReceipt,
   statusWhenSettled,
   subtractMoney,
+  sumMoney,
 } from '@haulbook/data';
 
 import type { QueuedItem, QueueKind } from '@app/data';
@@ -103,12 +108,30 @@ function onDetail<Detail extends Document & Settlement & { status: string }>(
   }, detail);
 }
 
+function onPickup<Read extends Pickup>(pickup: Read, items: Unsent): Read {
+  const toCollect = pickup.toCollect.flatMap(due => {
+    const paid = items
+      .filter(({ input }) => input.body.shipmentId === due.shipmentId)
+      .map(({ input }) => input.body.amount);
+    const amount = subtractMoney(due.amount, sumMoney(paid));
+    return isPositive(amount) ? { ...due, amount } : [];
+  });
+  return isEqual(toCollect, pickup.toCollect)
+    ? pickup
+    : { ...pickup, toCollect };
+}
+
 export const paymentEffects: QueueKind<'createPayment'>['effects'] = {
   // A settled row stays, with nothing open, so that its payment's form can still show it.
   listOpenDocuments: (list, items) => onList(list, items, after),
   listInvoices: (list, items) => onList(list, items, withStatus('INVOICE')),
   listVendorBills: (list, items) =>
     onList(list, items, withStatus('VENDOR_BILL')),
+  getPickup: onPickup,
+  listComingPickups: (list, items) => ({
+    ...list,
+    items: list.items.map(pickup => onPickup(pickup, items)),
+  }),
   getInvoice: (invoice, items) => onDetail('INVOICE', invoice, items),
   getVendorBill: (bill, items) => onDetail('VENDOR_BILL', bill, items),
 };

@@ -63,8 +63,8 @@ export const paymentKind = defineKind({
         ? withNewRow(list, payment)
         : list,
   },
-  mends: ({ id }, { navigation }) => [
-    {
+  mends: ({ id }, { navigation, can }) => [
+    can('collect') && {
       label: 'Edit',
       onPress: () => navigation.navigate('PaymentForm', { queuedId: id }),
     },

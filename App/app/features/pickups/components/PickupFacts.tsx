@@ -5,7 +5,8 @@ import {
   stopAt,
 } from '@haulbook/data';
 
-import { Banner, Group, Row, useFormat } from '@app/components';
+import { Banner, dotted, Group, Row, useFormat } from '@app/components';
+import { useCan } from '@app/data';
 import { CallRow } from '@app/features/dock';
 import { useAppNavigation } from '@app/navigation';
 
@@ -15,6 +16,7 @@ export function PickupFacts({
   pickup: PickupSummary & Partial<Pickup>;
 }) {
   const navigation = useAppNavigation();
+  const isDriver = useCan('drive');
   const format = useFormat();
   const {
     address,
@@ -41,7 +43,10 @@ export function PickupFacts({
         <Row
           icon="truck"
           title={pickup.assignee}
-          subtitle={pickup.vendorName}
+          subtitle={dotted(
+            pickup.vendorName,
+            pickup.memberId && 'Uses the app',
+          )}
         />
         {laterPickups.map(({ id, date, assignee }) => (
           <Row
@@ -49,7 +54,9 @@ export function PickupFacts({
             icon="calendar-clock"
             title="Scheduled again"
             subtitle={`${format.day(date)} · ${assignee}`}
-            onPress={() => navigation.push('PickupDetail', { id })}
+            onPress={
+              !isDriver && (() => navigation.push('PickupDetail', { id }))
+            }
           />
         ))}
       </Group>

@@ -8,10 +8,12 @@ import {
   FormScreen,
   Group,
   SearchField,
+  SelectField,
   TextField,
   TimeField,
   useField,
 } from '@app/components';
+import { useRead } from '@app/data';
 import {
   addressOf,
   CargoFooter,
@@ -31,7 +33,12 @@ export function PickupForm({
   title,
   ...start
 }: PickupStart & { title: string }) {
-  const form = usePickupForm(start);
+  // Only those who are marked as drivers need a pickup sent to them.
+  const drivers = (useRead('listDrivers', {}).data?.items ?? []).filter(
+    one =>
+      one.driver || (one.memberId && one.memberId === start.pickup?.memberId),
+  );
+  const form = usePickupForm(start, drivers);
   const { control } = form;
   const ticked = useField({ control, name: 'shipmentIds' });
   const { choices, chosen, choose, chooseAll, q, setQ, state, loadMore } =
@@ -41,6 +48,14 @@ export function PickupForm({
       ticked.onChange,
     );
   const chosenIds = new Set(chosen.map(({ id }) => id));
+  function nameDriver(memberId: string) {
+    const name = drivers.find(one => one.memberId === memberId)?.driverName;
+    const typed = form.getValues('assignee');
+    const isFilledIn = !typed || drivers.some(one => one.driverName === typed);
+    if (isFilledIn)
+      form.setValue('assignee', name ?? '', { shouldDirty: true });
+  }
+
   useFilledFrom(form, 'address', addressOfFirst(chosen));
 
   const toggle = (shipment: Choice) =>
@@ -87,6 +102,19 @@ export function PickupForm({
         <DateField control={control} name="date" label="Date" />
         <TimeField control={control} name="windowFrom" label="From" />
         <TimeField control={control} name="windowTo" label="Until" />
+        {drivers.length > 0 && (
+          <SelectField
+            control={control}
+            name="memberId"
+            label="Driver’s app"
+            none="Nobody"
+            options={drivers.map(one => ({
+              value: one.memberId ?? '',
+              label: one.driverName,
+            }))}
+            onChange={nameDriver}
+          />
+        )}
         <TextField
           control={control}
           name="assignee"

@@ -4,6 +4,7 @@ import { pick } from 'es-toolkit';
 import {
   addDays,
   type Day,
+  type Driver,
   type Pickup,
   pickupAddressOf,
   pickupInput,
@@ -44,7 +45,7 @@ const addressFor = ({ copied, shipments }: PickupStart) =>
     ? copied.address
     : addressOfFirst(shipments);
 
-export function usePickupForm(start: PickupStart) {
+export function usePickupForm(start: PickupStart, drivers: Driver[]) {
   const { pickup, copied, shipments } = start;
   const navigation = useAppNavigation();
   const { today, time } = useFormat();
@@ -61,6 +62,7 @@ export function usePickupForm(start: PickupStart) {
       shipmentIds: shipments.map(one => one.id),
       address: addressFor(start),
       assignee: copied?.assignee ?? '',
+      memberId: copied?.memberId ?? null,
       vendorId: copied?.vendorId ?? null,
     },
     async onSubmit(body, key) {
@@ -80,12 +82,21 @@ export function usePickupForm(start: PickupStart) {
           'windowTo',
           'address',
           'assignee',
+          'memberId',
           'vendorId',
         ]),
-      bodyOf: ({ vendorId = null, ...values }) => ({ ...values, vendorId }),
+      bodyOf: ({ vendorId = null, memberId = null, ...values }) => ({
+        ...values,
+        vendorId,
+        memberId,
+      }),
       confirm: changes => askAbout(changes.date),
-      labels: TRIP_LABELS,
-      textOf,
+      labels: { ...TRIP_LABELS, memberId: 'Driver’s app' },
+      textOf: (path, value) =>
+        path === 'memberId'
+          ? (drivers.find(one => one.memberId === value)?.driverName ??
+            'Nobody')
+          : textOf(path, value),
       onSaved: ({ id }) => navigation.popTo('PickupDetail', { id }),
     },
   });

@@ -1,17 +1,27 @@
 import { sortBy } from 'es-toolkit';
 
-import { cargoOf, type ShipmentBrief } from '@haulbook/data';
+import { cargoOf, type Pickup, type ShipmentBrief } from '@haulbook/data';
 
 import { dotted, ListScreen, useFormat } from '@app/components';
-import { useCan, useListed, useQueued, useRead } from '@app/data';
+import {
+  useCan,
+  useListed,
+  useOperatesAt,
+  useQueued,
+  useRead,
+} from '@app/data';
 import { CargoFooter, CargoRow, useShareLabels } from '@app/features/dock';
 import { ShipmentStatusPill } from '@app/features/shipments';
 import type { ScreenProps } from '@app/navigation';
 
 import { PickupFacts } from '../components/PickupFacts';
 import { PickupPill } from '../components/PickupPill';
+import { SendersToPay } from '../components/SendersToPay';
 import { UnsentOutcome } from '../components/UnsentOutcome';
 import { usePickupActions } from '../hooks/usePickupActions';
+
+const takesMoney = ({ status }: Pickup) =>
+  status === 'SCHEDULED' || status === 'COMPLETED';
 
 export function PickupDetailScreen({
   navigation,
@@ -29,8 +39,10 @@ export function PickupDetailScreen({
   const { leftBehind, toggle, complete, fail, cancel } = usePickupActions(id);
 
   const shareLabels = useShareLabels();
-  const mayOperate = useCan('operate');
-  const isOpen = mayOperate && pickup?.status === 'SCHEDULED';
+  const isDriver = useCan('drive');
+  const mayOperate = useOperatesAt(summary?.branchId);
+  const mayRecord = mayOperate || isDriver;
+  const isOpen = mayRecord && pickup?.status === 'SCHEDULED';
   const mayRetry = mayOperate && Boolean(pickup?.unscheduledShipmentIds.length);
   const stops = pickup?.stops ?? [];
   const stopOf = new Map(
@@ -56,7 +68,10 @@ export function PickupDetailScreen({
           pickup?.missedShipmentIds.includes(shipment.id) && 'Left behind'
         }
         pill={<ShipmentStatusPill shipment={shipment} />}
-        onPress={() => navigation.push('ShipmentDetail', { id: shipment.id })}
+        onPress={
+          !isDriver &&
+          (() => navigation.push('ShipmentDetail', { id: shipment.id }))
+        }
       />
     );
 
@@ -102,15 +117,17 @@ export function PickupDetailScreen({
             onPress: () =>
               shareLabels({ shipmentIds: shipments.map(one => one.id) }),
           },
-        isOpen && {
-          label: 'Reschedule or edit',
-          onPress: () => navigation.navigate('PickupForm', { id }),
-        },
-        isOpen && {
-          label: 'Cancel pickup',
-          destructive: true,
-          onPress: () => cancel(pickup),
-        },
+        mayOperate &&
+          isOpen && {
+            label: 'Reschedule or edit',
+            onPress: () => navigation.navigate('PickupForm', { id }),
+          },
+        mayOperate &&
+          isOpen && {
+            label: 'Cancel pickup',
+            destructive: true,
+            onPress: () => cancel(pickup),
+          },
       ]}
       items={pickup && shipments}
       sectionOf={
@@ -121,7 +138,10 @@ export function PickupDetailScreen({
       keyOf={shipment => shipment.id}
       renderItem={renderShipment}
       listTitle={isOpen ? 'To collect' : 'Shipments'}
-      listNote={isOpen && 'Untick whatever the driver left behind.'}
+      listNote={
+        isOpen &&
+        `Untick whatever ${isDriver ? 'you leave' : 'the driver left'} behind.`
+      }
       empty={{
         icon: 'package-variant-closed-remove',
         title: 'Nothing left to collect',
@@ -131,6 +151,12 @@ export function PickupDetailScreen({
     >
       {unsent && <UnsentOutcome item={unsent} />}
       {summary && <PickupFacts pickup={summary} />}
+      {mayRecord && pickup && takesMoney(pickup) && (
+        <SendersToPay
+          pickup={pickup}
+          leftBehind={isOpen ? leftBehind : new Set(pickup.missedShipmentIds)}
+        />
+      )}
     </ListScreen>
   );
 }

@@ -20,18 +20,10 @@ import { type ScreenProps, useAppNavigation } from '@app/navigation';
 
 import { PickupPill } from '../components/PickupPill';
 import { usePickupList } from '../hooks/usePickupList';
+import { titleOfPickup } from '../wording';
 
 interface Props extends Partial<ListScreenProps<PickupSummary>> {
   query: PickupFilters & { q?: string };
-}
-
-function titleOf({
-  customerNames: [first, ...others],
-  address,
-}: PickupSummary) {
-  return others.length > 0
-    ? `${first} and ${others.length} more`
-    : (first ?? address);
 }
 
 function PickupList({ query, ...screen }: Props) {
@@ -69,7 +61,7 @@ function PickupList({ query, ...screen }: Props) {
       sectionOf={sectionOf}
       renderItem={pickup => (
         <Row
-          title={titleOf(pickup)}
+          title={titleOfPickup(pickup)}
           subtitle={subtitleOf(pickup)}
           pill={<PickupPill pickup={pickup} />}
           onPress={() => navigation.push('PickupDetail', { id: pickup.id })}

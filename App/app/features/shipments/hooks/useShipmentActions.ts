@@ -3,7 +3,7 @@ import { useState } from 'react';
 import { type ShipmentAction, shipmentActions } from '@haulbook/data';
 
 import type { Action } from '@app/components';
-import { useCan, useMe, useShareFile } from '@app/data';
+import { useCan, useLimits, useMe, useShareFile } from '@app/data';
 import { useFindPieces } from '@app/features/dock';
 import { useInvoiceShipment } from '@app/features/documents';
 import { useExceptionActions } from '@app/features/exceptions';
@@ -84,7 +84,7 @@ export function useShipmentActions(shipment: ShownShipment) {
       onPress: () => invoiceShipment(shipment),
     };
 
-  const { main, others } = shipmentActions(shipment, useMe().role);
+  const { main, others } = shipmentActions(shipment, useMe().role, useLimits());
   const offered = others.filter(
     name => !unsentBooking || !ONCE_SAVED.includes(name),
   );

@@ -11,22 +11,31 @@ const withBody = (item: Event, changes: Partial<Event['input']['body']>) => ({
   input: { ...item.input, body: { ...item.input.body, ...changes } },
 });
 
-async function saveAsNote(item: Event, { read, submit }: MendTools) {
+/** A driver reads a shipment only as a stop of their run. */
+async function statusNow({ input }: Event, { can, read }: MendTools) {
+  const { id, body } = input;
+  if (!can('drive') || !body.runId)
+    return (await read('getShipment', { id })).status;
+  const { stops } = await read('getDeliveryRun', { id: body.runId });
+  return stops.find(stop => stop.id === id)?.status ?? body.expectedStatus;
+}
+
+async function saveAsNote(item: Event, tools: MendTools) {
   const { status, receiverName } = item.input.body;
-  const shipment = await read('getShipment', { id: item.input.id });
+  const expectedStatus = await statusNow(item, tools);
   const parts = [
     status && `Reported as ${SHIPMENT_STATUS_LABELS[status].toLowerCase()}`,
     receiverName && `Received by ${receiverName}`,
     noteOfEvent(item.input.body),
   ];
-  return submit(
+  return tools.submit(
     withBody(item, {
       status: null,
       receiverName: null,
       attempt: null,
       signature: null,
       runId: null,
-      expectedStatus: shipment.status,
+      expectedStatus,
       note: parts.filter(Boolean).join('. '),
     }),
   );

@@ -1,11 +1,14 @@
-import { type Invite, ROLE_LABELS } from '@haulbook/data';
+import type { Invite } from '@haulbook/data';
 
 import { Group, Row, useFormat } from '@app/components';
 import { useConfirmation, useWholeList } from '@app/data';
 
+import { useStandingWords } from '../hooks/useStandingWords';
+
 export function OpenInvites() {
   const format = useFormat();
   const { items } = useWholeList('listInvites', {});
+  const wordsOf = useStandingWords();
   const revokeInvite = useConfirmation('revokeInvite');
   const revoke = (invite: Invite) =>
     revokeInvite(invite, ({ email }) => ({
@@ -25,7 +28,7 @@ export function OpenInvites() {
         <Row
           key={invite.id}
           title={invite.email}
-          subtitle={`${ROLE_LABELS[invite.role]} · Expires ${format.dayOf(invite.expiresAt)}`}
+          subtitle={`${wordsOf(invite)} · Expires ${format.dayOf(invite.expiresAt)}`}
           actions={[
             {
               label: 'Revoke',

@@ -1,6 +1,11 @@
 import { useState } from 'react';
 
-import { INVITE_DAYS, inviteInput, ROLE_LABELS } from '@haulbook/data';
+import {
+  INVITE_DAYS,
+  inviteInput,
+  mayHaveLimits,
+  NO_LIMITS,
+} from '@haulbook/data';
 
 import {
   FormScreen,
@@ -12,19 +17,29 @@ import {
 import { type Answer, useAction, useForm } from '@app/data';
 import type { ScreenProps } from '@app/navigation';
 
+import { LimitFields } from '../components/LimitFields';
 import { RoleChoice } from '../components/RoleChoice';
 import { SecretLink } from '../components/SecretLink';
+import { useStandingWords } from '../hooks/useStandingWords';
 
 export function InviteFormScreen({ navigation }: ScreenProps<'InviteForm'>) {
   const createInvite = useAction('createInvite');
   const [invite, setInvite] = useState<Answer<'createInvite'>>();
   const form = useForm(inviteInput, {
     draft: 'invite',
-    defaultValues: { email: '', role: 'OPS' },
+    defaultValues: { email: '', role: 'OPS', ...NO_LIMITS },
     // With no key: a second invite for an address replaces the first.
-    onSubmit: async body => setInvite(await createInvite({ body })),
+    onSubmit: async values => {
+      const body = mayHaveLimits(values.role)
+        ? values
+        : { ...values, ...NO_LIMITS };
+      setInvite(await createInvite({ body }));
+    },
   });
   const role = useField({ control: form.control, name: 'role' });
+  const driver = useField({ control: form.control, name: 'driver' });
+  const branchIds = useField({ control: form.control, name: 'branchIds' });
+  const wordsOf = useStandingWords();
 
   if (invite) {
     return (
@@ -36,7 +51,7 @@ export function InviteFormScreen({ navigation }: ScreenProps<'InviteForm'>) {
         <SecretLink
           title={`Send to ${invite.email}`}
           url={invite.url}
-          note={`Whoever opens it first joins as ${ROLE_LABELS[invite.role]}. It works for ${INVITE_DAYS} days, and is shown only now.`}
+          note={`Whoever opens it first joins as ${wordsOf(invite)}. It works for ${INVITE_DAYS} days, and is shown only now.`}
         />
       </Screen>
     );
@@ -55,6 +70,13 @@ export function InviteFormScreen({ navigation }: ScreenProps<'InviteForm'>) {
         />
       </Group>
       <RoleChoice value={form.getValues('role')} onChange={role.onChange} />
+      {mayHaveLimits(form.getValues('role')) && (
+        <LimitFields
+          value={form.getValues()}
+          onDriver={driver.onChange}
+          onBranches={branchIds.onChange}
+        />
+      )}
     </FormScreen>
   );
 }

@@ -1,6 +1,6 @@
 import { useState } from 'react';
 
-import { RESET_LINK_HOURS, ROLE_LABELS } from '@haulbook/data';
+import { hasLimits, mayHaveLimits, RESET_LINK_HOURS } from '@haulbook/data';
 
 import { Button, Group, Pill, Row, Screen, Text } from '@app/components';
 import { useMe, useRead } from '@app/data';
@@ -9,13 +9,18 @@ import type { ScreenProps } from '@app/navigation';
 import { RoleChoice } from '../components/RoleChoice';
 import { SecretLink } from '../components/SecretLink';
 import { useMemberActions } from '../hooks/useMemberActions';
+import { useStandingWords } from '../hooks/useStandingWords';
 import { DEPARTURE_LABELS } from '../words';
 
-export function MemberDetailScreen({ route }: ScreenProps<'MemberDetail'>) {
+export function MemberDetailScreen({
+  route,
+  navigation,
+}: ScreenProps<'MemberDetail'>) {
   const { user } = useMe();
   const { data: member, state } = useRead('getMember', { id: route.params.id });
   const { changeRole, remove, restore, signOut, makeResetLink } =
     useMemberActions();
+  const wordsOf = useStandingWords();
   const [resetUrl, setResetUrl] = useState<string>();
   if (!member) return <Screen state={state} />;
   const { name, email, departure } = member;
@@ -32,7 +37,7 @@ export function MemberDetailScreen({ route }: ScreenProps<'MemberDetail'>) {
         {departure === 'REMOVED' ? (
           <Button
             kind="tinted"
-            label={`Restore as ${ROLE_LABELS[member.role]}`}
+            label={`Restore as ${wordsOf(member)}`}
             onPress={() => restore(member)}
           />
         ) : (
@@ -49,6 +54,19 @@ export function MemberDetailScreen({ route }: ScreenProps<'MemberDetail'>) {
         value={member.role}
         onChange={role => changeRole(member, role)}
       />
+      {mayHaveLimits(member.role) && (
+        <Group>
+          <Row
+            title="Limits"
+            subtitle="To branches, or to a driver’s own work"
+            value={hasLimits(member) ? wordsOf(member) : 'None'}
+            valueTone="muted"
+            onPress={() =>
+              navigation.navigate('MemberLimits', { id: member.id })
+            }
+          />
+        </Group>
+      )}
       {resetUrl && (
         <SecretLink
           title="Password reset link"

@@ -1,15 +1,15 @@
-import { ROLE_LABELS } from '@haulbook/data';
-
 import { Group, ListScreen, Row } from '@app/components';
 import { useMe, useWholeList } from '@app/data';
 import type { ScreenProps } from '@app/navigation';
 
 import { OpenInvites } from '../components/OpenInvites';
+import { useStandingWords } from '../hooks/useStandingWords';
 import { DEPARTURE_LABELS } from '../words';
 
 export function StaffScreen({ navigation }: ScreenProps<'Staff'>) {
   const { user } = useMe();
   const { items, state } = useWholeList('listMembers', {});
+  const wordsOf = useStandingWords();
   const members = items
     ?.slice()
     .sort(
@@ -23,11 +23,11 @@ export function StaffScreen({ navigation }: ScreenProps<'Staff'>) {
       items={members}
       keyOf={member => member.id}
       sectionOf={member => (member.active ? 'Members' : 'Former members')}
-      renderItem={({ id, userId, name, email, role, departure }) => (
+      renderItem={({ id, userId, name, email, departure, ...standing }) => (
         <Row
           title={userId === user.id ? `${name} (you)` : name}
           subtitle={email}
-          value={departure ? DEPARTURE_LABELS[departure] : ROLE_LABELS[role]}
+          value={departure ? DEPARTURE_LABELS[departure] : wordsOf(standing)}
           valueTone="muted"
           onPress={() => navigation.push('MemberDetail', { id })}
         />

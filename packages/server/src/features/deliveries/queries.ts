@@ -131,21 +131,24 @@ export async function listDrivers(
       can(member.role, 'operate') &&
       (!query.branchId || worksAt(limitsOf(member), query.branchId)),
   );
+  const entryOf = ({ id, name, driver }: (typeof staff)[number]): Driver => ({
+    driverName: name,
+    memberId: id,
+    vehicleNo: '',
+    driver: driver === 1,
+  });
   const drivers: Driver[] = [
-    ...runs
-      .filter(
-        run => !run.memberId || staff.some(one => one.id === run.memberId),
-      )
-      .map(({ driverName, memberId, vehicleNo }) => ({
-        driverName,
-        memberId,
-        vehicleNo,
-      })),
-    ...staff.map(({ id, name }) => ({
-      driverName: name,
-      memberId: id,
-      vehicleNo: '',
-    })),
+    ...runs.flatMap(({ driverName, memberId, vehicleNo }) => {
+      // A name that was typed before its owner joined is now theirs.
+      const member = staff.find(({ id, name }) =>
+        memberId
+          ? id === memberId
+          : foldForSearch(name) === foldForSearch(driverName),
+      );
+      if (member) return { ...entryOf(member), driverName, vehicleNo };
+      return memberId ? [] : { driverName, memberId, vehicleNo, driver: false };
+    }),
+    ...staff.map(entryOf),
   ];
   return {
     items: uniqBy(

@@ -1,6 +1,6 @@
 import { compact, noop, uniq } from 'es-toolkit';
 
-import { Refusal, worksAt } from '@haulbook/data';
+import { branchesOfShipment, Refusal, worksAt } from '@haulbook/data';
 
 import type { ShipmentRow, Store } from '../../db';
 
@@ -32,19 +32,13 @@ export async function requireEachBranch(store: Store, branchIds: BranchId[]) {
     await requireBranch(store, branchId);
 }
 
-/** The branch that has a shipment or, on the road, the two ends of its trip. */
-export async function branchesHolding(store: Store, row: ShipmentRow) {
-  if (row.currentBranchId) return [row.currentBranchId];
-  const trip = await store.find('manifests', row.manifestId ?? '');
-  return [trip?.originBranchId, trip?.destBranchId];
+export async function loadBranchesOf(store: Store, row: ShipmentRow) {
+  const tripId = !row.currentBranchId && row.manifestId;
+  return branchesOfShipment(
+    row,
+    tripId ? await store.find('manifests', tripId) : null,
+  );
 }
-
-/** Every branch that has a part in a shipment. */
-export const branchesInvolved = async (store: Store, row: ShipmentRow) => [
-  row.originBranchId,
-  ...(await branchesHolding(store, row)),
-  row.destBranchId,
-];
 
 /** For a list, whose own query leaves out what the user may not see. */
 export const FILTERED = { checkBranch: noop, isAssigned: () => true };

@@ -4,8 +4,8 @@ import { findCustody, seesCashHolder } from '../cash';
 
 import { isOnOwnRound } from './assignments';
 import {
-  branchesInvolved,
   FILTERED,
+  loadBranchesOf,
   otherBranch,
   requireBranch,
   requireEachBranch,
@@ -20,7 +20,8 @@ const paymentOf = (store: Store, id: string) =>
 /** Cash for a booking that was discarded belongs to no branch, and must still reach the books. */
 async function checkCounter(store: Store, shipmentId?: string | null) {
   const row = await store.find('shipments', shipmentId ?? '');
-  if (row) await requireBranch(store, ...(await branchesInvolved(store, row)));
+  if (row)
+    await requireBranch(store, ...(await loadBranchesOf(store, row)).involved);
 }
 
 export const cashRules = {

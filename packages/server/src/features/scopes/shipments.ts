@@ -11,22 +11,16 @@ import { branchOf } from '../exceptions';
 import { positionOf } from '../shipments';
 
 import { isOnOwnRound } from './assignments';
-import {
-  branchesHolding,
-  branchesInvolved,
-  requireBranch,
-  requireEachBranch,
-} from './branches';
+import { loadBranchesOf, requireBranch, requireEachBranch } from './branches';
 
 const shipmentOf = (store: Store, id: string) =>
   store.get('shipments', id, 'Shipment');
 
-/** The branch that booked a shipment answers for it, as does the one that has it. */
-async function checkOwnShipment(store: Store, id: string) {
-  const row = await shipmentOf(store, id);
-  const holders = await branchesHolding(store, row);
-  await requireBranch(store, row.originBranchId, ...holders);
-}
+const branchesOf = async (store: Store, id: string) =>
+  loadBranchesOf(store, await shipmentOf(store, id));
+
+const checkOwnShipment = async (store: Store, id: string) =>
+  requireBranch(store, ...(await branchesOf(store, id)).answerable);
 
 async function branchesOfEvent(
   store: Store,
@@ -36,14 +30,13 @@ async function branchesOfEvent(
   const stop = await findStopOfEvent(store, row, event);
   if (stop) return [stop.run.branchId];
   const { status, expectedStatus, branchId } = event;
+  const { holding, answerable, involved } = await loadBranchesOf(store, row);
   // A move that someone else overtook changes nothing, and is told why.
   const isOnlyNote = !status && !outcomeOfEvent(event);
-  if (isOnlyNote || row.status !== expectedStatus)
-    return branchesInvolved(store, row);
+  if (isOnlyNote || row.status !== expectedStatus) return involved;
   if (status && moveNamesBranch(positionOf(row), status))
     return [await branchOf(store, row, branchId)];
-  const holders = await branchesHolding(store, row);
-  return status === 'CANCELLED' ? [row.originBranchId, ...holders] : holders;
+  return status === 'CANCELLED' ? answerable : holding;
 }
 
 export const shipmentRules = {
@@ -79,15 +72,14 @@ export const shipmentRules = {
       // Wherever it was seen, since the mark may sync after the parcel has moved on.
       const seenAt = branchId
         ? [branchId]
-        : await branchesInvolved(store, await shipmentOf(store, id));
+        : (await branchesOf(store, id)).involved;
       await requireBranch(store, ...seenAt);
     },
     isAssigned: (store, { id }, memberId) => isOnOwnRound(store, id, memberId),
   },
   markLost: {
     async checkBranch(store, { id }) {
-      const row = await shipmentOf(store, id);
-      await requireBranch(store, ...(await branchesHolding(store, row)));
+      await requireBranch(store, ...(await branchesOf(store, id)).holding);
     },
   },
   markFound: {
@@ -101,9 +93,8 @@ export const shipmentRules = {
   },
   settleException: {
     async checkBranch(store, { id, body: { exceptionId } }) {
-      const row = await shipmentOf(store, id);
       const exception = await store.find('shipmentExceptions', exceptionId);
-      const involved = await branchesInvolved(store, row);
+      const { involved } = await branchesOf(store, id);
       await requireBranch(store, exception?.branchId, ...involved);
     },
   },

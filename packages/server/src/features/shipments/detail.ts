@@ -73,7 +73,10 @@ async function linksOf(store: Store, row: ShipmentRow) {
     ),
     sheet: sheet && { id: sheet.id, number: sheetNumber(sheet.serial) },
     manifest: await follow(row.manifestId, id =>
-      store.from('manifests').select(['id', 'number']).where('id', '=', id),
+      store
+        .from('manifests')
+        .select(['id', 'number', 'originBranchId', 'destBranchId'])
+        .where('id', '=', id),
     ),
     run: run && { id: run.id, number: runNumber(run.serial) },
     returnOf: await follow(row.returnOfId, shipment),

@@ -1,0 +1,1 @@
+export { TodaySection } from './screens/TodaySection';

@@ -1,0 +1,2 @@
+/** For a screen that a driver opens too. */
+export const ANY_MEMBER = ['readOperations', 'drive'] as const;
