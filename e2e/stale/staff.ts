@@ -16,6 +16,23 @@ async function openMember({ firm, signIn }, role) {
 export const rows = [
   {
     route: 'updateMember',
+    file: 'staff/screens/MemberLimitsScreen.tsx',
+    title: 'a branch that a colleague adds is kept',
+    async open({ page, ...rest }) {
+      const { DEL, BOM } = rest.firm;
+      const { update, read } = await openMember(rest, 'OPS');
+      await press(page, /^Limits/);
+      await checkbox(page, 'Delhi').click();
+      return {
+        change: () => update({ branchIds: [BOM.id] }),
+        finish: () => press(page, /^Save$/),
+        isSaved: async () =>
+          (await read()).branchIds.join() === [DEL.id, BOM.id].sort().join(),
+      };
+    },
+  },
+  {
+    route: 'updateMember',
     file,
     title: 'an invite that the demotion would end is asked about',
     async open({ page, ...rest }) {
@@ -105,6 +122,7 @@ export const rows = [
 
 export const ownQuestions = [
   'auth/hooks/useSignIn.ts',
+  'pickups/components/SendersToPay.tsx',
   'staff/components/DeleteAccountSheet.tsx',
   'staff/screens/AccountScreen.tsx',
   'sync/hooks/useMendActions.ts',

@@ -8,7 +8,7 @@ export const branchRoutes = defineRoutes({
     path: '/branches',
     summary: 'List branches by code',
     permission: 'readOperations',
-    scope: 'everyone',
+    scope: 'firm',
     query: listQuery,
     response: pageOf(branchSchema),
   },
@@ -17,7 +17,7 @@ export const branchRoutes = defineRoutes({
     path: '/branches/:id',
     summary: 'Read a branch',
     permission: 'readOperations',
-    scope: 'everyone',
+    scope: 'firm',
     response: branchSchema,
   },
   createBranch: {

@@ -6,6 +6,7 @@ import { BranchListScreen } from './screens/BranchListScreen';
 export { BranchField } from './components/BranchField';
 export { BranchFilter } from './components/BranchFilter';
 export { HomeBranchRow } from './components/HomeBranchRow';
+export { useAskWhere } from './hooks/useAskWhere';
 export { branchLabel, useBranches, useHomeBranch } from './hooks/useBranches';
 
 declare global {

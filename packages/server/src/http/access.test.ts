@@ -155,7 +155,7 @@ describe('a driver', () => {
     const { status, body } = await idle.raw[name](request);
     const isList = DRIVERS_LISTS.includes(name);
     expect(status).toBe(isList || FOR_EVERY_DRIVER.includes(name) ? 200 : 403);
-    expect(body.items?.length > 0).toBe(name === 'listBranches');
+    expect(body.items ?? []).toEqual([]);
   });
 });
 

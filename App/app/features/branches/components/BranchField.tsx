@@ -1,6 +1,9 @@
 import { type FieldValues, useWatch } from 'react-hook-form';
 
+import { worksAt } from '@haulbook/data';
+
 import { type FieldProps, SelectField } from '@app/components';
+import { useLimits } from '@app/data';
 
 import { branchLabel, useBranches } from '../hooks/useBranches';
 
@@ -10,20 +13,25 @@ interface Props<Values extends FieldValues, Output> extends FieldProps<
 > {
   /** The label of a choice that empties the field. */
   none?: string;
+  /** Offers only the branches at which the user may act. */
+  own?: boolean;
   onChange?: (branchId: string) => void;
 }
 
-export function BranchField<Values extends FieldValues, Output>(
-  props: Props<Values, Output>,
-) {
+export function BranchField<Values extends FieldValues, Output>({
+  own,
+  ...props
+}: Props<Values, Output>) {
   const { everyBranch, branchOf, state } = useBranches();
+  const limits = useLimits();
   const chosenId: string = useWatch({
     control: props.control,
     name: props.name,
   });
   // A closed branch stays in a field that holds it, as a draft's or an old rate's may.
   const branches = everyBranch.filter(
-    branch => !branch.closed || branch.id === chosenId,
+    ({ id, closed }) =>
+      id === chosenId || (!closed && (!own || worksAt(limits, id))),
   );
   const hint = branchOf(chosenId)?.closed ? 'It takes no new work' : props.hint;
   return (

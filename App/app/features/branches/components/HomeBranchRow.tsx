@@ -1,9 +1,15 @@
 import { dialogs, Row } from '@app/components';
 
-import { branchLabel, useBranches, useHomeBranch } from '../hooks/useBranches';
+import {
+  branchLabel,
+  useBranches,
+  useHomeBranch,
+  useOwnBranches,
+} from '../hooks/useBranches';
 
 export function HomeBranchRow() {
-  const { branches, branchOf } = useBranches();
+  const { branchOf } = useBranches();
+  const branches = useOwnBranches();
   const [homeId, setHomeId] = useHomeBranch();
   const home = branchOf(homeId);
   const choose = () =>

@@ -1,8 +1,8 @@
 import { useEffect, useMemo } from 'react';
 
-import type { Branch } from '@haulbook/data';
+import { type Branch, worksAt } from '@haulbook/data';
 
-import { usePreference, useWholeList } from '@app/data';
+import { useLimits, usePreference, useWholeList } from '@app/data';
 
 const NONE: Branch[] = [];
 
@@ -31,11 +31,20 @@ export function useBranches() {
   return { branches, everyBranch, branchOf, state };
 }
 
+/** The open branches at which this user may act. */
+export function useOwnBranches() {
+  const limits = useLimits();
+  return useBranches().branches.filter(({ id }) => worksAt(limits, id));
+}
+
 /** The id of the branch where this user works, which forms start from. */
 export function useHomeBranch() {
-  const { branches, branchOf } = useBranches();
+  const { branchOf } = useBranches();
+  const branches = useOwnBranches();
+  const limits = useLimits();
   const [stored, remember] = usePreference<string>('homeBranch');
-  const remembered = branchOf(stored)?.closed ? undefined : stored;
+  const isUsable = !branchOf(stored)?.closed && worksAt(limits, stored);
+  const remembered = isUsable ? stored : undefined;
   const only = branches.length === 1 ? branches[0]?.id : undefined;
   // Remembered too, so that it stays the user's when a second branch opens.
   useEffect(() => {

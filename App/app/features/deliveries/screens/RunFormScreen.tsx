@@ -101,7 +101,9 @@ function RunForm({ run }: { run?: DeliveryRun }) {
   return (
     <FormScreen title={run ? `Edit ${run.number}` : 'New Run'} form={form}>
       <Group>
-        {!run && <BranchField control={control} name="branchId" label="From" />}
+        {!run && (
+          <BranchField control={control} name="branchId" label="From" own />
+        )}
         <TextField
           control={control}
           name="driverName"

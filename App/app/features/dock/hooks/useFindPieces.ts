@@ -9,7 +9,7 @@ import {
 
 import { dialogs, dotted } from '@app/components';
 import { useSubmit } from '@app/data';
-import { branchLabel, useBranches } from '@app/features/branches';
+import { useAskWhere } from '@app/features/branches';
 
 type Short = Pick<ShipmentBrief, 'id' | 'waybill' | 'pieces'>;
 
@@ -17,7 +17,7 @@ const MOST_OFFERED = 6;
 
 /** "Found…" for a short shipment of several pieces, which moves only once they are together. */
 export function useFindPieces() {
-  const { branches } = useBranches();
+  const askWhere = useAskWhere();
   const submit = useSubmit('findPieces');
 
   function askHowMany({ id, waybill, pieces: all }: Short, branch: Branch) {
@@ -62,11 +62,5 @@ export function useFindPieces() {
   }
 
   return (shipment: Short) =>
-    dialogs.menu({
-      title: 'Where was it found?',
-      items: branches.map(branch => ({
-        label: branchLabel(branch),
-        onPress: () => askHowMany(shipment, branch),
-      })),
-    });
+    askWhere('Where was it found?', branch => askHowMany(shipment, branch));
 }

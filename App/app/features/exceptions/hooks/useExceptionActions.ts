@@ -8,9 +8,9 @@ import {
   type ShipmentSummary,
 } from '@haulbook/data';
 
-import { type Action, dialogs, useFormat } from '@app/components';
+import { type Action, useFormat } from '@app/components';
 import { useConfirmation } from '@app/data';
-import { branchLabel, useBranches } from '@app/features/branches';
+import { useAskWhere } from '@app/features/branches';
 
 import { useMarkLost } from './useMarkLost';
 import { useReportDamage } from './useReportDamage';
@@ -18,7 +18,7 @@ import { useReportDamage } from './useReportDamage';
 /** What can go wrong with a shipment, and the ways back, as actions of its screen. */
 export function useExceptionActions(shipment: ShipmentSummary) {
   const { money } = useFormat();
-  const { branches } = useBranches();
+  const askWhere = useAskWhere();
   const reportDamage = useReportDamage();
   const markLost = useMarkLost();
   const confirmFound = useConfirmation('markFound');
@@ -35,15 +35,6 @@ export function useExceptionActions(shipment: ShipmentSummary) {
       askFirst: branchId ? false : undefined,
       body: { branchId },
     }));
-
-  const askWhere = () =>
-    dialogs.menu({
-      title: 'Where was it found?',
-      items: branches.map(branch => ({
-        label: branchLabel(branch),
-        onPress: () => markFound(branch.id),
-      })),
-    });
 
   const close = () =>
     confirmClose(shipment, current => ({
@@ -69,7 +60,10 @@ export function useExceptionActions(shipment: ShipmentSummary) {
     },
     recover: {
       label: 'Found…',
-      onPress: () => (isOnTheRoad(shipment) ? markFound() : askWhere()),
+      onPress: () =>
+        isOnTheRoad(shipment)
+          ? markFound()
+          : askWhere('Where was it found?', ({ id }) => markFound(id)),
     },
     closeReturned: { label: 'Close with no return…', onPress: close },
   } satisfies Record<string, Action>;

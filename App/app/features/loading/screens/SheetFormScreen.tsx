@@ -80,6 +80,7 @@ function SheetForm({ sheet, after, before }: Props) {
           control={control}
           name="branchId"
           label="From"
+          own
           disabled={isLoaded}
         />
         <BranchField

@@ -63,7 +63,7 @@ export function SendersToPay({ pickup, leftBehind }: Props) {
   }
 
   return (
-    <Group title="To pay">
+    <Group title="The sender pays">
       {senders.map(sender => (
         <Row
           key={sender.dues[0]?.shipmentId}

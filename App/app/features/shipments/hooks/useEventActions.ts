@@ -12,7 +12,7 @@ import {
 
 import { type Action, dialogs, useFormat } from '@app/components';
 import { useOrg, useQueuedConfirmation, useSubmit } from '@app/data';
-import { branchLabel, useBranches } from '@app/features/branches';
+import { useAskWhere } from '@app/features/branches';
 
 import { moneyNotices } from '../money-notices';
 import type { ShownShipment } from '../unsent';
@@ -22,7 +22,7 @@ type Details = Pick<ShipmentEventInput, 'note' | 'receiverName' | 'branchId'>;
 /** The actions that write to a shipment's timeline. They all work offline. */
 export function useEventActions(shipment: ShownShipment) {
   const format = useFormat();
-  const { branches } = useBranches();
+  const askWhere = useAskWhere();
   const org = useOrg();
   const submit = useSubmit('addShipmentEvent');
   const confirm = useQueuedConfirmation('addShipmentEvent');
@@ -91,15 +91,6 @@ export function useEventActions(shipment: ShownShipment) {
       summary: summaryOf(action),
     }));
 
-  const askWhere = (title: string, onChosen: (branchId: string) => unknown) =>
-    dialogs.menu({
-      title,
-      items: branches.map(branch => ({
-        label: branchLabel(branch),
-        onPress: () => onChosen(branch.id),
-      })),
-    });
-
   const askToReturn = (branchId?: string) =>
     askReason('return', 'Return this shipment?', 'Mark returned', branchId);
 
@@ -128,7 +119,7 @@ export function useEventActions(shipment: ShownShipment) {
     found: {
       label: 'Found…',
       onPress: () =>
-        askWhere('Where was it found?', branchId =>
+        askWhere('Where was it found?', ({ id: branchId }) =>
           move('found', { branchId, note: 'Found' }),
         ),
     },
@@ -160,7 +151,9 @@ export function useEventActions(shipment: ShownShipment) {
       destructive: true,
       onPress: () =>
         shipment.short
-          ? askWhere('Where does its return start?', askToReturn)
+          ? askWhere('Where does its return start?', branch =>
+              askToReturn(branch.id),
+            )
           : askToReturn(),
     },
     cancel: {

@@ -97,7 +97,7 @@ function LoadedForm({ title, start, ...screen }: Props) {
         offersRecent={!saved}
       />
       <Group title="Route and service">
-        <BranchField {...bind('originBranchId')} label="From" />
+        <BranchField {...bind('originBranchId')} label="From" own />
         <DestinationField {...bind('destBranchId')} />
         <SelectField
           {...bind('serviceType')}

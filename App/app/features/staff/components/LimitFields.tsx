@@ -12,8 +12,10 @@ interface Props {
 }
 
 export function LimitFields({ value, onDriver, onBranches }: Props) {
-  const { branches } = useBranches();
   const { driver = false, branchIds = [] } = value;
+  const branches = useBranches().everyBranch.filter(
+    ({ id, closed }) => !closed || branchIds.includes(id),
+  );
   return (
     <>
       <Group footer="A driver sees only their own runs and pickups, and records outcomes and cash there.">

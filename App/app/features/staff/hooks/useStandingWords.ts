@@ -4,9 +4,9 @@ import { useBranches } from '@app/features/branches';
 
 /** Puts a role and its limits in words, such as "Driver at DEL, BOM". */
 export function useStandingWords() {
-  const { branches } = useBranches();
+  const { everyBranch } = useBranches();
   return ({ role, driver, branchIds }: { role: Role } & WorkLimits) => {
-    const codes = branches
+    const codes = everyBranch
       .filter(({ id }) => branchIds.includes(id))
       .map(({ code }) => code);
     const name = driver ? 'Driver' : ROLE_LABELS[role];

@@ -31,7 +31,7 @@ export interface StoredImport extends InOrganisation, RowCounts {
   done: number;
   savedCount: number;
   /** Who uploaded it. */
-  userId?: string | null;
+  userId: string | null;
   createdAt: Instant;
 }
 

@@ -1,11 +1,9 @@
 import {
   type Api,
   believedEventTime,
-  can,
   conflict,
   EMPTY_RUN_MESSAGE,
   foldForSearch,
-  invalid,
   type RouteRequest,
   runNumber,
   type RunStatus,
@@ -20,7 +18,7 @@ import {
   handInRunCash,
   requireNoteOnDifference,
 } from '../cash';
-import { alreadyMoved } from '../dock';
+import { alreadyMoved, requireDriver } from '../dock';
 import { noteShipments } from '../shipments';
 
 import { getDeliveryRun, getRunRow, getRunTally } from './queries';
@@ -48,14 +46,6 @@ async function requireRun(store: Store, id: string, ...statuses: RunStatus[]) {
   return run;
 }
 
-async function checkDriver(store: Store, memberId?: string | null) {
-  if (!memberId) return;
-  const { active, role } = await store.get('members', memberId, 'Member');
-  if (!active || !can(role, 'operate')) {
-    throw invalid('memberId', 'Choose an active admin or member of Operations');
-  }
-}
-
 const searchTextOf = ({
   serial,
   driverName,
@@ -70,7 +60,7 @@ export async function createDeliveryRun(
   { body }: RouteRequest<Api['createDeliveryRun']>,
 ) {
   await requireOpenBranches(store, { branchId: body.branchId });
-  await checkDriver(store, body.memberId);
+  await requireDriver(store, body.memberId, body.branchId);
   const named = {
     serial: await store.takeSerial('nextRunNo'),
     driverName: body.driverName,
@@ -108,7 +98,8 @@ export async function updateDeliveryRun(
   { id, body }: RouteRequest<Api['updateDeliveryRun']>,
 ) {
   const run = await requireRun(store, id, 'OPEN', 'OUT');
-  if (body.memberId !== run.memberId) await checkDriver(store, body.memberId);
+  if (body.memberId !== run.memberId)
+    await requireDriver(store, body.memberId, run.branchId);
   const named = {
     serial: run.serial,
     driverName: body.driverName ?? run.driverName,

@@ -27,6 +27,8 @@ export type Source = Pick<
 
 async function soleBranchId(store: Store, kind: ImportKind) {
   if (kind !== 'BOOKINGS') return undefined;
+  const [own, other] = store.user.limits?.branchIds ?? [];
+  if (own) return other ? undefined : own;
   const [only, another] = await store
     .from('branches')
     .select('id')

@@ -69,6 +69,7 @@ export async function createImport(
     ...preview.columns,
     revision: 1,
     savedCount: 0,
+    userId: store.user.id,
     createdAt: store.now,
   });
   for (const part of ['sheet', 'settings'] as const)

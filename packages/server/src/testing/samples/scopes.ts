@@ -34,11 +34,7 @@ export const BRANCH_ACCESS = {
 export const WRITES_AT_ANY_BRANCH = ['createParty'];
 
 /** What any driver may read. */
-export const FOR_EVERY_DRIVER = [
-  'getOrganisation',
-  'listBranches',
-  'getBranch',
-];
+export const FOR_EVERY_DRIVER = ['getOrganisation'];
 
 /** The lists that show a driver their own work. */
 export const DRIVERS_LISTS = [

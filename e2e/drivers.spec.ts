@@ -1,0 +1,197 @@
+import {
+  addDriver,
+  idsOf,
+  schedulePickup,
+} from '../packages/server/src/testing';
+import {
+  closing,
+  openRun,
+  startRun,
+} from '../packages/server/src/testing/deliveries';
+
+import {
+  button,
+  checkbox,
+  confirm,
+  expect,
+  fillIn,
+  input,
+  press,
+  pressAndConfirm,
+  row,
+  sees,
+  tab,
+  test,
+  text,
+} from './support';
+import { expectAccessible } from './support/accessibility';
+import { atMumbai, driverOf, endStop, TO_PAY } from './support/deliveries';
+import { hasStored } from './support/signal';
+
+const isApi = ({ pathname }) => !pathname.startsWith('/app/');
+
+const cacheOf = page =>
+  page.evaluate(() =>
+    Object.entries(localStorage).filter(([key]) => key.startsWith('cache:')),
+  );
+
+/** The first word of each address that the device keeps an answer to. */
+const keptOn = async page =>
+  [
+    ...new Set((await cacheOf(page)).map(([key]) => /\/([\w-]+)/.exec(key)[1])),
+  ].sort();
+
+const tabsOn = page =>
+  page.getByRole('tablist', { name: 'Main' }).getByRole('tab');
+
+async function withRun(firm, bookings, begin = startRun) {
+  const driver = await addDriver(firm);
+  const shipments = await atMumbai(firm, bookings);
+  const run = await begin(firm, shipments, driverOf(driver));
+  const read = () => firm.admin.getDeliveryRun({ id: run.id });
+  return { driver, shipments, run, read };
+}
+
+test('a driver opens on their run, works it, and their phone keeps nothing else', async ({
+  page,
+  firm,
+  signIn,
+}) => {
+  const { driver, read } = await withRun(firm, [TO_PAY, {}], openRun);
+  const [other] = await atMumbai(firm, [{}]);
+  await startRun(firm, [other]);
+  const refused = [];
+  page.on('response', answer => {
+    if (answer.status() === 403) refused.push(answer.url());
+  });
+
+  await signIn(driver);
+  await expect(tabsOn(page)).toHaveText([/Today$/, /Settings$/]);
+  await pressAndConfirm(page, 'Start run');
+  await sees(page, '0 of 2 done');
+  await expectAccessible(page, 'today');
+  await press(page, 'Next stop');
+  await endStop(page, '1 of 2 done');
+  await press(page, 'Next stop');
+  await endStop(page, '2 of 2 done');
+  await sees(page, 'That was your last stop');
+  await expect(button(page, 'Close the run')).toHaveCount(0);
+  await expect.poll(read).toMatchObject({
+    deliveredCount: 2,
+    cashCollected: '590.00',
+  });
+
+  await tab(page, 'Settings').click();
+  await sees(page, 'Sign out');
+  await expect(text(page, 'Rates')).toHaveCount(0);
+  expect(refused).toEqual([]);
+  expect(await keptOn(page)).toEqual([
+    'cash-holders',
+    'delivery-runs',
+    'pickups',
+  ]);
+  expect((await cacheOf(page)).join()).not.toContain(other.waybill);
+
+  await page.goto(`shipments/${other.id}`);
+  await sees(page, 'Not allowed for your role');
+});
+
+test('a driver’s round survives a restart with no signal, and its shortfall stays in sight', async ({
+  page,
+  firm,
+  signIn,
+}) => {
+  const { driver, run, read } = await withRun(firm, [TO_PAY, {}]);
+  await signIn(driver);
+  await hasStored(page, 'cache:', run.number);
+  await page.route(isApi, call => call.abort());
+  await page.reload();
+  await press(page, 'Next stop');
+  await endStop(page, '1 of 2 done');
+  await page.reload();
+  await sees(page, '1 of 2 done');
+  await page.unroute(isApi);
+  await page.reload();
+  await expect.poll(read).toMatchObject({
+    deliveredCount: 1,
+    cashCollected: '590.00',
+  });
+
+  await firm.admin.closeDeliveryRun(closing(run, '500', 'Fuel'));
+  await sees(page, 'Cash to hand over');
+  await expect(row(page, `Run ${run.number}`)).toContainText('₹90.00');
+});
+
+test('a pickup is sent to a driver, who takes the sender’s money', async ({
+  page,
+  firm,
+  signIn,
+}) => {
+  const driver = await addDriver(firm);
+  const prepaid = await firm.book({ paymentMode: 'PREPAID' });
+  await signIn(firm.admin, `pickups/schedule?shipmentId=${prepaid.id}`);
+  await input(page, 'Driver’s app').selectOption(driver.memberId);
+  await press(page, /^Save$/);
+  await sees(page, 'Uses the app');
+  await schedulePickup(firm.admin, [await firm.book()], {
+    address: '9 Other Street',
+  });
+
+  await signIn(driver);
+  await row(page, 'Lotus Textiles').click();
+  await press(page, 'Collect from Lotus Textiles');
+  await sees(page, 'Take ₹1,180.00 from Lotus Textiles?');
+  await confirm(page, 'Record');
+  await expect(button(page, /^Collect from/)).toHaveCount(0);
+  await pressAndConfirm(page, 'Completed', 'Complete');
+  await expect
+    .poll(() => firm.admin.getShipment({ id: prepaid.id }))
+    .toMatchObject({ status: 'PICKED_UP', collected: '1180.00' });
+
+  await press(page, /^Back/);
+  await expect(row(page, 'Taken outside a run')).toContainText('₹1,180.00');
+  await expect(text(page, '9 Other Street')).toHaveCount(0);
+});
+
+test('a clerk who is made a driver loses the firm’s data at once', async ({
+  page,
+  firm,
+  signIn,
+}) => {
+  const clerk = await firm.addMember('OPS');
+  const [shipment] = await atMumbai(firm, [{}]);
+  const run = await startRun(firm, [shipment]);
+  await signIn(clerk, `shipments/${shipment.id}`);
+  await hasStored(page, 'cache:', 'Northline Carriers');
+  await hasStored(page, 'cache:', run.number);
+
+  await firm.admin.updateMember({ id: clerk.memberId, body: { driver: true } });
+  await sees(page, 'Not allowed for your role');
+  await tab(page, 'Today').click();
+  await sees(page, 'Nothing for you yet');
+  await expect
+    .poll(async () => (await cacheOf(page)).join())
+    .not.toMatch(/Lotus|Northline|Chennai|DEL0/);
+});
+
+test('an admin invites a driver, and limits a clerk to a branch', async ({
+  page,
+  firm,
+  signIn,
+}) => {
+  const clerk = await firm.addMember('OPS', 'Counter');
+  await signIn(firm.admin, 'staff');
+  await press(page, 'Invite staff');
+  await fillIn(page, { Email: 'van@example.com' });
+  await page.getByRole('switch', { name: 'Driver' }).click();
+  await press(page, /^Invite$/);
+  await sees(page, 'joins as Driver');
+  await press(page, 'Done');
+
+  await row(page, 'Counter').click();
+  await press(page, /^Limits/);
+  await checkbox(page, 'Mumbai').click();
+  await press(page, /^Save$/);
+  await sees(page, 'Operations at BOM');
+  expect((await clerk.getMe()).membership.branchIds).toEqual(idsOf([firm.BOM]));
+});
