@@ -1,5 +1,6 @@
 export * from './dates';
 export * as field from './fields';
+export * from './filters';
 export * from './format';
 export * from './limits';
 export * from './memoise';

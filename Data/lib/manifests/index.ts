@@ -1,3 +1,4 @@
+export * from './filters';
 export * from './routes';
 export * from './rules';
 export * from './schema';

@@ -3,7 +3,9 @@ import { uniqBy } from 'es-toolkit';
 import {
   foldForSearch,
   type Instant,
+  isInRange,
   isPositive,
+  matchesExactly,
   NO_MONEY,
   timeAfter,
 } from '../core';
@@ -56,12 +58,8 @@ export function matchesShipmentFilters(
   return (
     (view !== 'movement' || status !== 'BOOKED') &&
     (!branchId || branchIds.includes(branchId)) &&
-    bookedOn >= (from ?? bookedOn) &&
-    bookedOn <= (to ?? bookedOn) &&
-    Object.entries(exact).every(
-      ([name, wanted]) =>
-        wanted === undefined || Reflect.get(facts, name) === wanted,
-    )
+    isInRange(bookedOn, { from, to }) &&
+    matchesExactly(facts, exact)
   );
 }
 

@@ -1,11 +1,6 @@
 import { type Day, daysOverdue } from '@haulbook/data';
 
-import type { DateRange } from '@app/components';
-
 import type { Standing } from './components/DocumentPill';
-
-export const isInRange = (date: Day | null, { from, to }: DateRange) =>
-  (!from || (date ?? '') >= from) && (!to || (date !== null && date <= to));
 
 /** What the server does with these two filters, for cached rows. */
 export const hasStanding = (

@@ -12,7 +12,6 @@ export { TaxRows } from './components/TaxRows';
 export { datingShape, dayInSentence } from './dating';
 export {
   hasStanding,
-  isInRange,
   latestCreatedFirst,
   latestDatedFirst,
   parseFlag,

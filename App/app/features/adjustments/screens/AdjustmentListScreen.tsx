@@ -1,6 +1,10 @@
 import { useState } from 'react';
 
-import { ADJUSTMENT_LABELS, type AdjustmentKind } from '@haulbook/data';
+import {
+  ADJUSTMENT_LABELS,
+  type AdjustmentKind,
+  isInRange,
+} from '@haulbook/data';
 
 import {
   DateFilter,
@@ -12,7 +16,7 @@ import {
   useFormat,
 } from '@app/components';
 import { useList, useShareFile } from '@app/data';
-import { isInRange, latestDatedFirst } from '@app/features/documents';
+import { latestDatedFirst } from '@app/features/documents';
 import { useParty } from '@app/features/parties';
 import type { ScreenProps } from '@app/navigation';
 

@@ -3,6 +3,7 @@ import { useState } from 'react';
 import {
   BILL_STATUS_LABELS,
   type BillStatus,
+  isInRange,
   matchesDocument,
 } from '@haulbook/data';
 
@@ -17,7 +18,6 @@ import { useCan, useList } from '@app/data';
 import {
   DocumentRow,
   hasStanding,
-  isInRange,
   latestCreatedFirst,
   StatusFilter,
 } from '@app/features/documents';

@@ -3,6 +3,7 @@ import { useState } from 'react';
 import {
   CREDIT_NOTE_STATUS_LABELS,
   type CreditNoteFilters,
+  isInRange,
   matchesCreditNote,
 } from '@haulbook/data';
 
@@ -16,11 +17,7 @@ import {
   useFormat,
 } from '@app/components';
 import { useList, useShareFile } from '@app/data';
-import {
-  isInRange,
-  latestCreatedFirst,
-  useLineBreak,
-} from '@app/features/documents';
+import { latestCreatedFirst, useLineBreak } from '@app/features/documents';
 import { useParty } from '@app/features/parties';
 import type { ScreenProps } from '@app/navigation';
 

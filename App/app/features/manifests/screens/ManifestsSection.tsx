@@ -1,4 +1,8 @@
-import { MANIFEST_STATUS_LABELS, matchesTripSearch } from '@haulbook/data';
+import {
+  MANIFEST_STATUS_LABELS,
+  matchesManifestFilters,
+  matchesTripSearch,
+} from '@haulbook/data';
 
 import { ListScreen, optionsOf, useFormat } from '@app/components';
 import { useCan, useList, useShareFile } from '@app/data';
@@ -14,16 +18,13 @@ export function ManifestsSection() {
     'Manifest, vehicle or vendor',
     optionsOf(MANIFEST_STATUS_LABELS),
   );
-  const { q = '', status, branchId } = query;
   const { items, state, loadMore } = useList(
     'listManifests',
     { query },
     {
       matches: one =>
-        (!status || one.status === status) &&
-        (!branchId ||
-          [one.originBranchId, one.destBranchId].includes(branchId)) &&
-        matchesTripSearch(one, q),
+        matchesManifestFilters(one, query) &&
+        matchesTripSearch(one, query.q ?? ''),
       compare: (a, b) => b.createdAt.localeCompare(a.createdAt),
     },
   );

@@ -1,42 +1,22 @@
 import {
-  isPositive,
+  matchesEnteredPayment,
+  matchesPaymentFilters,
   matchesSearch,
-  type Payment,
   type PaymentFilters,
 } from '@haulbook/data';
 
-import { type Input, useList, useQueued } from '@app/data';
-import { isInRange, latestDatedFirst } from '@app/features/documents';
-
-const allows = <Value>(filter: Value | undefined, value: Value) =>
-  filter === undefined || filter === value;
-
-/** The filters that an unsent payment can be held to as well. */
-const fits = (
-  payment: Payment | Input<'createPayment'>['body'],
-  filters: PaymentFilters,
-) =>
-  allows(filters.direction, payment.direction) &&
-  allows(filters.partyId, payment.partyId) &&
-  allows(filters.shipmentId, payment.shipmentId) &&
-  allows(filters.method, payment.method) &&
-  isInRange(payment.date, filters);
+import { useList, useQueued } from '@app/data';
+import { latestDatedFirst } from '@app/features/documents';
 
 /** Unsent payments first, then the server's. */
 export function usePayments(query: PaymentFilters & { q: string }) {
-  const { q, unallocated, reconciled, flagged } = query;
+  const { q, reconciled, flagged } = query;
   const { items, ...list } = useList(
     'listPayments',
     { query },
     {
       matches: payment =>
-        fits(payment, query) &&
-        allows(reconciled, payment.reconciled) &&
-        allows(flagged, isPositive(payment.excess) && !payment.reconciled) &&
-        allows(
-          unallocated,
-          isPositive(payment.unallocated) && !payment.waiting,
-        ) &&
+        matchesPaymentFilters(payment, query) &&
         matchesSearch(
           [payment.partyName, payment.reference, payment.waybill].join(' '),
           q,
@@ -48,7 +28,7 @@ export function usePayments(query: PaymentFilters & { q: string }) {
     ({ id, summary, input: { body } }) =>
       !reconciled &&
       !flagged &&
-      fits(body, query) &&
+      matchesEnteredPayment(body, query) &&
       matchesSearch(`${summary} ${body.reference ?? ''}`, q) &&
       !items?.some(payment => payment.id === id),
   );
