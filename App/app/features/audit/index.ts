@@ -3,6 +3,8 @@ import type { Screens } from '@app/navigation';
 import { AuditTrailScreen } from './screens/AuditTrailScreen';
 import { HistoryScreen } from './screens/HistoryScreen';
 
+export { RECORD_SCREENS } from './records';
+
 declare global {
   interface ScreenParams {
     AuditTrail: object;

@@ -1,11 +1,14 @@
 import { createFormat } from '@app/components/Region/format';
 
-import { describeAction, describeChanges } from './words';
+import { describeAction } from './actions';
+import { describeChanges } from './changes';
 
 const format = createFormat(
   { country: 'IN', currency: 'INR', timeZone: 'Asia/Kolkata' },
   '2027-01-06',
 );
+
+const branchOf = id => ({ code: id.toUpperCase() });
 
 test.each([
   ['voidInvoice', 'Voided invoice X'],
@@ -33,7 +36,19 @@ test.each([
     { name: 'Dock', city: 'Goa' },
     'Consignee city: Pune → Goa',
   ],
+  ['branchIds', [], ['a', 'b'], 'Branches: All → A; B'],
+  ['creditLimit', '500.00', null, 'Credit limit: ₹500.00 → none'],
+  ['totalWeightKg', '2', '12.5', 'Weight: 2\u00a0kg → 12.5\u00a0kg'],
+  ['direction', null, 'IN', 'Direction: Received'],
+  [
+    'packages',
+    null,
+    [{ count: 2, weightKg: '3', lengthCm: 5, widthCm: 4, heightCm: 3 }],
+    'Packages: 2 pieces, 3\u00a0kg each, 5 × 4 × 3 cm',
+  ],
   ['address', null, '', undefined],
 ])('a change of %s reads as words', (field, from, to, line) => {
-  expect(describeChanges([{ field, from, to }], format)[0]).toBe(line);
+  expect(
+    describeChanges([{ field, from, to }], { ...format, branchOf })[0],
+  ).toBe(line);
 });

@@ -55,6 +55,21 @@ test('a key that 0.1.0 answered gets that answer again, and changes nothing', as
   expect(await trail()).toEqual(before);
 });
 
+test('the audit entries of 0.1.0 are found by person, kind and dates', async () => {
+  const read = async query =>
+    (await readWhole(server.app, recorded.tokens[1], `/audit?${query}`)).items;
+  const all = await read('limit=200');
+  const groups = groupBy(
+    all,
+    ({ userId, recordKind }) => `userId=${userId}&kind=${recordKind}`,
+  );
+  expect(Object.keys(groups).length).toBeGreaterThan(10);
+  for (const [query, entries] of Object.entries(groups)) {
+    const found = await read(`${query}&from=2020-01-01&limit=200`);
+    expect(new Set(found)).toEqual(new Set(entries));
+  }
+});
+
 test('passwords and invites still work', async () => {
   const admin = await newVisitor(server).enter('/auth/login', recorded.account);
   expect((await admin.getMe()).role).toBe('ADMIN');

@@ -1,48 +1,58 @@
-import { ListScreen, Row, Text, useFormat } from '@app/components';
-import { useList } from '@app/data';
-import { useAppNavigation } from '@app/navigation';
+import { useState } from 'react';
+import { sortBy } from 'es-toolkit';
 
-import { describeAction, describeChanges } from '../words';
+import { RECORD_KIND_LABELS, type RecordKind } from '@haulbook/data';
 
-export const AuditTrailScreen = () => <Entries />;
+import { DateFilter, type DateRange, Filter, optionsOf } from '@app/components';
+import { useList, useWholeList } from '@app/data';
 
-export function Entries({ recordId }: { recordId?: string }) {
-  const navigation = useAppNavigation();
-  const format = useFormat();
+import { EntryList } from '../components/EntryList';
+
+/** Those who have left come last. */
+function usePeople() {
+  const { items = [] } = useWholeList('listMembers', {});
+  return sortBy(items, [({ active }) => !active, 'name']).map(
+    ({ userId, name, active }) => ({
+      value: userId,
+      label: active ? name : `${name} (former)`,
+    }),
+  );
+}
+
+export function AuditTrailScreen() {
+  const people = usePeople();
+  const [q, setQ] = useState('');
+  const [userId, setUserId] = useState<string>();
+  const [kind, setKind] = useState<RecordKind>();
+  const [dates, setDates] = useState<DateRange>({});
   const { items, state, loadMore } = useList('listAuditEntries', {
-    query: { recordId },
+    query: { q, userId, kind, ...dates },
   });
   return (
-    <ListScreen
-      title={recordId ? 'History' : 'Audit trail'}
-      subtitle={
-        recordId
-          ? items?.[0]?.label
-          : 'Open an entry for that record’s whole history.'
+    <EntryList
+      title="Audit trail"
+      {...{ items, state }}
+      search={{ placeholder: 'Full record number, or name', onSearch: setQ }}
+      filters={
+        <>
+          <Filter
+            label="Person"
+            all="Anyone"
+            options={people}
+            value={userId}
+            onChange={setUserId}
+          />
+          <Filter
+            label="Kind of record"
+            all="All records"
+            options={optionsOf(RECORD_KIND_LABELS)}
+            value={kind}
+            onChange={setKind}
+          />
+          <DateFilter value={dates} onChange={setDates} />
+        </>
       }
-      state={state}
-      items={items}
-      keyOf={entry => entry.id}
-      sectionOf={entry => format.dayOf(entry.at)}
-      renderItem={entry => {
-        // A new record sets every field, which would bury the edits in the whole trail.
-        const isBrief = !recordId && entry.action.startsWith('create');
-        const changes = isBrief ? [] : describeChanges(entry.changes, format);
-        return (
-          <Row
-            title={describeAction(entry)}
-            subtitle={`${format.time(entry.at)} · ${entry.userName}`}
-            onPress={
-              !recordId &&
-              (() => navigation.push('History', { recordId: entry.recordId }))
-            }
-          >
-            {changes.length > 0 && (
-              <Text variant="caption">{changes.join('\n')}</Text>
-            )}
-          </Row>
-        );
-      }}
+      filtered={Boolean(userId ?? kind ?? dates.from)}
       onEndReached={loadMore}
       empty={{
         icon: 'history',
