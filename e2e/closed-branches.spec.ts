@@ -39,6 +39,6 @@ test('a branch closes once its work is done, and leaves pickers but not filters'
     'BOM · Mumbai',
     'DEL · Delhi',
   ]);
-  await page.goto('operations/shipments');
+  await page.goto('operations/bookings');
   await choose(page, /^Branch/, 'MAA · Chennai (closed)');
 });

@@ -3,13 +3,12 @@ import {
   chooseCustomer,
   expect,
   fillIn,
-  loseSignal,
-  hasStored,
   press,
   sees,
   test,
   text,
 } from './support';
+import { hasStored, loseSignal } from './support/signal';
 
 test('Accounts give a customer an email address and a limit, and take them away', async ({
   page,
