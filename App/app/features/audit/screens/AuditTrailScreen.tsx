@@ -35,13 +35,15 @@ export function AuditTrailScreen() {
       search={{ placeholder: 'Full record number, or name', onSearch: setQ }}
       filters={
         <>
-          {people.length > 0 && (<Filter
-            label="Person"
-            all="Anyone"
-            options={people}
-            value={userId}
-            onChange={setUserId}
-          />)}
+          {people.length > 0 && (
+            <Filter
+              label="Person"
+              all="Anyone"
+              options={people}
+              value={userId}
+              onChange={setUserId}
+            />
+          )}
           <Filter
             label="Kind of record"
             all="All records"

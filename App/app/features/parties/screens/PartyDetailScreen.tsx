@@ -82,7 +82,7 @@ export function PartyDetailScreen({
               <Row title="Tax ID" value={party.taxId} monoValue />
             )}
             <Row
-              title="Credit"
+              title="Credit days"
               value={
                 party.creditDays ? countOf(party.creditDays, 'day') : 'None'
               }
