@@ -1,3 +1,4 @@
+import { chunk } from 'es-toolkit';
 import { type RawBuilder, sql } from 'kysely';
 
 import {
@@ -11,6 +12,7 @@ import {
 
 import type { Store } from '../../db';
 import { loadBranches } from '../branches';
+import { loadPartyNames } from '../parties';
 
 import { creditNotesIn, invoicesIn, type SaleRow, salesIn } from './sales';
 import { loadLaneNames } from './shared';
@@ -57,10 +59,13 @@ const ofLines =
       from (${creditNotesIn(store, period)}) s`;
   };
 
+/** A year's customers can be more than one query has parameters for. */
+const NAMES_AT_ONCE = 5000;
+
 interface Cut {
   sharesIn(store: Store, period: ReportPeriod): RawBuilder<Share>;
   /** Gives the label of any key that `sharesIn` made, but that of no shipment. */
-  loadLabels(store: Store): Promise<(key: string) => string>;
+  loadLabels(store: Store, keys: string[]): Promise<(key: string) => string>;
 }
 
 export const CUTS: Record<RevenueCut, Cut> = {
@@ -70,10 +75,12 @@ export const CUTS: Record<RevenueCut, Cut> = {
   },
   customer: {
     sharesIn: ofSales(sql`s."partyId"`),
-    // All of them: a year's customers can be more than a query has parameters for.
-    async loadLabels(store) {
-      const rows = await store.from('parties').select(['id', 'name']).execute();
-      const names = new Map(rows.map(({ id, name }) => [id, name]));
+    async loadLabels(store, keys) {
+      const names = new Map<string, string>();
+      for (const ids of chunk(keys, NAMES_AT_ONCE)) {
+        const nameOf = await loadPartyNames(store, ids);
+        for (const id of ids) names.set(id, nameOf(id));
+      }
       return key => names.get(key) ?? '';
     },
   },

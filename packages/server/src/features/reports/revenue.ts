@@ -57,7 +57,10 @@ const revenueRows = (store: Store, period: ReportPeriod, by: RevenueCut) =>
       .select(['key', ...SUMS])
       .groupBy('key')
       .execute();
-    const labelOf = await CUTS[by].loadLabels(store);
+    const labelOf = await CUTS[by].loadLabels(
+      store,
+      sums.map(sum => sum.key),
+    );
     return sums
       .map(({ key, ...figures }) => ({
         key,

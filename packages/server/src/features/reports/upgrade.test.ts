@@ -2,6 +2,8 @@ import { mkdtempSync, rmSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import path from 'node:path';
 
+import { sql } from 'kysely';
+
 import { REVENUE_CUTS, sumMoney } from '@haulbook/data';
 
 import { readConfig } from '../../config';
@@ -12,16 +14,30 @@ import { recorded } from '../../testing/first-release';
 import { firstReleaseStorage } from '../../testing/first-release/storage';
 
 const folder = mkdtempSync(path.join(tmpdir(), 'haulbook-test-'));
-afterAll(() => rmSync(folder, { recursive: true }));
+const query = { from: '1990-01-01', to: '2199-12-31' };
+let server;
 
-test('the invoices that 0.1.0 stored are revenue in every cut', async () => {
-  const settings = await firstReleaseStorage(folder);
-  const server = await startTestServer({
-    database: await openDatabase(readConfig(settings)),
-  });
-  try {
-    const query = { from: '1990-01-01', to: '2199-12-31' };
-    const admin = clientFor(server.app, recorded.tokens[1]);
+/** Gives each delivery the note that 0.1.0's app wrote for a failed attempt. */
+const failEachOnce = db =>
+  sql`insert into "shipmentEvents" (org, "shipmentId", number, at, "userId", note)
+    select org, "shipmentId", 99, at, "userId", 'Delivery attempt failed: Shop closed'
+    from "shipmentEvents" where status = 'DELIVERED'`.execute(db);
+
+beforeAll(async () => {
+  const settings = await firstReleaseStorage(folder, failEachOnce);
+  const database = await openDatabase(readConfig(settings));
+  server = await startTestServer({ database });
+}, 60_000);
+
+afterAll(async () => {
+  await server?.close();
+  rmSync(folder, { recursive: true });
+});
+
+test.each([0, 1])(
+  'the invoices that 0.1.0 stored for firm %d are revenue in every cut',
+  async index => {
+    const admin = clientFor(server.app, recorded.tokens[index]);
     const sales = (await everyItem(admin.listInvoices, {})).filter(
       one => one.number && !one.voidedOn && !one.opening && !one.debitNote,
     );
@@ -40,7 +56,12 @@ test('the invoices that 0.1.0 stored are revenue in every cut', async () => {
     expect(sumMoney(charged.map(one => one.tax))).toBe(
       sumMoney(sales.map(one => one.tax)),
     );
-  } finally {
-    await server.close();
-  }
-}, 60_000);
+  },
+);
+
+test('a delivery that 0.1.0 noted as failed once wasn’t made at the first attempt', async () => {
+  const admin = clientFor(server.app, recorded.tokens[0]);
+  const { totals } = await admin.getOperationsReport({ query });
+  expect(totals.delivered).toBeGreaterThan(0);
+  expect(totals.firstAttempt).toBe(0);
+});

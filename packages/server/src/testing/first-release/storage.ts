@@ -6,10 +6,11 @@ import { createPostgresDatabase, POSTGRES_SERVER } from '../database';
 
 import { writeFirstReleaseBackup } from '.';
 
-/** The settings of a database as 0.1.0 left it, on the engine under test. */
-export async function firstReleaseStorage(folder) {
+/** The settings of a database as 0.1.0 left it, on the engine under test. `change` first gets its SQLite copy. */
+export async function firstReleaseStorage(folder, change?) {
   const file = sqliteFileIn(folder);
   writeFirstReleaseBackup(file);
+  if (change) await withConnection(connectSqlite(file), change);
   if (!POSTGRES_SERVER) return { HAULBOOK_DATA: folder };
 
   const url = await createPostgresDatabase();
