@@ -2,6 +2,7 @@ export type { Action, Maybe } from './action';
 export { AgeingBar } from './AgeingBar/AgeingBar';
 export { Banner } from './Banner/Banner';
 export { Button } from './Button/Button';
+export * from './Chart';
 export { Columns } from './Columns/Columns';
 export { attempt, dialogs } from './Dialogs/dialogs';
 export { EmptyState, Spinner } from './EmptyState/EmptyState';

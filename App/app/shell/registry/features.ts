@@ -26,6 +26,7 @@ export * as payments from '@app/features/payments';
 export * as pickups from '@app/features/pickups';
 export * as rates from '@app/features/rates';
 export * as reconciliation from '@app/features/reconciliation';
+export * as reports from '@app/features/reports';
 export * as settings from '@app/features/settings';
 export * as shipments from '@app/features/shipments';
 export * as staff from '@app/features/staff';

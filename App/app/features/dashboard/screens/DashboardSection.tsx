@@ -15,6 +15,7 @@ import { DayTiles } from '../components/DayTiles';
 import type { Figures } from '../components/figures';
 import { NeedsAttention } from '../components/NeedsAttention';
 import { RecentMovement } from '../components/RecentMovement';
+import { ReportsLink } from '../components/ReportsLink';
 import { SearchResults } from '../components/SearchResults';
 
 function Overview({
@@ -47,6 +48,7 @@ function Overview({
               Invoices and money are for all branches.
             </Text>
           )}
+          {seesMoney && <ReportsLink />}
           <Columns>
             <NeedsAttention {...figures} />
             <RecentMovement {...figures} />
