@@ -12,8 +12,10 @@ export type Work<Result> = (db: Db) => Promise<Result>;
 export interface Database {
   /** Sees one consistent state, and only what is committed. */
   read<Result>(work: Work<Result>): Promise<Result>;
+  /** For work of a single query, which needs no transaction around it. */
+  readOnce<Result>(query: Work<Result>): Promise<Result>;
   /**
-   * One transaction under the organisation's write lock, or with `null` the
+   * All or nothing, under the organisation's write lock, or with `null` the
    * lock for accounts. It resolves once the change is on disk.
    */
   write<Result>(org: number | null, work: Work<Result>): Promise<Result>;

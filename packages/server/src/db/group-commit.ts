@@ -1,85 +1,69 @@
-import { setImmediate, setTimeout } from 'node:timers/promises';
+import { setImmediate } from 'node:timers/promises';
 
-import type Sqlite from 'better-sqlite3';
 import { limitAsync } from 'es-toolkit';
 
-import { hasSqliteCode } from './sqlite-file';
+import type { Database, Db, Work } from './database';
+import { undoneOnError } from './savepoints';
+
+/**
+ * Takes the write lock, runs `work`, and commits, or rolls back if it fails.
+ * `isLost` is for a database that gives up a whole transaction after some
+ * errors, such as a full disk, and would run later queries outside it.
+ */
+export type Transact = (
+  work: (db: Db, isLost?: () => boolean) => Promise<void>,
+) => Promise<void>;
 
 interface Write {
-  work(): Promise<unknown>;
+  work: Work<unknown>;
   resolve(result: unknown): void;
   reject(error: unknown): void;
 }
 
-// Bounds how long the first write of a group waits for its answer.
-const MOST_IN_A_GROUP = 64;
-const LONGEST_LOCK_WAIT_MS = 30_000;
+// Bounds how long the first write of a group waits for its answer. PostgreSQL
+// also slows every session once a transaction has more than 64 savepoints.
+const MOST_IN_A_GROUP = 60;
+
+/** Gives the function that answers the write. */
+async function attempt(write: Write, db: Db, isLost?: () => boolean) {
+  try {
+    const result = await undoneOnError(db, () => write.work(db));
+    return () => write.resolve(result);
+  } catch (error) {
+    if (isLost?.()) throw error;
+    return () => write.reject(error);
+  }
+}
 
 /**
  * Runs writes one at a time, each in a savepoint of its own. Those that arrive
- * together share one commit, and so one wait for the disk. None is answered
- * before that commit.
+ * together share one lock and one commit, and so one wait for the disk. None is
+ * answered before that commit, not even with a refusal, which may rest on an
+ * earlier write of its group.
  */
-export function groupCommits(connection: Sqlite.Database) {
-  const command = (text: string) => {
-    const statement = connection.prepare(text);
-    return () => statement.run();
-  };
-  const begin = command('begin immediate');
-  const commit = command('commit');
-  const rollBack = command('rollback');
-  const mark = command('savepoint write');
-  const undo = command('rollback to write');
-  const release = command('release write');
-
-  // SQLite's own wait for another writer would block this whole thread.
-  connection.pragma('busy_timeout = 0');
-  async function beginWhenFree() {
-    const deadline = performance.now() + LONGEST_LOCK_WAIT_MS;
-    for (;;) {
-      try {
-        return begin();
-      } catch (error) {
-        const isBusy = hasSqliteCode(error, /^SQLITE_BUSY/);
-        if (!isBusy || performance.now() > deadline) throw error;
-        await setTimeout(1);
-      }
-    }
-  }
-
-  async function attempt(write: Write) {
-    mark();
-    try {
-      const result = await write.work();
-      release();
-      return () => write.resolve(result);
-    } catch (error) {
-      // After some errors, such as a full disk, SQLite has undone the whole group.
-      if (!connection.inTransaction) throw error;
-      undo();
-      release();
-      return () => write.reject(error);
-    }
-  }
-
+export function groupCommits(transact: Transact): Database['read'] {
   let forming: Write[] | undefined;
   const runGroup = limitAsync(async (group: Write[]) => {
+    const close = () => {
+      if (forming === group) forming = undefined;
+    };
+    const answers: (() => void)[] = [];
     await setImmediate();
-    if (forming === group) forming = undefined;
     try {
-      await beginWhenFree();
-      const answers = [];
-      for (const write of group) answers.push(await attempt(write));
-      commit();
+      await transact(async (db, isLost) => {
+        close();
+        for (const write of group)
+          answers.push(await attempt(write, db, isLost));
+      });
       for (const answer of answers) answer();
     } catch (error) {
+      close();
       for (const write of group) write.reject(error);
-      if (connection.inTransaction) rollBack();
     }
   }, 1);
 
-  return <Result>(work: () => Promise<Result>) =>
-    new Promise<Result>((resolve, reject) => {
+  return work =>
+    new Promise((resolve, reject) => {
       if (!forming || forming.length >= MOST_IN_A_GROUP) {
         forming = [];
         void runGroup(forming);

@@ -1,10 +1,7 @@
-import { Kysely, PostgresDialect } from 'kysely';
-
 import type { Config } from '../config';
 
 import type { Database, Db, Work } from './database';
 import { openPostgres, SERVING_TIMEOUTS } from './postgres';
-import { createPool } from './postgres-pool';
 import { openSqlite } from './sqlite';
 import { sqliteFileIn } from './sqlite-file';
 
@@ -34,9 +31,7 @@ export async function using<Result>(
   }
 }
 
-/** A plain connection, whatever release its tables are from. */
-export const connectPostgres = (url: string): Db =>
-  new Kysely({ dialect: new PostgresDialect({ pool: createPool(url) }) });
+export { connectPostgres } from './postgres';
 
 export async function withConnection<Result>(db: Db, work: Work<Result>) {
   try {

@@ -12,16 +12,18 @@ export class PostgresUnavailable extends Error {
 // Connection, resources such as disk, shutdown or timeout, and system errors.
 const OUTAGE_CODES = /^(08|53|57|58|25P03)/;
 
-const isAboutTheQuery = (error: Error) =>
-  error instanceof DatabaseError && !OUTAGE_CODES.test(error.code ?? '');
+/** Leaves an error that is about the query as it is. */
+export const asOutage = (error: Error) =>
+  error instanceof DatabaseError && !OUTAGE_CODES.test(error.code ?? '')
+    ? error
+    : new PostgresUnavailable(error);
 
 // As SQLite gives them. A sum that may pass 2^53 is cast to text by its query.
 const numbersAsNumbers = new TypeOverrides();
 numbersAsNumbers.setTypeParser(types.builtins.INT8, Number);
 numbersAsNumbers.setTypeParser(types.builtins.NUMERIC, Number);
 
-/** A pool whose every failure to reach PostgreSQL is a `PostgresUnavailable`. */
-export function createPool(url: string, settings?: PoolConfig): PostgresPool {
+export function openPool(url: string, settings?: PoolConfig) {
   const pool = new Pool({
     connectionString: url,
     application_name: 'haulbook',
@@ -35,16 +37,24 @@ export function createPool(url: string, settings?: PoolConfig): PostgresPool {
   // listeners it would also end the process.
   pool.on('error', () => {});
   pool.on('connect', client => client.on('error', () => {}));
+  return pool;
+}
 
+export const takeClient = (pool: Pool) =>
+  pool.connect().catch(error => {
+    throw new PostgresUnavailable(error);
+  });
+
+/** For Kysely's own driver. Every failure to reach PostgreSQL is a `PostgresUnavailable`. */
+export function createPool(url: string): PostgresPool {
+  const pool = openPool(url);
   return {
     end: () => pool.end(),
     async connect() {
-      const client = await pool.connect().catch(error => {
-        throw new PostgresUnavailable(error);
-      });
+      const client = await takeClient(pool);
       const query = (text: string, values: unknown[]) =>
         client.query(text, values).catch(error => {
-          throw isAboutTheQuery(error) ? error : new PostgresUnavailable(error);
+          throw asOutage(error);
         });
       // Kysely's type also takes cursors, which nothing here uses.
       return {

@@ -1,10 +1,12 @@
-import { limitAsync, memoize } from 'es-toolkit';
-import { Kysely, PostgresDialect, sql } from 'kysely';
-import type { PoolConfig } from 'pg';
+import { memoize } from 'es-toolkit';
+import { CompiledQuery, Kysely, PostgresDialect, sql } from 'kysely';
 
 import type { Database, Db, OpenOptions, Work } from './database';
+import { groupCommits } from './group-commit';
 import { migratePostgres, requireCurrentSchema, schemaState } from './migrate';
-import { createPool, PostgresUnavailable } from './postgres-pool';
+import { createPool, openPool, PostgresUnavailable } from './postgres-pool';
+import { withSession } from './postgres-session';
+import type { HintedQuery } from './precompiled';
 
 const ACCOUNTS_LOCK = 4680;
 
@@ -19,13 +21,12 @@ export const SERVING_TIMEOUTS: Timeouts = {
   idleInTransactionMs: 60_000,
 };
 
-const connect = (url: string, settings?: PoolConfig): Db =>
-  new Kysely({
-    dialect: new PostgresDialect({ pool: createPool(url, settings) }),
-  });
+/** A plain connection, whatever release its tables are from. */
+export const connectPostgres = (url: string): Db =>
+  new Kysely({ dialect: new PostgresDialect({ pool: createPool(url) }) });
 
 async function prepareSchema(url: string, upgrade: boolean) {
-  const db = connect(url);
+  const db = connectPostgres(url);
   try {
     const { rows } = await sql<{ server_encoding: string }>`
       show server_encoding`.execute(db);
@@ -39,15 +40,18 @@ async function prepareSchema(url: string, upgrade: boolean) {
   }
 }
 
-const BEGIN_READ = sql`begin isolation level repeatable read read only`;
+const BEGIN_READ = 'begin isolation level repeatable read read only';
 
 // At this level each query sees what the lock's last holder committed.
 const beginWrite = (org: number | null) =>
-  sql`begin isolation level read committed; ${
+  `begin isolation level read committed; ${
     org === null
-      ? sql`select pg_advisory_xact_lock(${sql.lit(ACCOUNTS_LOCK)})`
-      : sql`select from orgs where key = ${sql.lit(org)} for no key update`
+      ? `select pg_advisory_xact_lock(${ACCOUNTS_LOCK})`
+      : `select from orgs where key = ${Number(org)} for no key update`
   }`;
+
+const COMMIT = CompiledQuery.raw('commit');
+const ROLL_BACK = CompiledQuery.raw('rollback');
 
 export async function openPostgres(
   url: string,
@@ -55,40 +59,42 @@ export async function openPostgres(
   timeouts?: Timeouts,
 ): Promise<Database> {
   await prepareSchema(url, upgrade);
-  const db = connect(url, { query_timeout: timeouts?.queryMs });
+  const pool = openPool(url, {
+    pipeline: true,
+    query_timeout: timeouts?.queryMs,
+  });
   // Set for each transaction, since PgBouncer shares sessions between clients.
-  const limitIdling = sql`set local idle_in_transaction_session_timeout = ${sql.lit(
-    timeouts?.idleInTransactionMs ?? 0,
-  )}`;
+  const opening = (begin: string) =>
+    CompiledQuery.raw(
+      `${begin}; set local idle_in_transaction_session_timeout = ${timeouts?.idleInTransactionMs ?? 0}`,
+    );
 
-  // Not Kysely's own transaction, so that all of the opening is one round trip.
-  const transaction = <Result>(begin: typeof BEGIN_READ, work: Work<Result>) =>
-    db.connection().execute(async connection => {
+  const transaction = <Result>(begin: HintedQuery, work: Work<Result>) =>
+    withSession(pool, async db => {
       try {
-        await sql`${begin}; ${limitIdling}`.execute(connection);
-        const result = await work(connection);
-        await sql`commit`.execute(connection);
+        await db.executeQuery(begin);
+        const result = await work(db);
+        await db.executeQuery(COMMIT);
         return result;
       } catch (error) {
-        await sql`rollback`.execute(connection);
+        await db.executeQuery(ROLL_BACK);
         throw error;
       }
     });
 
   // Waiting here, not on the lock, leaves the pool's connections free for reads
   // and for other organisations.
-  const writerFor = memoize(
-    (org: number | null) =>
-      limitAsync(
-        (work: Work<unknown>) => transaction(beginWrite(org), work),
-        1,
-      ) as Database['read'],
-  );
+  const writerFor = memoize((org: number | null) => {
+    const begin = opening(beginWrite(org));
+    return groupCommits(work => transaction(begin, work));
+  });
+  const beginRead = { ...opening(BEGIN_READ), isDeferred: true };
 
   return {
-    read: work => transaction(BEGIN_READ, work),
+    read: work => transaction(beginRead, work),
+    readOnce: query => withSession(pool, query),
     write: (org, work) => writerFor(org)(work),
     isUnavailable: error => error instanceof PostgresUnavailable,
-    close: () => db.destroy(),
+    close: () => pool.end(),
   };
 }

@@ -9,6 +9,7 @@ import { migrateSqlite, requireCurrentSchema } from './migrate';
 import { createPrivateFile, hasSqliteCode } from './sqlite-file';
 import { keepLogSmall } from './sqlite-log';
 import { queryThrough } from './sqlite-queries';
+import { writeTransactions } from './sqlite-transaction';
 
 export const IN_MEMORY = ':memory:';
 
@@ -59,17 +60,17 @@ export async function openSqlite(
     throw error;
   }
 
-  const writer = queryThrough(connection);
-  const inTurn = groupCommits(connection);
+  const inTurn = groupCommits(writeTransactions(connection));
   const reader = file === IN_MEMORY ? undefined : openReader(file);
   const log = reader && keepLogSmall(connection);
   const write: Database['read'] = work => {
     log?.onWrite();
-    return inTurn(() => work(writer));
+    return inTurn(work);
   };
 
   return {
     read: reader?.read ?? write,
+    readOnce: reader?.read ?? write,
     write: (_org, work) => write(work),
     isUnavailable: error =>
       hasSqliteCode(error, /^SQLITE_(FULL|IOERR|BUSY|CANTOPEN|READONLY|NOMEM)/),

@@ -19,7 +19,7 @@ import {
 } from '@haulbook/data';
 
 import type { Db } from './database';
-import { runRecurring } from './recurring';
+import { runRecurring } from './precompiled';
 import type { Counters, OrgRow, OrgTables, Tables } from './tables';
 
 type Table = keyof OrgTables;

@@ -1,13 +1,13 @@
 import { API, collectionOf, type Route } from '@haulbook/data';
 
-import { runRecurring, type Store } from '../db';
+import { sendPrecompiled, type Store } from '../db';
 
 const ROUTES: Partial<Record<string, Route>> = API;
 
 /** Lets open apps know of a write. One that is no route's counts as the organisation's own. */
 export async function countChange(store: Store, action: string) {
   const topic = collectionOf(ROUTES[action] ?? API.updateOrganisation);
-  await runRecurring(
+  await sendPrecompiled(
     store.db,
     'count change',
     { org: store.org.key, topic },

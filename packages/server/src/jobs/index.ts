@@ -1,4 +1,3 @@
 export { defineJob } from './define';
 export type { JobContext } from './kinds';
 export { runJobs } from './runner';
-export { undoneOnError } from './step';

@@ -2,7 +2,7 @@ import { sql } from 'kysely';
 
 import { conflict, Refusal } from '@haulbook/data';
 
-import { type Db, type JobRow, Store } from '../db';
+import { type Db, type JobRow, Store, undoneOnError } from '../db';
 import type { ServerContext } from '../http';
 import { countChange } from '../http/change-counts';
 
@@ -17,23 +17,6 @@ export const workingJobs = (db: Db) =>
     .selectFrom('jobs')
     .where('status', '=', sql.lit('WORKING'))
     .where('kind', 'in', [...JOB_KINDS.keys()]);
-
-/** Undoes what `work` did if it fails, and keeps the rest of the transaction. */
-export async function undoneOnError<Result>(
-  db: Db,
-  work: () => Promise<Result>,
-) {
-  await sql`savepoint item`.execute(db);
-  try {
-    return await work();
-  } catch (error) {
-    // If this fails too, the whole transaction is lost, and the first error says why.
-    await sql`rollback to item`.execute(db).catch(() => Promise.reject(error));
-    throw error;
-  } finally {
-    await sql`release item`.execute(db).catch(() => {});
-  }
-}
 
 /**
  * Takes one of the organisation's jobs a little further, inside the caller's

@@ -1,8 +1,8 @@
 import { Refusal, subtractMoney, sumMoney } from '@haulbook/data';
 
-import { type NewRow, Store, type StoredImport } from '../../db';
+import { type NewRow, Store, type StoredImport, undoneOnError } from '../../db';
 import type { ServerContext } from '../../http';
-import { defineJob, undoneOnError } from '../../jobs';
+import { defineJob } from '../../jobs';
 
 import { requireKind } from './access';
 import { KnownRecords } from './duplicates';

@@ -1,0 +1,101 @@
+import {
+  type DatabaseConnection,
+  type Driver,
+  Kysely,
+  PostgresAdapter,
+  PostgresIntrospector,
+  PostgresQueryCompiler,
+  type QueryResult,
+} from 'kysely';
+import type { Pool, PoolClient } from 'pg';
+
+import type { Db, Work } from './database';
+import { asOutage, PostgresUnavailable, takeClient } from './postgres-pool';
+import type { HintedQuery } from './precompiled';
+
+const adapter = new PostgresAdapter();
+
+const unsupported = () => {
+  throw new Error('A session has one transaction, and no streams');
+};
+const nothing = async () => {};
+
+function kyselyOn(executeQuery: DatabaseConnection['executeQuery']): Db {
+  const connection = { executeQuery, streamQuery: unsupported };
+  const driver: Driver = {
+    init: nothing,
+    acquireConnection: async () => connection,
+    releaseConnection: nothing,
+    destroy: nothing,
+    beginTransaction: unsupported,
+    commitTransaction: unsupported,
+    rollbackTransaction: unsupported,
+  };
+  return new Kysely({
+    dialect: {
+      createAdapter: () => adapter,
+      createDriver: () => driver,
+      createQueryCompiler: () => new PostgresQueryCompiler(),
+      createIntrospector: db => new PostgresIntrospector(db),
+    },
+  });
+}
+
+const isDirect = new WeakMap<PoolClient, boolean>();
+
+/**
+ * Behind a pooler such as PgBouncer, each transaction may get another server
+ * session. A pooler gives itself away by making up the process id that it greets with.
+ */
+async function keepsItsSession(client: PoolClient) {
+  if (!isDirect.has(client)) {
+    const { rows } = await client
+      .query('select pg_backend_pid() as id')
+      .catch(error => Promise.reject(asOutage(error)));
+    isDirect.set(client, rows[0].id === Reflect.get(client, 'processID'));
+  }
+  return isDirect.get(client);
+}
+
+/**
+ * Lends `work` a connection whose queries are pipelined: each is sent at once,
+ * and they run in order. Precompiled ones stay prepared where the session lasts.
+ */
+export async function withSession<Result>(pool: Pool, work: Work<Result>) {
+  const client = await takeClient(pool);
+  let mayPrepare: boolean | undefined;
+  let isLent = true;
+  /** The first failure that no rollback has undone. Later ones only follow from it. */
+  let failure: Error | undefined;
+
+  function note(error: Error) {
+    const cause = asOutage(error);
+    if (!failure || cause instanceof PostgresUnavailable) failure = cause;
+  }
+
+  async function execute<Row>(query: HintedQuery): Promise<QueryResult<Row>> {
+    if (!isLent) throw new Error('This transaction has ended');
+    const sent = client.query({
+      text: query.sql,
+      values: query.parameters as unknown[],
+      name: mayPrepare ? query.name : undefined,
+    });
+    if (query.isDeferred) {
+      sent.catch(note);
+      return { rows: [] };
+    }
+    const result = await sent.catch(note);
+    if (result && query.sql.startsWith('rollback')) failure = undefined;
+    if (!result || failure) throw failure;
+    const { rows = [], rowCount } = result;
+    return { rows, numAffectedRows: BigInt(rowCount ?? 0) };
+  }
+
+  try {
+    mayPrepare = await keepsItsSession(client);
+    return await work(kyselyOn(execute));
+  } finally {
+    isLent = false;
+    client.release(client.getTransactionStatus() !== 'I');
+  }
+}

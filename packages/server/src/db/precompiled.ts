@@ -1,0 +1,72 @@
+import { mapValues } from 'es-toolkit';
+import type { Compilable, CompiledQuery, DialectAdapter } from 'kysely';
+
+import type { Db } from './database';
+
+class Blank {
+  constructor(readonly name: PropertyKey) {}
+}
+
+const blanksFor = (values: object) =>
+  Array.isArray(values)
+    ? values.map((_, index) => new Blank(index))
+    : mapValues(values, (_, name) => new Blank(name));
+
+/** What a connection may use to run a query sooner. SQLite's has no need. */
+export interface HintedQuery<Row = unknown> extends CompiledQuery<Row> {
+  /** Unique to its SQL, which is worth keeping prepared. */
+  name?: string;
+  /** Nobody waits for its result. If it fails, so does the next query that is waited for. */
+  isDeferred?: boolean;
+}
+
+const compiledFor = new WeakMap<DialectAdapter, Map<string, HintedQuery>>();
+
+function compiled(db: Db, shape: string, build: () => Compilable) {
+  const { adapter } = db.getExecutor();
+  let known = compiledFor.get(adapter);
+  if (!known) compiledFor.set(adapter, (known = new Map()));
+  let query = known.get(shape);
+  if (!query) {
+    query = { ...build().compile(), name: `haulbook${known.size}` };
+    known.set(shape, query);
+  }
+  return query;
+}
+
+const precompiled =
+  (isDeferred: boolean) =>
+  async <Values extends object, Row>(
+    db: Db,
+    shape: string,
+    values: Values,
+    build: (blanks: Values) => Compilable<Row>,
+  ) => {
+    const { sql, query, queryId, name, parameters } = compiled(db, shape, () =>
+      build(blanksFor(values) as Values),
+    );
+    const filled: HintedQuery<Row> = {
+      sql,
+      query,
+      queryId,
+      name,
+      isDeferred,
+      parameters: parameters.map(parameter =>
+        parameter instanceof Blank
+          ? Reflect.get(values, parameter.name)
+          : parameter,
+      ),
+    };
+    return (await db.executeQuery<Row>(filled)).rows;
+  };
+
+/**
+ * For the queries of everyday requests, where building the SQL costs more than
+ * running it. `build` is called once for each `shape`, with blanks in place of
+ * the values, so it may only pass them on as parameters.
+ */
+export const runPrecompiled = precompiled(false);
+export { runPrecompiled as runRecurring };
+
+/** The same, for a change with no result. On PostgreSQL it takes no round trip of its own. */
+export const sendPrecompiled = precompiled(true);
