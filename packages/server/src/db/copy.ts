@@ -1,3 +1,4 @@
+import { mapValues } from 'es-toolkit';
 import { CompiledQuery, sql } from 'kysely';
 
 import { batchesOf } from './batches';
@@ -99,6 +100,16 @@ async function dropForLoading(postgres: Db, { name }: TableShape) {
   return rows.map(({ restore }) => restore);
 }
 
+/** Bytes go as hex, which is how PostgreSQL reads them from JSON. */
+const toJson = (rows: AnyRow[]) =>
+  JSON.stringify(
+    rows.map(row =>
+      mapValues(row, value =>
+        Buffer.isBuffer(value) ? `\\x${value.toString('hex')}` : value,
+      ),
+    ),
+  );
+
 /** Replaces everything in PostgreSQL, inside the caller's transaction. */
 export async function copyToPostgres(
   sqlite: Db,
@@ -115,7 +126,7 @@ export async function copyToPostgres(
   const insert = (table: string, rows: AnyRow[]) =>
     sql`
       insert into ${sql.table(table)} select *
-      from json_populate_recordset(null::${sql.table(table)}, ${JSON.stringify(rows)})`.execute(
+      from json_populate_recordset(null::${sql.table(table)}, ${toJson(rows)})`.execute(
       postgres,
     );
   await copyTables(sqlite, postgres, tables, insert, onProgress.copying);

@@ -1,21 +1,43 @@
+import { constants, deflateSync, inflateSync } from 'node:zlib';
+
 import { sql } from 'kysely';
 
-import { runRecurring, type Store } from '../db';
+import { type IdempotencyKeyRow, runPrecompiled, type Store } from '../db';
 
+import { ANSWER_DICTIONARY as dictionary } from './answer-dictionary';
 import { applyDiffs, diffFrom } from './answer-diff';
 
 /** Shorter answers are stored whole. */
-const LONG_ANSWER = 4000;
+const LONG_ANSWER = 10_000;
+/** Compressing these well would hold up other writes. */
+const HUGE_ANSWER = 200_000;
+
+// Most of the time for a short answer goes on clearing zlib's memory.
+const FOR_SHORT = { dictionary, windowBits: 14, memLevel: 5, chunkSize: 2048 };
+const FOR_HUGE = { dictionary, level: constants.Z_BEST_SPEED };
+
+type Stored = Pick<IdempotencyKeyRow, 'answer' | 'compressed'>;
+
+const compress = (text: string): Stored => ({
+  answer: '',
+  compressed: deflateSync(
+    text,
+    text.length > HUGE_ANSWER ? FOR_HUGE : FOR_SHORT,
+  ),
+});
+
+const textOf = ({ answer, compressed }: Stored) =>
+  compressed ? inflateSync(compressed, { dictionary }).toString() : answer;
 
 async function findRow(store: Store, keyHash: string) {
-  const [row] = await runRecurring(
+  const [row] = await runPrecompiled(
     store.db,
     'find idempotencyKeys',
     { org: store.org.key, keyHash },
     wanted =>
       store.db
         .selectFrom('idempotencyKeys')
-        .select(['requestHash', 'answer', 'baseKeyHash'])
+        .select(['requestHash', 'answer', 'compressed', 'baseKeyHash'])
         .where(eb => eb.and(wanted)),
   );
   return row;
@@ -23,25 +45,27 @@ async function findRow(store: Store, keyHash: string) {
 
 /** That answer, and each later one of its series. The last is whole. */
 async function seriesFrom({ db, org }: Store, keyHash: string) {
-  const { rows } = await sql<{ answer: string }>`
-    with recursive series (step, answer, next) as (
-      select 0, answer, "baseKeyHash" from "idempotencyKeys"
+  const { rows } = await sql<Stored>`
+    with recursive series (step, answer, compressed, next) as (
+      select 0, answer, compressed, "baseKeyHash" from "idempotencyKeys"
       where org = ${org.key} and "keyHash" = ${keyHash}
       union all
-      select step + 1, later.answer, later."baseKeyHash"
+      select step + 1, later.answer, later.compressed, later."baseKeyHash"
       from series cross join "idempotencyKeys" as later
       where later.org = ${org.key} and later."keyHash" = series.next
     )
-    select answer from series order by step`.execute(db);
-  return rows.map(({ answer }) => answer);
+    select answer, compressed from series order by step`.execute(db);
+  return rows.map(textOf);
 }
 
 export async function findAnswer(store: Store, keyHash: string) {
   const row = await findRow(store, keyHash);
-  if (!row?.baseKeyHash) return row;
+  if (!row) return undefined;
+  const { requestHash } = row;
+  if (!row.baseKeyHash) return { requestHash, answer: textOf(row) };
   const diffs = await seriesFrom(store, keyHash);
   const whole = diffs.pop() as string;
-  return { ...row, answer: applyDiffs(diffs, whole) };
+  return { requestHash, answer: applyDiffs(diffs, whole) };
 }
 
 /**
@@ -54,28 +78,31 @@ export async function saveAnswer(
   row: { keyHash: string; requestHash: string; answer: string },
   series?: string,
 ) {
-  const newestOf = (row.answer.length > LONG_ANSWER && series) || null;
+  const { keyHash, requestHash, answer } = row;
+  const newestOf = (answer.length > LONG_ANSWER && series) || null;
   const previous =
     newestOf &&
     (await store
       .from('idempotencyKeys')
-      .select(['keyHash', 'answer'])
+      .select(['keyHash', 'answer', 'compressed'])
       .where('newestOf', '=', newestOf)
       .executeTakeFirst());
   if (previous) {
     await store
       .update('idempotencyKeys')
       .set({
-        answer: diffFrom(row.answer, previous.answer),
+        ...compress(diffFrom(answer, textOf(previous))),
         newestOf: null,
-        baseKeyHash: row.keyHash,
+        baseKeyHash: keyHash,
       })
       .where('keyHash', '=', previous.keyHash)
       .execute();
   }
   await store.insert('idempotencyKeys', {
-    ...row,
+    keyHash,
+    requestHash,
     newestOf,
     baseKeyHash: null,
+    ...compress(answer),
   });
 }

@@ -24,8 +24,25 @@ async function columnsOf(db: Kysely<unknown>, table: string) {
  * `values` fills columns with expressions over the old row. Any other column
  * keeps its value or, if new, takes its default.
  */
-export const rebuildTable =
-  (table: string, definition: string, values: Record<string, string> = {}) =>
+export const rebuildTable = (
+  table: string,
+  definition: string,
+  values: Record<string, string> = {},
+) => rebuild(table, `(${definition})`, values);
+
+/**
+ * Has SQLite keep a table's rows in the order of its primary key, which then
+ * needs no index of its own. A later `rebuildTable` would undo this.
+ */
+export const withoutRowid = (table: string) => async (db: Kysely<unknown>) => {
+  const { rows } = await sql<{ body: string }>`
+    select substr(sql, instr(sql, '(')) as body from sqlite_master
+    where type = 'table' and name = ${table}`.execute(db);
+  await rebuild(table, `${rows[0]?.body} without rowid`)(db);
+};
+
+const rebuild =
+  (table: string, body: string, values: Record<string, string> = {}) =>
   async (db: Kysely<unknown>) => {
     const { rows: indexes } = await sql<{ create: string }>`
       select sql as "create" from sqlite_master
@@ -33,7 +50,7 @@ export const rebuildTable =
       db,
     );
     const [old, rebuilt] = [sql.table(table), sql.table('rebuilt')];
-    await sql`create table ${rebuilt} (${sql.raw(definition)})`.execute(db);
+    await sql`create table ${rebuilt} ${sql.raw(body)}`.execute(db);
 
     const newColumns = await columnsOf(db, 'rebuilt');
     const kept = (await columnsOf(db, table)).filter(name =>

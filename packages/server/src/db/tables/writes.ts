@@ -6,10 +6,13 @@ export interface IdempotencyKeyRow extends InOrganisation {
   /** Hashed, because the key itself unlocks a secret answer. */
   keyHash: string;
   requestHash: string;
+  /** As 0.1.0 stored it. Empty where `compressed` is set. */
   answer: Json;
+  /** In zlib's format, against `ANSWER_DICTIONARY`. */
+  compressed: Buffer | null;
   /** The route and record, while this is their newest long answer. */
   newestOf: string | null;
-  /** If set, `answer` holds only how this answer differs from that key's. */
+  /** If set, it holds only how this answer differs from that key's. */
   baseKeyHash: string | null;
 }
 
