@@ -3,7 +3,7 @@ import { setImmediate } from 'node:timers/promises';
 import { limitAsync } from 'es-toolkit';
 
 import type { Database, Db, Work } from './database';
-import { undoneOnError } from './savepoints';
+import { savepointNamed } from './savepoints';
 
 /**
  * Takes the write lock, runs `work`, and commits, or rolls back if it fails.
@@ -24,10 +24,12 @@ interface Write {
 // also slows every session once a transaction has more than 64 savepoints.
 const MOST_IN_A_GROUP = 60;
 
+const inOwnSavepoint = savepointNamed('write', { isDeferred: true });
+
 /** Gives the function that answers the write. */
 async function attempt(write: Write, db: Db, isLost?: () => boolean) {
   try {
-    const result = await undoneOnError(db, () => write.work(db));
+    const result = await inOwnSavepoint(db, () => write.work(db));
     return () => write.resolve(result);
   } catch (error) {
     if (isLost?.()) throw error;

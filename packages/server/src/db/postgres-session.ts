@@ -57,6 +57,14 @@ async function keepsItsSession(client: PoolClient) {
   return isDirect.get(client);
 }
 
+/** Queries that are asked for with no wait between them leave in one packet. */
+function sendTogether({ connection: { stream } }: PoolClient) {
+  if (stream.writableCorked) return;
+  stream.cork();
+  // A tick that a promise's callback queues runs once no such callback is left.
+  process.nextTick(() => stream.uncork());
+}
+
 /**
  * Lends `work` a connection whose queries are pipelined: each is sent at once,
  * and they run in order. Precompiled ones stay prepared where the session lasts.
@@ -75,6 +83,7 @@ export async function withSession<Result>(pool: Pool, work: Work<Result>) {
 
   async function execute<Row>(query: HintedQuery): Promise<QueryResult<Row>> {
     if (!isLent) throw new Error('This transaction has ended');
+    sendTogether(client);
     const sent = client.query({
       text: query.sql,
       values: query.parameters as unknown[],

@@ -1,7 +1,10 @@
+import { randomUUID } from 'node:crypto';
 import { once } from 'node:events';
 import { connect, createServer } from 'node:net';
 
 import { sql } from 'kysely';
+
+import { conflict } from '@haulbook/data';
 
 import { newFirm, startTestServer } from '../testing';
 import {
@@ -63,6 +66,54 @@ test('a lost connection gives 503, and the server recovers by itself', async () 
   expect((await book()).body.waybill).toBe('DEL000001');
   await server.close();
   link.close();
+});
+
+test('a connection lost in a shared commit fails all of its writes, whatever each had come to', async () => {
+  const link = await linkTo(await createPostgresDatabase());
+  const server = await serverOn(link.url);
+  const { database } = server;
+  const firm = await newFirm(server);
+  const booking = { key: randomUUID(), body: firm.booking() };
+  const setNext = nextWaybillNo => db =>
+    db.updateTable('orgs').set({ nextWaybillNo }).execute();
+
+  const outcomes = await Promise.allSettled([
+    database.write(1, setNext(50)),
+    database.write(1, async () => {
+      link.cut();
+      throw conflict('REFUSED', 'Only for its own caller');
+    }),
+    database.write(1, setNext(60)),
+  ]);
+  expect(outcomes.map(({ reason }) => database.isUnavailable(reason))).toEqual([
+    true,
+    true,
+    true,
+  ]);
+  expect((await firm.admin.raw.createShipment(booking)).status).toBe(503);
+
+  link.isUp = true;
+  expect((await firm.admin.createShipment(booking)).waybill).toBe('DEL000001');
+  await server.close();
+  link.close();
+});
+
+test('writes that arrive together share a transaction, and keep their queries prepared', async () => {
+  const server = await serverOn(await createPostgresDatabase());
+  const firm = await newFirm(server);
+  await firm.book();
+  const look = () =>
+    server.database.write(1, async db => {
+      const { rows } = await sql`
+        select txid_current() as id, count(*) as prepared from pg_prepared_statements`.execute(
+        db,
+      );
+      return rows[0];
+    });
+  const [first, second] = await Promise.all([look(), look()]);
+  expect(second.id).toBe(first.id);
+  expect(first.prepared).toBeGreaterThan(0);
+  await server.close();
 });
 
 test('a session that PostgreSQL ends is an outage, and a bad query is not', async () => {

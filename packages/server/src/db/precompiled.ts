@@ -3,14 +3,24 @@ import type { Compilable, CompiledQuery, DialectAdapter } from 'kysely';
 
 import type { Db } from './database';
 
+type Reader = (values: object) => unknown;
+
 class Blank {
-  constructor(readonly name: PropertyKey) {}
+  constructor(readonly read: Reader) {}
 }
 
-const blanksFor = (values: object) =>
-  Array.isArray(values)
-    ? values.map((_, index) => new Blank(index))
-    : mapValues(values, (_, name) => new Blank(name));
+/** The same shape, with a blank for each value and for each item of a list. */
+function blanksFor(values: object, read: Reader = all => all): object {
+  const blankAt = (value: unknown, name: PropertyKey) => {
+    const readOne: Reader = all => Reflect.get(read(all) as object, name);
+    return Array.isArray(value)
+      ? blanksFor(value, readOne)
+      : new Blank(readOne);
+  };
+  return Array.isArray(values)
+    ? values.map(blankAt)
+    : mapValues(values, blankAt);
+}
 
 /** What a connection may use to run a query sooner. SQLite's has no need. */
 export interface HintedQuery<Row = unknown> extends CompiledQuery<Row> {
@@ -20,18 +30,22 @@ export interface HintedQuery<Row = unknown> extends CompiledQuery<Row> {
   isDeferred?: boolean;
 }
 
+/** Each mix of an edit's optional fields is a shape, so they have no end. */
+const MOST_SHAPES = 1000;
+
 const compiledFor = new WeakMap<DialectAdapter, Map<string, HintedQuery>>();
 
 function compiled(db: Db, shape: string, build: () => Compilable) {
   const { adapter } = db.getExecutor();
   let known = compiledFor.get(adapter);
   if (!known) compiledFor.set(adapter, (known = new Map()));
-  let query = known.get(shape);
-  if (!query) {
-    query = { ...build().compile(), name: `haulbook${known.size}` };
-    known.set(shape, query);
-  }
-  return query;
+  const found = known.get(shape);
+  if (found) return found;
+  const query: HintedQuery = build().compile();
+  if (known.size >= MOST_SHAPES) return query;
+  const named = { ...query, name: `haulbook${known.size}` };
+  known.set(shape, named);
+  return named;
 }
 
 const precompiled =
@@ -52,9 +66,7 @@ const precompiled =
       name,
       isDeferred,
       parameters: parameters.map(parameter =>
-        parameter instanceof Blank
-          ? Reflect.get(values, parameter.name)
-          : parameter,
+        parameter instanceof Blank ? parameter.read(values) : parameter,
       ),
     };
     return (await db.executeQuery<Row>(filled)).rows;

@@ -1,11 +1,4 @@
 import { chunk, zipObject } from 'es-toolkit';
-import type {
-  DeleteQueryBuilder,
-  DeleteResult,
-  SelectQueryBuilder,
-  UpdateQueryBuilder,
-  UpdateResult,
-} from 'kysely';
 
 import {
   can,
@@ -19,10 +12,10 @@ import {
 } from '@haulbook/data';
 
 import type { Db } from './database';
-import { runRecurring } from './precompiled';
-import type { Counters, OrgRow, OrgTables, Tables } from './tables';
+import { FEW_ROWS, OrgQueries, standIn, type Table } from './org-queries';
+import { runPrecompiled, sendPrecompiled } from './precompiled';
+import type { Counters, OrgRow, OrgTables } from './tables';
 
-type Table = keyof OrgTables;
 type TableWithId = {
   [Name in Table]: OrgTables[Name] extends { id: string } ? Name : never;
 }[Table];
@@ -37,31 +30,25 @@ export interface Actor {
   limits?: WorkLimits & { memberId: string };
 }
 
-// Kysely can't follow a table name that is a type parameter. Inside this file
-// any one table stands in for it, and the signatures give the real types back.
-const standIn = (table: Table) => table as 'branches';
-
 // A full batch's SQL is built once, and the widest stays below SQLite's 32,766 parameters.
 const ROWS_PER_INSERT = 200;
-/** As many as an everyday write has, such as a booking's search terms. */
-const FEW_ROWS = 10;
 
 /** A service's handle on the database: one organisation, user and moment. */
-export class Store {
+export class Store extends OrgQueries<OrgRow> {
   readonly today: Day;
 
   constructor(
-    /** Unscoped. For `users` and for expressions only. */
-    readonly db: Db,
-    readonly org: OrgRow,
+    db: Db,
+    org: OrgRow,
     readonly user: Actor,
     readonly now: Instant,
   ) {
+    super(db, org);
     this.today = todayIn(org.timeZone, now);
   }
 
   static async open(db: Db, org: number, user: Actor, now: Instant) {
-    const [row] = await runRecurring(db, 'find orgs', { org }, key =>
+    const [row] = await runPrecompiled(db, 'find orgs', { org }, key =>
       db.selectFrom('orgs').selectAll().where('key', '=', key.org),
     );
     if (!row) throw notFound('Organisation');
@@ -70,36 +57,6 @@ export class Store {
 
   can(permission: Permission | readonly Permission[]) {
     return can(this.user.role, permission);
-  }
-
-  from<Name extends Table>(table: Name) {
-    return this.db
-      .selectFrom(standIn(table))
-      .where(
-        `${standIn(table)}.org`,
-        '=',
-        this.org.key,
-      ) as unknown as SelectQueryBuilder<Tables, Name, {}>;
-  }
-
-  update<Name extends Table>(table: Name) {
-    return this.db
-      .updateTable(standIn(table))
-      .where(
-        `${standIn(table)}.org`,
-        '=',
-        this.org.key,
-      ) as unknown as UpdateQueryBuilder<Tables, Name, Name, UpdateResult>;
-  }
-
-  deleteFrom<Name extends Table>(table: Name) {
-    return this.db
-      .deleteFrom(standIn(table))
-      .where(
-        `${standIn(table)}.org`,
-        '=',
-        this.org.key,
-      ) as unknown as DeleteQueryBuilder<Tables, Name, DeleteResult>;
   }
 
   async insert<Name extends Table>(
@@ -126,13 +83,13 @@ export class Store {
       // Other lengths seldom come twice, and aren't worth remembering.
       if (batch.length <= FEW_ROWS || batch.length === ROWS_PER_INSERT) {
         const shape = `insert ${batch.length} ${table} ${given}`;
-        await runRecurring(this.db, shape, values, inserting);
+        await sendPrecompiled(this.db, shape, values, inserting);
       } else await inserting(values).execute();
     }
   }
 
   async find<Name extends TableWithId>(table: Name, id: string) {
-    const [row] = await runRecurring(
+    const [row] = await runPrecompiled(
       this.db,
       `find ${table}`,
       { org: this.org.key, id },
@@ -168,7 +125,7 @@ export class Store {
     const keys: [number, ...string[]] = [this.org.key, ...ids];
     const rows =
       ids.length <= FEW_ROWS
-        ? await runRecurring(
+        ? await runPrecompiled(
             this.db,
             `get ${ids.length} ${table}`,
             keys,
@@ -186,10 +143,17 @@ export class Store {
   ): Promise<OrgTables[Name]> {
     const given = withoutUndefined(changes);
     if (Object.keys(given).length > 0) {
-      await this.update(standIn(table))
-        .set(given)
-        .where('id', '=', row.id)
-        .execute();
+      const columns = Object.keys(given);
+      await sendPrecompiled(
+        this.db,
+        `update ${table} ${columns}`,
+        [this.org.key, row.id, ...Object.values(given)] as const,
+        ([org, id, ...values]) =>
+          this.db
+            .updateTable(standIn(table))
+            .set(zipObject(columns, values))
+            .where(eb => eb.and({ org, id })),
+      );
     }
     return { ...row, ...given };
   }
@@ -197,7 +161,7 @@ export class Store {
   async patchOrg(changes: Partial<OrgRow>) {
     const given = withoutUndefined(changes);
     if (Object.keys(given).length === 0) return;
-    await runRecurring(
+    await sendPrecompiled(
       this.db,
       `update orgs ${Object.keys(given)}`,
       { ...given, key: this.org.key },

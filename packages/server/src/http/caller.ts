@@ -12,7 +12,7 @@ import {
   type Actor,
   type LimitColumns,
   limitsOfMember,
-  runRecurring,
+  runPrecompiled,
   type SessionRow,
 } from '../db';
 
@@ -42,8 +42,8 @@ async function findCaller(
   token: string,
 ): Promise<Caller | undefined> {
   const tokenHash = digest(token);
-  const [found] = await database.read(db =>
-    runRecurring(db, 'find caller', { tokenHash }, session =>
+  const [found] = await database.readOnce(db =>
+    runPrecompiled(db, 'find caller', { tokenHash }, session =>
       db
         .selectFrom('sessions')
         .innerJoin('users', 'users.id', 'sessions.userId')

@@ -1,6 +1,6 @@
 import { field, invalid, type Route } from '@haulbook/data';
 
-import type { Store } from '../db';
+import type { Db, Store } from '../db';
 
 import { digest, seal, unseal } from './secrets';
 import { findAnswer, saveAnswer } from './stored-answers';
@@ -15,8 +15,14 @@ export function readIdempotencyKey(header: unknown) {
   return key.data;
 }
 
-export const isAnswered = async (store: Store, key?: string) =>
-  Boolean(key && (await findAnswer(store, digest(key))));
+/** The key, with what it was first answered, if it was. */
+export async function lookUpKey(db: Db, org: number, key?: string) {
+  if (!key) return undefined;
+  const keyHash = digest(key);
+  return { key, keyHash, earlier: await findAnswer(db, org, keyHash) };
+}
+
+export type KnownKey = Awaited<ReturnType<typeof lookUpKey>>;
 
 /**
  * Runs `write` unless the key has been answered already. The key is stored in
@@ -24,11 +30,15 @@ export const isAnswered = async (store: Store, key?: string) =>
  */
 export async function answerOnce(
   store: Store,
-  { route, key, input }: { route: Route; key?: string; input: RequestParts },
+  {
+    route,
+    known,
+    input,
+  }: { route: Route; known: KnownKey; input: RequestParts },
   write: () => Promise<string>,
 ) {
-  if (!key) return write();
-  const keyHash = digest(key);
+  if (!known) return write();
+  const { key, keyHash, earlier } = known;
   const hashed =
     input.body instanceof Uint8Array
       ? { ...input, body: digest(input.body) }
@@ -36,7 +46,6 @@ export async function answerOnce(
   const requestHash = digest(
     JSON.stringify([route.method, route.path, hashed]),
   );
-  const earlier = await findAnswer(store, keyHash);
   if (earlier?.requestHash === requestHash) {
     return route.secretAnswer ? unseal(earlier.answer, key) : earlier.answer;
   }

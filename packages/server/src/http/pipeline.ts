@@ -2,7 +2,7 @@ import type { FastifyRequest } from 'fastify';
 
 import type { Route } from '@haulbook/data';
 
-import { type Db, Store } from '../db';
+import { type Db, Store, together } from '../db';
 import type { PdfJob } from '../pdf';
 
 import { noteWrite } from './activity';
@@ -15,7 +15,7 @@ import {
   type Pieces,
   type ReadAgain,
 } from './endpoints';
-import { isAnswered, readIdempotencyKey } from './idempotency';
+import { lookUpKey, readIdempotencyKey } from './idempotency';
 import { requireScope } from './scopes';
 import { type RequestParts, validate } from './validation';
 import { toJson } from './versions';
@@ -86,7 +86,8 @@ export const prepareChecked = async (
   request: CheckedRequest,
 ) =>
   storeOpener(server, request)?.read(async store => {
-    if (await isAnswered(store, readIdempotencyKey(request.key))) return;
+    const key = readIdempotencyKey(request.key);
+    if ((await lookUpKey(store.db, store.org.key, key))?.earlier) return;
     await requireScope(store, endpoint, request.input);
     return endpoint.prepare?.(store, request.input);
   });
@@ -96,7 +97,7 @@ export async function runChecked(
   endpoint: Endpoint,
   request: CheckedRequest,
 ): Promise<Outcome> {
-  const { caller, input, key, ifMatch, prepared } = request;
+  const { caller, input, ifMatch, prepared } = request;
   const { route, handle } = endpoint;
   const stores = belongsToOrganisation(route) && storeOpener(server, request);
   if (!stores) {
@@ -119,10 +120,12 @@ export async function runChecked(
       : { fileName: file.name, pdf: content };
   }
 
-  const write = { input, key: readIdempotencyKey(key), ifMatch, prepared };
+  const key = readIdempotencyKey(request.key);
   noteWrite(server);
-  const json = await server.database.write(org, async db =>
-    applyWrite(await open(db), server, endpoint, write),
-  );
+  const json = await server.database.write(org, async db => {
+    const [store, known] = await together(open(db), lookUpKey(db, org, key));
+    const write = { input, known, ifMatch, prepared };
+    return applyWrite(store, server, endpoint, write);
+  });
   return { json };
 }

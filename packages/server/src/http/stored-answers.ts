@@ -2,7 +2,12 @@ import { constants, deflateSync, inflateSync } from 'node:zlib';
 
 import { sql } from 'kysely';
 
-import { type IdempotencyKeyRow, runPrecompiled, type Store } from '../db';
+import {
+  type Db,
+  type IdempotencyKeyRow,
+  runPrecompiled,
+  type Store,
+} from '../db';
 
 import { ANSWER_DICTIONARY as dictionary } from './answer-dictionary';
 import { applyDiffs, diffFrom } from './answer-diff';
@@ -29,13 +34,13 @@ const compress = (text: string): Stored => ({
 const textOf = ({ answer, compressed }: Stored) =>
   compressed ? inflateSync(compressed, { dictionary }).toString() : answer;
 
-async function findRow(store: Store, keyHash: string) {
+async function findRow(db: Db, org: number, keyHash: string) {
   const [row] = await runPrecompiled(
-    store.db,
+    db,
     'find idempotencyKeys',
-    { org: store.org.key, keyHash },
+    { org, keyHash },
     wanted =>
-      store.db
+      db
         .selectFrom('idempotencyKeys')
         .select(['requestHash', 'answer', 'compressed', 'baseKeyHash'])
         .where(eb => eb.and(wanted)),
@@ -44,26 +49,26 @@ async function findRow(store: Store, keyHash: string) {
 }
 
 /** That answer, and each later one of its series. The last is whole. */
-async function seriesFrom({ db, org }: Store, keyHash: string) {
+async function seriesFrom(db: Db, org: number, keyHash: string) {
   const { rows } = await sql<Stored>`
     with recursive series (step, answer, compressed, next) as (
       select 0, answer, compressed, "baseKeyHash" from "idempotencyKeys"
-      where org = ${org.key} and "keyHash" = ${keyHash}
+      where org = ${org} and "keyHash" = ${keyHash}
       union all
       select step + 1, later.answer, later.compressed, later."baseKeyHash"
       from series cross join "idempotencyKeys" as later
-      where later.org = ${org.key} and later."keyHash" = series.next
+      where later.org = ${org} and later."keyHash" = series.next
     )
     select answer, compressed from series order by step`.execute(db);
   return rows.map(textOf);
 }
 
-export async function findAnswer(store: Store, keyHash: string) {
-  const row = await findRow(store, keyHash);
+export async function findAnswer(db: Db, org: number, keyHash: string) {
+  const row = await findRow(db, org, keyHash);
   if (!row) return undefined;
   const { requestHash } = row;
   if (!row.baseKeyHash) return { requestHash, answer: textOf(row) };
-  const diffs = await seriesFrom(store, keyHash);
+  const diffs = await seriesFrom(db, org, keyHash);
   const whole = diffs.pop() as string;
   return { requestHash, answer: applyDiffs(diffs, whole) };
 }

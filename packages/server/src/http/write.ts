@@ -10,7 +10,7 @@ import {
   type Endpoint,
   endpointNamed,
 } from './endpoints';
-import { answerOnce } from './idempotency';
+import { answerOnce, type KnownKey, lookUpKey } from './idempotency';
 import { requireScope } from './scopes';
 import { type RequestParts, validate } from './validation';
 import { requireVersion, toJson } from './versions';
@@ -18,7 +18,8 @@ import { requireVersion, toJson } from './versions';
 interface Write {
   /** Validated already. */
   input: RequestParts;
-  key?: string;
+  /** Looked up in this transaction. */
+  known?: KnownKey;
   ifMatch?: string;
   prepared?: unknown;
 }
@@ -31,11 +32,11 @@ export function applyWrite(
   store: Store,
   server: ServerContext,
   endpoint: Endpoint,
-  { input, key, ifMatch, prepared }: Write,
+  { input, known, ifMatch, prepared }: Write,
 ) {
   const { name, route, handle, subject } = endpoint;
   if (!subject) throw new Error(`${name} is not a write of an organisation`);
-  return answerOnce(store, { route, key, input }, async () => {
+  return answerOnce(store, { route, known, input }, async () => {
     await requireScope(store, endpoint, input);
     if (ifMatch) await requireVersion(store, server, { route, input }, ifMatch);
     if (subject === SERVICE_AUDITS) {
@@ -69,5 +70,6 @@ export async function writeByName(
   }
   const input = validate(route, given, store.org.country);
   const prepared = await endpoint.prepare?.(store, input);
-  return applyWrite(store, server, endpoint, { input, key, prepared });
+  const known = await lookUpKey(store.db, store.org.key, key);
+  return applyWrite(store, server, endpoint, { input, known, prepared });
 }

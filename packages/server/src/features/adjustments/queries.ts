@@ -1,3 +1,5 @@
+import { memoize } from 'es-toolkit';
+
 import {
   type Adjustment,
   type AdjustmentFilters,
@@ -8,10 +10,17 @@ import {
   type PartyKind,
 } from '@haulbook/data';
 
-import { inSameOrg, mapPage, page, type Store } from '../../db';
+import {
+  inSameOrg,
+  mapPage,
+  type OrgQueries,
+  page,
+  precompile,
+  type Store,
+} from '../../db';
 import type { StoredAdjustment } from '../books';
 
-const described = (store: Store) =>
+const described = (store: OrgQueries) =>
   store
     .from('adjustments')
     .leftJoin('parties', inSameOrg('parties.id', 'adjustments.partyId'))
@@ -50,15 +59,19 @@ const toAdjustment = (row: Row): Adjustment => ({
   createdAt: row.createdAt,
 });
 
+const findBy = memoize((column: 'id' | 'docId' | 'paymentId') =>
+  precompile((store, id: string) =>
+    described(store).where(`adjustments.${column}`, '=', id),
+  ),
+);
+
 /** Oldest first. */
 export async function adjustmentsWhere(
   store: Store,
-  column: 'id' | 'docId' | 'paymentId',
+  column: Parameters<typeof findBy>[0],
   id: string,
 ) {
-  const rows = await described(store)
-    .where(`adjustments.${column}`, '=', id)
-    .execute();
+  const rows = await findBy(column)(store, id);
   return rows.sort((a, b) => a.seq - b.seq).map(toAdjustment);
 }
 

@@ -1,8 +1,9 @@
-import { groupBy } from 'es-toolkit';
+import { groupBy, mapValues } from 'es-toolkit';
+import { sql } from 'kysely';
 
 import type { Change, LedgerKind } from '@haulbook/data';
 
-import type { Store } from '../../db';
+import { precompile, type Store } from '../../db';
 
 import { CREDITS, type Spendable } from './credits';
 import { inBatches } from './rows';
@@ -10,14 +11,17 @@ import { inBatches } from './rows';
 /** The entries, other than allocations, that use a credit up or give it back. */
 const SPENDING: LedgerKind[] = ['REFUND', 'ADJUSTMENT', 'ADJUSTMENT_REVERSAL'];
 
+const allocationsTo = precompile((store, docIds: string[]) =>
+  store
+    .from('allocations')
+    .select(['docId', 'date', 'amount'])
+    .where('docId', 'in', docIds),
+);
+
 /** What settled each document and when, by its id. */
 export async function loadSettling(store: Store, docIds: string[]) {
   const rows = await inBatches([...new Set(docIds)], batch =>
-    store
-      .from('allocations')
-      .select(['docId', 'date', 'amount'])
-      .where('docId', 'in', batch)
-      .execute(),
+    allocationsTo(store, batch),
   );
   return groupBy<Change & { docId: string }, string>(rows, row => row.docId);
 }
@@ -33,11 +37,8 @@ interface Spending extends Change {
   adjustmentId: string | null;
 }
 
-/** What each credit was spent on and when, by its id. */
-export async function loadSpending(store: Store, credits: Spendable[]) {
-  const rows: Spending[][] = [];
-  for (const [kind, some] of Object.entries(groupBy(credits, c => c.kind))) {
-    const { key } = CREDITS[kind as Spendable['kind']];
+const SPENT = mapValues(CREDITS, ({ key }) =>
+  precompile((store, ids: string[]) => {
     const columns = [
       `${key} as id`,
       'docId',
@@ -45,19 +46,24 @@ export async function loadSpending(store: Store, credits: Spendable[]) {
       'date',
       'amount',
     ] as const;
+    return store
+      .from('ledgerEntries')
+      .select(columns)
+      .where(key, 'in', ids)
+      .where('kind', 'in', SPENDING.map(sql.lit))
+      .unionAll(
+        store.from('allocations').select(columns).where(key, 'in', ids),
+      );
+  }),
+);
+
+/** What each credit was spent on and when, by its id. */
+export async function loadSpending(store: Store, credits: Spendable[]) {
+  const rows: Spending[][] = [];
+  for (const [kind, some] of Object.entries(groupBy(credits, c => c.kind))) {
+    const spent = SPENT[kind as Spendable['kind']];
     const ids = [...new Set(some.map(({ row }) => row.id))];
-    const found = await inBatches(ids, batch =>
-      store
-        .from('ledgerEntries')
-        .select(columns)
-        .where(key, 'in', batch)
-        .where('kind', 'in', SPENDING)
-        .unionAll(
-          store.from('allocations').select(columns).where(key, 'in', batch),
-        )
-        .execute(),
-    );
-    rows.push(found);
+    rows.push(await inBatches(ids, batch => spent(store, batch)));
   }
   return groupBy(rows.flat(), row => row.id ?? '');
 }

@@ -1,7 +1,7 @@
-import { chunk } from 'es-toolkit';
+import { chunk, pick } from 'es-toolkit';
 import { sql } from 'kysely';
 
-import type { NewRow, Store } from '../../db';
+import { FEW_ROWS, type NewRow, type Store } from '../../db';
 
 export type StoredDocument = NewRow<'documents'>;
 export type StoredPayment = NewRow<'payments'>;
@@ -55,6 +55,11 @@ export async function saveColumns<
   rows: NewRow<Table>[],
   columns: (keyof NewRow<Table> & string)[],
 ) {
+  if (rows.length <= FEW_ROWS) {
+    for (const row of rows)
+      await store.patch(table, row as never, pick(row, columns) as never);
+    return;
+  }
   const typed = (value: unknown) =>
     typeof value === 'number' ? sql`cast(${value} as bigint)` : sql`${value}`;
   // Both databases name the columns of a VALUES list column1, column2 and so on.

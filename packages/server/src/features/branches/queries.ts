@@ -11,6 +11,7 @@ import {
   mapPage,
   type NewRow,
   page,
+  precompile,
   type Store,
 } from '../../db';
 
@@ -69,9 +70,11 @@ export async function requireOpenBranches(
   return rows;
 }
 
+const allBranches = precompile(store => store.from('branches').selectAll());
+
 /** A firm has few branches, so one query serves a whole page of records. */
 export async function loadBranches(store: Store) {
-  const rows = await store.from('branches').selectAll().execute();
+  const rows = await allBranches(store);
   const byId = new Map(rows.map(row => [row.id, row]));
   return (id: string): BranchRow => {
     const branch = byId.get(id);

@@ -9,20 +9,32 @@ import {
   numberKey,
 } from '@haulbook/data';
 
-import type { Store } from '../../db';
+import { type OrgQueries, precompile, type Store } from '../../db';
 import type { StoredDocument } from '../books';
 
 /** A void bill or opening invoice gives its number up, so that it can be entered again. */
-export function numbersInUse(store: Store, docType: DocType) {
+export function numbersInUse(store: OrgQueries, docType: DocType) {
   const numbers = store
     .from('documents')
     .select('number')
     .$narrowType<{ number: string }>()
     .where('docType', '=', sql.lit(docType));
   return docType === 'INVOICE'
-    ? numbers.where(eb => eb('opening', '=', 0).or('status', '<>', 'VOID'))
+    ? numbers.where(eb =>
+        eb('opening', '=', sql.lit(0)).or('status', '<>', sql.lit('VOID')),
+      )
     : numbers.where('status', '<>', sql.lit('VOID'));
 }
+
+const invoiceNumbered = precompile((store, folded: string) =>
+  numbersInUse(store, 'INVOICE').where('searchNumber', '=', folded),
+);
+
+const billNumbered = precompile((store, folded: string, vendorId: string) =>
+  numbersInUse(store, 'VENDOR_BILL')
+    .where('searchNumber', '=', folded)
+    .where('partyId', '=', vendorId),
+);
 
 /** An invoice's number is unique in the firm, and a bill's for its vendor. */
 export async function checkNumberIsFree(
@@ -32,10 +44,10 @@ export async function checkNumberIsFree(
   number: string,
 ) {
   const isInvoice = docType === 'INVOICE';
-  const taken = await numbersInUse(store, docType)
-    .where('searchNumber', '=', foldForSearch(number))
-    .$if(!isInvoice, bills => bills.where('partyId', '=', party.id))
-    .executeTakeFirst();
+  const folded = foldForSearch(number);
+  const [taken] = await (isInvoice
+    ? invoiceNumbered(store, folded)
+    : billNumbered(store, folded, party.id));
   if (taken) {
     throw conflict(
       'NUMBER_TAKEN',

@@ -6,8 +6,17 @@ import {
   type InvoiceDetail,
 } from '@haulbook/data';
 
-import type { Store } from '../../db';
+import { precompile, type Store } from '../../db';
 import type { StoredDocument } from '../books';
+
+const notesOn = precompile((store, id: string) =>
+  store
+    .from('creditNotes')
+    .select(['id', 'number', 'date', 'shipmentId', 'reason'])
+    .select(['subtotal', 'tax', 'total', 'voidedOn'])
+    .where('invoiceId', '=', id)
+    .orderBy('serial'),
+);
 
 /** An invoice's own notes, oldest first. */
 export async function creditNotesOf(
@@ -15,13 +24,7 @@ export async function creditNotesOf(
   { id, status }: StoredDocument,
 ): Promise<InvoiceDetail['creditNotes']> {
   if (status === 'DRAFT') return [];
-  const rows = await store
-    .from('creditNotes')
-    .select(['id', 'number', 'date', 'shipmentId', 'reason'])
-    .select(['subtotal', 'tax', 'total', 'voidedOn'])
-    .where('invoiceId', '=', id)
-    .orderBy('serial')
-    .execute();
+  const rows = await notesOn(store, id);
   return rows.map(row => ({ ...row, ...amountsOf(row) }));
 }
 

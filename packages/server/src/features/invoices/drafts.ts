@@ -8,7 +8,7 @@ import {
   type RouteRequest,
 } from '@haulbook/data';
 
-import type { ShipmentRow, Store } from '../../db';
+import { precompile, type ShipmentRow, type Store } from '../../db';
 import { openDays, type StoredDocument } from '../books';
 import { blankDocument, getDocument } from '../documents';
 import { requireParty } from '../parties';
@@ -42,17 +42,16 @@ export async function freeShipments(store: Store, invoiceIds: string[]) {
     .execute();
 }
 
+const putOnInvoice = precompile((store, invoiceId: string, ids: string[]) =>
+  store.update('shipments').set({ invoiceId }).where('id', 'in', ids),
+);
+
 export async function holdShipments(
   store: Store,
   invoiceId: string,
   ids: string[],
 ) {
-  if (ids.length === 0) return;
-  await store
-    .update('shipments')
-    .set({ invoiceId })
-    .where('id', 'in', ids)
-    .execute();
+  if (ids.length > 0) await putOnInvoice(store, invoiceId, ids);
 }
 
 async function checkEligible(

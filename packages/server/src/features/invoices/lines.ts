@@ -14,6 +14,7 @@ import {
 import {
   type Hundredths,
   type InvoiceLineRow,
+  precompile,
   type ShipmentRow,
   type Store,
   toBit,
@@ -67,6 +68,10 @@ export async function loadLineMaker(store: Store) {
 export const inBookingOrder = <Row extends { serial: number }>(rows: Row[]) =>
   rows.sort((a, b) => a.serial - b.serial);
 
+const shipmentsOn = precompile((store, id: string) =>
+  store.from('shipments').select(LINE_COLUMNS).where('invoiceId', '=', id),
+);
+
 /** A draft's lines follow its shipments. An issued invoice's are its own. */
 export async function linesOf(
   store: Store,
@@ -80,11 +85,7 @@ export async function linesOf(
       .orderBy('position')
       .execute();
   }
-  const shipments = await store
-    .from('shipments')
-    .select(LINE_COLUMNS)
-    .where('invoiceId', '=', id)
-    .execute();
+  const shipments = await shipmentsOn(store, id);
   return inBookingOrder(shipments).map(await loadLineMaker(store));
 }
 

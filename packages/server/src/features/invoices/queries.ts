@@ -10,7 +10,7 @@ import {
   type PaymentMode,
 } from '@haulbook/data';
 
-import { type Hundredths, mapPage, type Store } from '../../db';
+import { type Hundredths, mapPage, precompile, type Store } from '../../db';
 import type { StoredDocument } from '../books';
 import {
   filterDocuments,
@@ -101,19 +101,20 @@ export interface LineAmount {
   paymentMode?: PaymentMode;
 }
 
+const draftAmounts = precompile((store, ids: string[]) =>
+  store
+    .from('shipments')
+    .select(['invoiceId', 'id as shipmentId', 'amount', 'serial'])
+    .select('paymentMode')
+    .where('invoiceId', 'in', ids),
+);
+
 /** Each invoice's shipments and amounts, in the order of its lines. */
 export async function loadLineAmounts(store: Store, rows: StoredDocument[]) {
   const [drafts, issued] = partition(rows, row => row.status === 'DRAFT').map(
     some => some.map(row => row.id),
   );
-  const draftLines = drafts?.length
-    ? await store
-        .from('shipments')
-        .select(['invoiceId', 'id as shipmentId', 'amount', 'serial'])
-        .select('paymentMode')
-        .where('invoiceId', 'in', drafts)
-        .execute()
-    : [];
+  const draftLines = drafts?.length ? await draftAmounts(store, drafts) : [];
   const issuedLines = issued?.length
     ? await store
         .from('invoiceLines')

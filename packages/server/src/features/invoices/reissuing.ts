@@ -8,7 +8,7 @@ import {
   reissueDates,
 } from '@haulbook/data';
 
-import type { Store } from '../../db';
+import { precompile, type Store } from '../../db';
 import { openDays, type StoredDocument } from '../books';
 import { blankDocument, dayFreed, getDocument } from '../documents';
 
@@ -63,6 +63,19 @@ export async function reissueInvoice(store: Store, { id }: { id: string }) {
   return getInvoice(store, draft.id);
 }
 
+const voidsOfItsShipments = precompile((store, id: string) => {
+  const shipmentIds = store
+    .from('shipments')
+    .select('shipments.id')
+    .where('shipments.invoiceId', '=', id);
+  const earlier = store
+    .from('invoiceLines')
+    .select('invoiceId')
+    .where('shipmentId', 'in', shipmentIds)
+    .where('live', '=', sql.lit(0));
+  return store.from('documents').selectAll().where('id', 'in', earlier);
+});
+
 /**
  * On issue, however the draft was made: it replaces the void invoices that held
  * its shipments, and can't bill them for days on which one of those still did.
@@ -72,20 +85,7 @@ export async function replaceVoided(
   store: Store,
   invoice: StoredDocument & { date: Day },
 ) {
-  const shipmentIds = store
-    .from('shipments')
-    .select('shipments.id')
-    .where('shipments.invoiceId', '=', invoice.id);
-  const earlier = store
-    .from('invoiceLines')
-    .select('invoiceId')
-    .where('shipmentId', 'in', shipmentIds)
-    .where('live', '=', sql.lit(0));
-  const voided = await store
-    .from('documents')
-    .selectAll()
-    .where('id', 'in', earlier)
-    .execute();
+  const voided = await voidsOfItsShipments(store, invoice.id);
   if (invoice.otherAmount > 0) {
     // Other lines have no shipment to find their void invoice by.
     const original = store

@@ -16,6 +16,7 @@ import {
   mapPage,
   type NewRow,
   page,
+  precompile,
   type Store,
   toBit,
 } from '../../db';
@@ -101,16 +102,14 @@ export const partiesNamed = (store: Store, query: string) =>
     .select('parties.id')
     .where(hasEveryWord('parties.searchName', query));
 
+const namesOf = precompile((store, ids: string[]) =>
+  store.from('parties').select(['id', 'name']).where('id', 'in', ids),
+);
+
 /** One query for the names on a whole page of records. */
 export async function loadPartyNames(store: Store, ids: (string | null)[]) {
   const wanted = [...new Set(ids)].filter(id => id !== null);
-  const rows = wanted.length
-    ? await store
-        .from('parties')
-        .select(['id', 'name'])
-        .where('id', 'in', wanted)
-        .execute()
-    : [];
+  const rows = wanted.length ? await namesOf(store, wanted) : [];
   const names = new Map(rows.map(({ id, name }) => [id, name]));
   return (id: string) => names.get(id) ?? '';
 }

@@ -1,4 +1,4 @@
-import { groupBy, sumBy, uniq, without } from 'es-toolkit';
+import { groupBy, mapValues, sumBy, uniq, without } from 'es-toolkit';
 
 import {
   fromHundredths,
@@ -6,7 +6,7 @@ import {
   type PaymentDetail,
 } from '@haulbook/data';
 
-import { type Hundredths, inSameOrg, type Store } from '../../db';
+import { type Hundredths, inSameOrg, precompile, type Store } from '../../db';
 import { CREDITS, type Spendable } from '../books';
 
 // What a payment and a credit note show alike.
@@ -23,22 +23,26 @@ export function netAllocations<Row extends { amount: Hundredths }>(
   });
 }
 
+const ALLOCATIONS = mapValues(CREDITS, ({ key }) =>
+  precompile((store, ids: string[]) =>
+    store
+      .from('allocations')
+      .innerJoin('documents', inSameOrg('documents.id', 'allocations.docId'))
+      .select([`${key} as creditId`, 'docId', 'amount', 'docType', 'number'])
+      .select(['allocations.seq', 'allocations.date'])
+      .where(key, 'in', ids)
+      .orderBy(key)
+      .orderBy('allocations.seq'),
+  ),
+);
+
 /** One query for a page of credits. Gives each one's allocations, oldest first. */
 export async function loadAllocations(
   store: Store,
   kind: Spendable['kind'],
   ids: string[],
 ) {
-  const { key } = CREDITS[kind];
-  const rows = await store
-    .from('allocations')
-    .innerJoin('documents', inSameOrg('documents.id', 'allocations.docId'))
-    .select([`${key} as creditId`, 'docId', 'amount', 'docType', 'number'])
-    .select(['allocations.seq', 'allocations.date'])
-    .where(key, 'in', ids)
-    .orderBy(key)
-    .orderBy('allocations.seq')
-    .execute();
+  const rows = await ALLOCATIONS[kind](store, ids);
   const byCredit = groupBy(rows, row => row.creditId ?? '');
   return (id: string) => byCredit[id] ?? [];
 }

@@ -2,19 +2,15 @@ import { sql } from 'kysely';
 
 import { keepsItsReceipts } from '@haulbook/data';
 
-import type { Store } from '../../db';
+import { precompile, type Store } from '../../db';
 import type { StoredDocument, StoredPayment } from '../books';
 
 /** What a receipt holds for its shipment. */
 export const heldFor = (receipt: StoredPayment) =>
   receipt.unallocated - receipt.excess;
 
-/** Receipts that name a shipment on this invoice, and have money left. */
-export async function receiptsFor(
-  store: Store,
-  { id, partyId }: StoredDocument,
-) {
-  const shipments = await store
+const shipmentsWithReceipts = precompile((store, id: string) =>
+  store
     .from('shipments')
     .select(['id', 'status', 'lost'])
     .where('invoiceId', '=', id)
@@ -25,8 +21,15 @@ export async function receiptsFor(
           .select('seq')
           .where('shipmentId', '=', sql.ref<string>('shipments.id')),
       ),
-    )
-    .execute();
+    ),
+);
+
+/** Receipts that name a shipment on this invoice, and have money left. */
+export async function receiptsFor(
+  store: Store,
+  { id, partyId }: StoredDocument,
+) {
+  const shipments = await shipmentsWithReceipts(store, id);
   const shipmentIds = shipments
     .filter(({ status, lost }) => !lost && keepsItsReceipts(status))
     .map(shipment => shipment.id);

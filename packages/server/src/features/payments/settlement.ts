@@ -1,30 +1,57 @@
 import { sql } from 'kysely';
 
-import { fromHundredths, type Settlement } from '@haulbook/data';
+import { type DocType, fromHundredths, type Settlement } from '@haulbook/data';
 
-import { exactSum, inSameOrg, type Store } from '../../db';
+import {
+  exactSum,
+  inSameOrg,
+  type OrgQueries,
+  precompile,
+  type Store,
+} from '../../db';
 import { adjustmentsWhere } from '../adjustments';
 import type { StoredDocument } from '../books';
 
 import { netAllocations } from './history';
 
 /** Payments with money that is free to allocate. */
-export const advances = (store: Store) =>
+export const advances = (store: OrgQueries) =>
   store
     .from('payments')
     .where('unallocated', '>', sql.lit(0))
-    .where('waiting', '=', 0);
+    .where('waiting', '=', sql.lit(0));
 
-export const advancesOf = (store: Store, document: StoredDocument) =>
+export const advancesOf = (
+  store: OrgQueries,
+  { docType, partyId }: Pick<StoredDocument, 'docType' | 'partyId'>,
+) =>
   advances(store)
-    .where('direction', '=', document.docType === 'INVOICE' ? 'IN' : 'OUT')
-    .where('partyId', '=', document.partyId);
+    .where('direction', '=', sql.lit(docType === 'INVOICE' ? 'IN' : 'OUT'))
+    .where('partyId', '=', partyId);
 
-export const creditLeftOf = (store: Store, document: StoredDocument) =>
+export const creditLeftOf = (
+  store: OrgQueries,
+  { partyId }: Pick<StoredDocument, 'partyId'>,
+) =>
   store
     .from('creditNotes')
     .where('unallocated', '>', sql.lit(0))
-    .where('partyId', '=', document.partyId);
+    .where('partyId', '=', partyId);
+
+const freeCreditQuery = (docType: DocType) =>
+  precompile((store, partyId: string) => {
+    const free = advancesOf(store, { docType, partyId })
+      .select('unallocated')
+      .unionAll(creditLeftOf(store, { partyId }).select('unallocated'));
+    return store.db
+      .selectFrom(free.as('free'))
+      .select(exactSum('unallocated').as('advance'));
+  });
+
+const FREE_CREDIT = {
+  INVOICE: freeCreditQuery('INVOICE'),
+  VENDOR_BILL: freeCreditQuery('VENDOR_BILL'),
+};
 
 const allocationsTo = (store: Store, docId: string) =>
   store
@@ -64,14 +91,8 @@ export async function settlementOf(
   store: Store,
   document: StoredDocument,
 ): Promise<Settlement> {
-  const { id, paid, credited, adjusted } = document;
-  const free = advancesOf(store, document)
-    .select('unallocated')
-    .unionAll(creditLeftOf(store, document).select('unallocated'));
-  const { advance } = await store.db
-    .selectFrom(free.as('free'))
-    .select(exactSum('unallocated').as('advance'))
-    .executeTakeFirstOrThrow();
+  const { id, docType, partyId, paid, credited, adjusted } = document;
+  const [free] = await FREE_CREDIT[docType](store, partyId);
   const adjustments = adjusted
     ? await adjustmentsWhere(store, 'docId', id)
     : [];
@@ -79,6 +100,6 @@ export async function settlementOf(
     payments: paid ? await paymentsOn(store, id) : [],
     credits: credited ? await creditsOn(store, id) : [],
     adjustments: adjustments.filter(each => each.docId && !each.reversedOn),
-    advance: fromHundredths(advance),
+    advance: fromHundredths(free?.advance ?? 0),
   };
 }

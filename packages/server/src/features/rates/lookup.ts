@@ -1,6 +1,6 @@
 import type { Priceable, Rate, RateTerms } from '@haulbook/data';
 
-import { runRecurring, type Store } from '../../db';
+import { runPrecompiled, type Store } from '../../db';
 
 type Lane = Pick<Priceable, 'customerId' | 'originBranchId' | 'destBranchId'>;
 
@@ -19,7 +19,7 @@ export function findRates(store: Store, booking: Lane): Promise<Rate[]> {
       ),
     ),
   );
-  return runRecurring(
+  return runPrecompiled(
     store.db,
     'rates of a booking',
     [store.org.key, ...lanes] as const,

@@ -17,7 +17,13 @@ import {
   withPieceWeight,
 } from '@haulbook/data';
 
-import { type BranchRow, newId, type NewRow, type Store } from '../../db';
+import {
+  type BranchRow,
+  newId,
+  type NewRow,
+  type Store,
+  together,
+} from '../../db';
 import { requireActiveParty, requireParty } from '../parties';
 
 import { toSummary } from './describe';
@@ -36,11 +42,18 @@ export function packageColumns(store: Store, packages: PackageLine[]) {
   };
 }
 
-async function checkIdIsFree(store: Store, id: string) {
-  const taken = await store.find('shipments', id);
+async function checkIdIsFree(store: Store, { id }: BookingInput) {
+  const taken = id && (await store.find('shipments', id));
   if (taken) {
     throw conflict('ID_TAKEN', `This is already booked as ${taken.waybill}`);
   }
+}
+
+async function shipmentToReturn(store: Store, body: BookingInput) {
+  if (!body.returnOfId) return null;
+  // Or a repeat would be told that its shipment has a return already.
+  await checkIdIsFree(store, body);
+  return requireReturnable(store, body.returnOfId);
 }
 
 /** The busiest write, so its answer is built from what is in hand. */
@@ -48,33 +61,26 @@ export async function createShipment(
   store: Store,
   { body }: { body: BookingInput },
 ): Promise<Shipment> {
-  if (body.id) await checkIdIsFree(store, body.id);
-  const returned = body.returnOfId
-    ? await requireReturnable(store, body.returnOfId)
-    : null;
+  const returned = await shipmentToReturn(store, body);
+  const original = returned && (await getShipment(store, returned.id));
   // A parcel must be able to go back to a customer who has since been deactivated.
   const goesBack = returned?.customerId === body.customerId;
-  const customer = await (goesBack ? requireParty : requireActiveParty)(
-    store,
-    body.customerId,
-    'CUSTOMER',
-    'customerId',
-  );
-  const [origin, destination] = (await store.getAll(
-    'branches',
-    [body.originBranchId, body.destBranchId],
-    'Branch',
-  )) as [BranchRow, BranchRow];
-
+  const requireCustomer = goesBack ? requireParty : requireActiveParty;
   const { at, claimedAt } = believedEventTime(body.at, store.now);
   const bookedOn =
     at === store.now ? store.today : todayIn(store.org.timeZone, at);
-  const { price, note } = await priceNewBooking(
-    store,
-    body,
-    bookedOn,
-    returned && (await getShipment(store, returned.id)),
+  const [, customer, branches, { price, note }] = await together(
+    checkIdIsFree(store, body),
+    requireCustomer(store, body.customerId, 'CUSTOMER', 'customerId'),
+    store.getAll(
+      'branches',
+      [body.originBranchId, body.destBranchId],
+      'Branch',
+    ),
+    priceNewBooking(store, body, bookedOn, original),
   );
+  const [origin, destination] = branches as [BranchRow, BranchRow];
+
   const serial = await store.takeSerial('nextWaybillNo');
   const row: NewRow<'shipments'> = {
     id: body.id ?? newId(),

@@ -1,0 +1,178 @@
+import { range } from 'es-toolkit';
+
+import { conflict } from '@haulbook/data';
+
+import { newFirm, serverForTests } from '../testing';
+
+import { precompile } from './org-queries';
+import { undoneOnError } from './savepoints';
+import { Store } from './store';
+import { together } from './together';
+
+const server = serverForTests();
+
+/** Writes, through a new firm's store, to a table that takes any key once. */
+async function newCounters() {
+  const { org, admin } = await newFirm(server);
+  const { key } = await server.database.read(db =>
+    db
+      .selectFrom('orgs')
+      .select('key')
+      .where('id', '=', org.id)
+      .executeTakeFirst(),
+  );
+  const write = work =>
+    server.database.write(key, async db =>
+      work(await Store.open(db, key, admin.user, '2027-01-06T06:00:00.000Z')),
+    );
+  const saved = () =>
+    write(async store => {
+      const rows = await store
+        .from('changeCounts')
+        .select('topic')
+        .where('count', '<', 0)
+        .execute();
+      return rows.map(({ topic }) => topic).sort();
+    });
+  return { write, saved };
+}
+
+const add = (store, topic) =>
+  store.insert('changeCounts', { topic, count: -1 });
+
+const outcomesOf = async writes =>
+  (await Promise.allSettled(writes)).map(
+    ({ status, reason }) => reason?.message ?? status,
+  );
+
+const DUPLICATE = expect.stringMatching(/unique/i);
+
+test('a refusal or a failed query undoes its own write, and no other', async () => {
+  const { write, saved } = await newCounters();
+  const outcomes = await outcomesOf([
+    write(store => add(store, 'first')),
+    write(async store => {
+      await add(store, 'refused');
+      throw conflict('REFUSED', 'Not now');
+    }),
+    write(async store => {
+      await add(store, 'fails last');
+      await add(store, 'first');
+    }),
+    write(async store => {
+      await add(store, 'first');
+      await add(store, 'fails early');
+      await store.from('branches').selectAll().execute();
+    }),
+    write(store => add(store, 'last')),
+  ]);
+  expect(outcomes).toEqual([
+    'fulfilled',
+    'Not now',
+    DUPLICATE,
+    DUPLICATE,
+    'fulfilled',
+  ]);
+  expect(await saved()).toEqual(['first', 'last']);
+});
+
+test('a query that first runs after a failure still works later', async () => {
+  const { write, saved } = await newCounters();
+  const addThree = store =>
+    store.insert(
+      'changeCounts',
+      ['a', 'b', 'c'].map(topic => ({ count: -1, topic })),
+    );
+  const outcomes = await outcomesOf([
+    write(async store => {
+      await add(store, 'twice');
+      await add(store, 'twice');
+      await addThree(store);
+      await addThree(store);
+    }),
+    write(addThree),
+  ]);
+  expect(outcomes).toEqual([DUPLICATE, 'fulfilled']);
+  expect(await saved()).toEqual(['a', 'b', 'c']);
+});
+
+test('a write can undo a part that failed, and keep the rest', async () => {
+  const { write, saved } = await newCounters();
+  const problem = await write(async store => {
+    await add(store, 'before');
+    const error = await undoneOnError(store.db, async () => {
+      await add(store, 'part');
+      await add(store, 'before');
+    }).catch(thrown => thrown);
+    await add(store, 'after');
+    return error.message;
+  });
+  expect(problem).toEqual(DUPLICATE);
+  expect(await saved()).toEqual(['after', 'before']);
+});
+
+test('a failure before a part began isn’t undone with that part', async () => {
+  const { write, saved } = await newCounters();
+  const outcomes = await outcomesOf([
+    write(async store => {
+      await add(store, 'twice');
+      await add(store, 'twice');
+      await undoneOnError(store.db, () => add(store, 'part')).catch(() => {});
+    }),
+    write(store => add(store, 'other')),
+  ]);
+  expect(outcomes).toEqual([DUPLICATE, 'fulfilled']);
+  expect(await saved()).toEqual(['other']);
+});
+
+test('each write sees those before it, and a refused one takes no number', async () => {
+  const { write } = await newCounters();
+  const outcomes = await Promise.allSettled(
+    range(150).map(index =>
+      write(async store => {
+        const serial = await store.takeSerial('nextWaybillNo');
+        if (index % 3 === 0) throw conflict('REFUSED', 'Not now');
+        return serial;
+      }),
+    ),
+  );
+  expect(outcomes.flatMap(({ value }) => value ?? [])).toEqual(range(1, 101));
+});
+
+test('no write is answered while a later one of its commit still runs', async () => {
+  const { write } = await newCounters();
+  const steps = [];
+  await Promise.all([
+    write(store => add(store, 'first')).then(() => steps.push('answered')),
+    write(async store => {
+      await store.from('branches').selectAll().execute();
+      steps.push('ran');
+    }),
+  ]);
+  expect(steps).toEqual(['ran', 'answered']);
+});
+
+test('a precompiled query keeps to its organisation, for lists of any length', async () => {
+  const among = precompile((store, topics) =>
+    store.from('changeCounts').select('topic').where('topic', 'in', topics),
+  );
+  const [one, other] = [await newCounters(), await newCounters()];
+  await one.write(store => add(store, '0'));
+  await other.write(store => add(store, '1'));
+  for (const length of [2, 3, 2, 40]) {
+    const find = store => among(store, range(length).map(String));
+    expect(await one.write(find)).toEqual([{ topic: '0' }]);
+    expect(await other.write(find)).toEqual([{ topic: '1' }]);
+  }
+});
+
+test('of reads that run together, the first in order gives the error', async () => {
+  const { write } = await newCounters();
+  const reading = write(store =>
+    together(
+      store.get('parties', 'none', 'Customer'),
+      Promise.reject(new Error('Sooner, but second')),
+    ),
+  );
+  await expect(reading).rejects.toThrow('Customer not found');
+});
