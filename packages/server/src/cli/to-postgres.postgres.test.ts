@@ -1,5 +1,9 @@
+import { randomUUID } from 'node:crypto';
+import path from 'node:path';
+
+import { lookUpKey } from '../http/idempotency';
 import { createPostgresDatabase, queryPostgres } from '../testing/database';
-import { commandForTests, seedFirm } from '../testing/processes';
+import { commandForTests, inStorage, seedFirm } from '../testing/processes';
 import { refused } from '../testing/restoring';
 import { overview, trade } from '../testing/trade';
 
@@ -59,6 +63,30 @@ test('migrate-to-postgres moves everything once, and numbering carries on', asyn
   expect((await haulbook.run(onPostgres, ...advice)).stdout).toContain(
     'Next waybill: 606 (the backup has 605)',
   );
+});
+
+test('a key keeps its answer through the move, a backup and a restore', async () => {
+  const onSqlite = haulbook.sqliteSettings();
+  const onPostgres = {
+    ...onSqlite,
+    DATABASE_URL: await createPostgresDatabase(),
+  };
+  const restored = haulbook.sqliteSettings();
+  const backup = path.join(haulbook.newFolder(), 'backup.sqlite');
+  const key = randomUUID();
+  const { booked } = await seedFirm(onSqlite, async firm => ({
+    booked: await firm.admin.createShipment({ key, body: firm.booking() }),
+  }));
+  const answerIn = settings =>
+    inStorage(settings, database => database.read(db => lookUpKey(db, 1, key)));
+  const { earlier } = await answerIn(onSqlite);
+  expect(JSON.parse(earlier.answer)).toMatchObject(booked);
+
+  await haulbook.run(onPostgres, 'migrate-to-postgres');
+  expect((await answerIn(onPostgres)).earlier).toEqual(earlier);
+  await haulbook.run(onPostgres, 'backup', backup);
+  await haulbook.run(restored, 'restore', backup, '--move');
+  expect((await answerIn(restored)).earlier).toEqual(earlier);
 });
 
 test('the copy ends with every index and constraint of a new database', async () => {

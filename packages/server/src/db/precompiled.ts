@@ -78,7 +78,6 @@ const precompiled =
  * the values, so it may only pass them on as parameters.
  */
 export const runPrecompiled = precompiled(false);
-export { runPrecompiled as runRecurring };
 
 /** The same, for a change with no result. On PostgreSQL it takes no round trip of its own. */
 export const sendPrecompiled = precompiled(true);
