@@ -2,7 +2,7 @@ export type * from './database';
 export * from './expressions';
 export * from './joins';
 export * from './limits';
-export { FEW_ROWS, type OrgQueries, precompile } from './org-queries';
+export { type OrgQueries, precompile } from './org-queries';
 export * from './paging';
 export * from './paths';
 export * from './precompiled';

@@ -1,7 +1,7 @@
 import { chunk, pick } from 'es-toolkit';
 import { sql } from 'kysely';
 
-import { FEW_ROWS, type NewRow, type Store } from '../../db';
+import type { NewRow, Store } from '../../db';
 
 export type StoredDocument = NewRow<'documents'>;
 export type StoredPayment = NewRow<'payments'>;
@@ -55,9 +55,9 @@ export async function saveColumns<
   rows: NewRow<Table>[],
   columns: (keyof NewRow<Table> & string)[],
 ) {
-  if (rows.length <= FEW_ROWS) {
-    for (const row of rows)
-      await store.patch(table, row as never, pick(row, columns) as never);
+  const [only] = rows;
+  if (only && rows.length === 1) {
+    await store.patch(table, only as never, pick(only, columns) as never);
     return;
   }
   const typed = (value: unknown) =>
