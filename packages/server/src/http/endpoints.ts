@@ -54,7 +54,7 @@ type Answer<R extends Route> = Promise<
 /**
  * A write with long work to do first, such as reading a file. `prepare` runs as
  * a read, holding up no other write, and gives plain data. By the time of
- * `write`, what it read may have changed.
+ * `write`, what it read may have changed, and a file's bytes are gone.
  */
 interface PreparedWrite<R extends Route> {
   prepare(store: Store, request: RouteRequest<R>): Promise<unknown>;

@@ -15,6 +15,12 @@ export function readIdempotencyKey(header: unknown) {
   return key.data;
 }
 
+/** All that a key needs of an uploaded file. */
+export const withFileDigested = (input: RequestParts): RequestParts =>
+  input.body instanceof Uint8Array
+    ? { ...input, body: digest(input.body) }
+    : input;
+
 /** The key, with what it was first answered, if it was. */
 export async function lookUpKey(db: Db, org: number, key?: string) {
   if (!key) return undefined;
@@ -39,12 +45,8 @@ export async function answerOnce(
 ) {
   if (!known) return write();
   const { key, keyHash, earlier } = known;
-  const hashed =
-    input.body instanceof Uint8Array
-      ? { ...input, body: digest(input.body) }
-      : input;
   const requestHash = digest(
-    JSON.stringify([route.method, route.path, hashed]),
+    JSON.stringify([route.method, route.path, withFileDigested(input)]),
   );
   if (earlier?.requestHash === requestHash) {
     return route.secretAnswer ? unseal(earlier.answer, key) : earlier.answer;

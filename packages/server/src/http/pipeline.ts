@@ -15,7 +15,7 @@ import {
   type Pieces,
   type ReadAgain,
 } from './endpoints';
-import { lookUpKey, readIdempotencyKey } from './idempotency';
+import { lookUpKey, readIdempotencyKey, withFileDigested } from './idempotency';
 import { requireScope } from './scopes';
 import { type RequestParts, validate } from './validation';
 import { toJson } from './versions';
@@ -38,7 +38,7 @@ export interface CheckedRequest {
 
 /** Runs the endpoints and the jobs of organisations. */
 export interface Runner {
-  prepare(endpoint: Endpoint, request: CheckedRequest): Promise<unknown>;
+  prepare(endpoint: Endpoint, request: CheckedRequest): Promise<CheckedRequest>;
   run(endpoint: Endpoint, request: CheckedRequest): Promise<Outcome>;
   close(): Promise<void>;
 }
@@ -79,18 +79,23 @@ function storeOpener(server: ServerContext, { caller }: CheckedRequest) {
   return { org, open, read };
 }
 
-/** A repeated key is given its first answer, so it needs nothing prepared. */
-export const prepareChecked = async (
+/**
+ * Gives the request as the writer needs it, which is without a file's bytes. A
+ * repeated key is given its first answer, so it needs nothing prepared.
+ */
+export async function prepareChecked(
   server: ServerContext,
   endpoint: Endpoint,
   request: CheckedRequest,
-) =>
-  storeOpener(server, request)?.read(async store => {
+): Promise<CheckedRequest> {
+  const prepared = await storeOpener(server, request)?.read(async store => {
     const key = readIdempotencyKey(request.key);
     if ((await lookUpKey(store.db, store.org.key, key))?.earlier) return;
     await requireScope(store, endpoint, request.input);
     return endpoint.prepare?.(store, request.input);
   });
+  return { ...request, input: withFileDigested(request.input), prepared };
+}
 
 export async function runChecked(
   server: ServerContext,

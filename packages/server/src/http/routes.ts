@@ -60,9 +60,8 @@ export function addRoutes(
   app.setSerializerCompiler(() => body => JSON.stringify(body));
 
   async function prepareAndRun(endpoint: Endpoint, request: CheckedRequest) {
-    if (endpoint.prepare)
-      request.prepared = await runner.prepare(endpoint, request);
-    return runner.run(endpoint, request);
+    const ready = endpoint.prepare && (await runner.prepare(endpoint, request));
+    return runner.run(endpoint, ready ?? request);
   }
 
   for (const endpoint of endpoints) {

@@ -24,7 +24,7 @@ export type ThreadOutcome =
 /** What the main thread may ask of another. */
 export interface ThreadCalls {
   ready(none: null): Promise<void>;
-  prepare(request: ThreadRequest): Promise<unknown>;
+  prepare(request: ThreadRequest): Promise<CheckedRequest>;
   run(request: ThreadRequest): Promise<ThreadOutcome>;
   /** Undefined at the stream's end. */
   nextPiece(streamId: number): Promise<Piece | undefined>;
