@@ -2,6 +2,7 @@ import { fileURLToPath } from 'node:url';
 
 import react from '@vitejs/plugin-react';
 import { defineConfig } from 'vite';
+import { compression } from 'vite-plugin-compression2';
 
 const plain = ['.tsx', '.ts', '.mjs', '.js', '.jsx'];
 const extensions = [...plain.map(ending => `.web${ending}`), ...plain, '.json'];
@@ -9,7 +10,7 @@ const extensions = [...plain.map(ending => `.web${ending}`), ...plain, '.json'];
 export default defineConfig(({ mode }) => ({
   root: 'web',
   base: '/app/',
-  plugins: [react()],
+  plugins: [react(), compression({ include: /\.(js|ttf)$/ })],
   define: { global: 'globalThis', __DEV__: mode !== 'production' },
   resolve: {
     extensions,

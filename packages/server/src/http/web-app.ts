@@ -9,6 +9,10 @@ export async function serveWebApp(app: FastifyInstance, folder: string) {
     prefix: '/app/assets/',
     immutable: true,
     maxAge: '1y',
+    // The build leaves a Brotli and a gzip copy beside each large file.
+    preCompressed: true,
+    // Or a proxy could hand one browser's copy to another that can't read it.
+    setHeaders: response => response.setHeader('vary', 'accept-encoding'),
   });
   app.get('/', (_request, reply) => reply.redirect('/app/'));
   app.get('/app', (_request, reply) => reply.redirect('/app/'));
