@@ -1,5 +1,6 @@
 import { createContext, type ReactNode, use, useMemo } from 'react';
 import { StyleSheet, useColorScheme, useWindowDimensions } from 'react-native';
+import { memoize } from 'es-toolkit';
 
 import { type Colors, dark, light } from './colors';
 import { LARGE_TEXT, sizes } from './metrics';
@@ -28,13 +29,12 @@ export const useFontScale = () => use(Display).fontScale;
 
 export const useHasLargeText = () => useFontScale() > LARGE_TEXT;
 
-/** Builds a style sheet once for each scheme, and gives the hook that picks. */
+/** Gives the hook that picks a scheme's style sheet. Each is built once, when it is first drawn. */
 export function makeStyles<T extends StyleSheet.NamedStyles<T>>(
   build: (colors: Colors) => T,
 ) {
-  const lightSheet = StyleSheet.create(build(light));
-  const darkSheet = StyleSheet.create(build(dark));
+  const sheetOf = memoize((colors: Colors) => StyleSheet.create(build(colors)));
   return function useStyles() {
-    return useIsDark() ? darkSheet : lightSheet;
+    return sheetOf(usePalette());
   };
 }

@@ -1,16 +1,10 @@
 import { ActivityIndicator } from 'react-native';
 
-import {
-  makeStyles,
-  sizes,
-  space,
-  type typeScale,
-  usePalette,
-} from '@app/theme';
+import { makeStyles, sizes, space, type typeScale } from '@app/theme';
 
 import type { Action } from '../action';
 import { Icon, type IconName } from '../Icon/Icon';
-import { type Ink, inkColor, Text } from '../Text/Text';
+import { type Ink, Text, useInkStyles } from '../Text/Text';
 import { Touchable } from '../Touch/Touchable';
 
 export interface ButtonLook {
@@ -36,7 +30,7 @@ export function ButtonFace({
   strong = kind !== 'plain',
 }: Action & ButtonLook) {
   const styles = useStyles();
-  const colors = usePalette();
+  const inks = useInkStyles();
   const isFilled = kind === 'filled' && !destructive;
   const ink: Ink = destructive ? 'danger' : isFilled ? 'onFill' : 'accent';
   return (
@@ -58,7 +52,7 @@ export function ButtonFace({
       ]}
     >
       {busy ? (
-        <ActivityIndicator aria-hidden color={inkColor(colors, ink)} />
+        <ActivityIndicator aria-hidden color={inks[ink].color} />
       ) : (
         icon && (
           <Icon name={icon} size={size === 'action' ? 28 : 20} tone={ink} />

@@ -44,7 +44,8 @@ export function CardSlice({ first, last, children }: SliceProps) {
   const styles = useStyles();
   return (
     <View style={[styles.card, first && styles.first, last && styles.last]}>
-      <View style={first && styles.underEdge}>{children}</View>
+      {first && <View style={styles.underEdge} />}
+      {children}
     </View>
   );
 }

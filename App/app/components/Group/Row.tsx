@@ -63,7 +63,10 @@ export function Row({
 
   const fontScale = useFontScale();
   const flexBasis = (buttons.length > 1 ? 280 : 190) * fontScale;
-  const bodyStyle = [styles.body, { flexBasis }];
+  const bodyStyle = [
+    styles.body,
+    hasControls && [styles.beside, { flexBasis }],
+  ];
   const body = (
     <>
       {isCheckbox && (
@@ -76,60 +79,56 @@ export function Row({
       {icon && <Icon name={icon} tone={iconTone} />}
       <RowContent dimmed={disabled || pending} {...content} />
       {(chevron ?? opens) && (
-        <View style={styles.chevron}>
-          <Icon name="chevron-right" />
-        </View>
+        <Icon name="chevron-right" style={styles.chevron} />
       )}
     </>
   );
 
   return (
-    <View>
-      <Separator />
-      <View style={styles.row}>
-        {onPress ? (
-          <Touchable
-            role={isCheckbox ? 'checkbox' : 'button'}
-            aria-checked={checked}
-            aria-label={accessibilityLabel}
-            disabled={disabled}
-            onPress={press}
-            style={({ pressed }) => [bodyStyle, pressed && styles.pressed]}
-          >
-            {body}
-          </Touchable>
-        ) : toggle ? (
-          // The switch is too small a target, so its label works it too.
-          <Touchable
-            accessible={false}
-            tabIndex={-1}
-            onPress={() => !disabled && toggle.onChange(!toggle.value)}
-            style={bodyStyle}
-          >
-            {body}
-          </Touchable>
-        ) : (
-          <View style={bodyStyle}>{body}</View>
-        )}
-        {hasControls && (
-          <View style={styles.controls}>
-            {trailing}
-            {buttons.map(action => (
-              <Button key={action.label} kind="plain" strong {...action} />
-            ))}
-            {toggle && (
-              <Switch
-                aria-label={accessibilityLabel ?? String(content.title)}
-                value={toggle.value}
-                onValueChange={toggle.onChange}
-                disabled={disabled}
-                color={colors.accent}
-              />
-            )}
-          </View>
-        )}
-      </View>
-      <RowError message={error} />
+    <View style={hasControls && styles.row}>
+      <Separator style={hasControls && styles.line} />
+      {onPress ? (
+        <Touchable
+          role={isCheckbox ? 'checkbox' : 'button'}
+          aria-checked={checked}
+          aria-label={accessibilityLabel}
+          disabled={disabled}
+          onPress={press}
+          style={({ pressed }) => [bodyStyle, pressed && styles.pressed]}
+        >
+          {body}
+        </Touchable>
+      ) : toggle ? (
+        // The switch is too small a target, so its label works it too.
+        <Touchable
+          accessible={false}
+          tabIndex={-1}
+          onPress={() => !disabled && toggle.onChange(!toggle.value)}
+          style={bodyStyle}
+        >
+          {body}
+        </Touchable>
+      ) : (
+        <View style={bodyStyle}>{body}</View>
+      )}
+      {hasControls && (
+        <View style={styles.controls}>
+          {trailing}
+          {buttons.map(action => (
+            <Button key={action.label} kind="plain" strong {...action} />
+          ))}
+          {toggle && (
+            <Switch
+              aria-label={accessibilityLabel ?? String(content.title)}
+              value={toggle.value}
+              onValueChange={toggle.onChange}
+              disabled={disabled}
+              color={colors.accent}
+            />
+          )}
+        </View>
+      )}
+      {error ? <RowError message={error} /> : null}
       <MovedCover />
     </View>
   );
@@ -148,9 +147,9 @@ export function RowError({ message }: { message: string | undefined }) {
 const useStyles = makeStyles(colors => ({
   // The controls drop to a line of their own when the text would be squeezed.
   row: { flexDirection: 'row', flexWrap: 'wrap', justifyContent: 'flex-end' },
+  line: { width: '100%', flexShrink: 1 },
+  beside: { flexGrow: 1, flexShrink: 1 },
   body: {
-    flexGrow: 1,
-    flexShrink: 1,
     minHeight: sizes.row,
     flexDirection: 'row',
     alignItems: 'center',
@@ -169,5 +168,5 @@ const useStyles = makeStyles(colors => ({
     columnGap: space.l,
     paddingRight: space.l,
   },
-  error: { paddingHorizontal: space.l, paddingBottom: space.s },
+  error: { width: '100%', paddingHorizontal: space.l, paddingBottom: space.s },
 }));

@@ -1,4 +1,4 @@
-import { StyleSheet, View } from 'react-native';
+import { type StyleProp, StyleSheet, type TextStyle, View } from 'react-native';
 import type { ReactNode } from 'react';
 
 import {
@@ -58,82 +58,101 @@ export function RowContent({
   const isPillOnTitle =
     !isWide && !isStacked && !hasFigures && isShown(subtitle);
   const fontSize = typeScale.body.fontSize * useFontScale();
-  const label = [
-    styles.label,
-    typeof title === 'string' && {
-      minWidth: widthOfLongestWord(title, fontSize),
-    },
-  ];
+  const hasSubtitle = isShown(subtitle);
+  const hasEnd = hasFigures || isShown(pill);
+  const hasBelow = isPillOnTitle || Boolean(children);
+  const start =
+    !isStacked &&
+    (hasSubtitle
+      ? styles.record
+      : [
+          styles.label,
+          typeof title === 'string' && {
+            minWidth: widthOfLongestWord(title, fontSize),
+          },
+        ]);
   const align = isStacked ? undefined : 'right';
-  const second = isShown(subtitle) && (
-    <Text variant="caption" tone="muted">
+
+  // Lists mount rows by the dozen, so a row has no view that it can do without.
+  const first = (style?: StyleProp<TextStyle>) => (
+    <Text mono={mono} tone={dimmed ? 'muted' : tone} style={style}>
+      {title}
+    </Text>
+  );
+  const second = (style?: StyleProp<TextStyle>) => (
+    <Text variant="caption" tone="muted" style={style}>
       {subtitle}
     </Text>
   );
+
+  const line = (
+    <View
+      style={[isStacked ? styles.lines : styles.line, !hasBelow && styles.fill]}
+    >
+      {hasSubtitle && !isPillOnTitle ? (
+        <View style={[styles.lines, start]}>
+          {first()}
+          {second()}
+        </View>
+      ) : (
+        first(start)
+      )}
+      {hasEnd && (
+        <View
+          style={
+            isStacked
+              ? styles.below
+              : [
+                  styles.end,
+                  hasSubtitle ? styles.endOfRecord : styles.endOfLabel,
+                  isPillOnTitle && styles.pills,
+                ]
+          }
+        >
+          {isShown(value) && (
+            <Text
+              align={align}
+              mono={monoValue}
+              strong={strong}
+              tone={valueTone ?? (isFigure ? 'text' : 'muted')}
+              style={styles.figures}
+            >
+              {value}
+            </Text>
+          )}
+          {isShown(subValue) && (
+            <Text
+              variant="caption"
+              tone="muted"
+              align={align}
+              style={styles.figures}
+            >
+              {subValue}
+            </Text>
+          )}
+          {pill}
+        </View>
+      )}
+    </View>
+  );
+  if (!hasBelow) return line;
+
   return (
     <View style={styles.content}>
-      <View style={styles.lines}>
-        <View style={isStacked ? styles.lines : styles.line}>
-          <View
-            style={[
-              styles.lines,
-              !isStacked && (second ? styles.record : label),
-            ]}
-          >
-            <Text mono={mono} tone={dimmed ? 'muted' : tone}>
-              {title}
-            </Text>
-            {!isPillOnTitle && second}
-          </View>
-          {(hasFigures || isShown(pill)) && (
-            <View
-              style={
-                isStacked
-                  ? styles.below
-                  : [
-                      styles.end,
-                      second ? styles.endOfRecord : styles.endOfLabel,
-                      isPillOnTitle && styles.pills,
-                    ]
-              }
-            >
-              {isShown(value) && (
-                <Text
-                  align={align}
-                  mono={monoValue}
-                  strong={strong}
-                  tone={valueTone ?? (isFigure ? 'text' : 'muted')}
-                  style={styles.figures}
-                >
-                  {value}
-                </Text>
-              )}
-              {isShown(subValue) && (
-                <Text
-                  variant="caption"
-                  tone="muted"
-                  align={align}
-                  style={styles.figures}
-                >
-                  {subValue}
-                </Text>
-              )}
-              {pill}
-            </View>
-          )}
-        </View>
-        {isPillOnTitle && second}
-      </View>
+      {line}
+      {isPillOnTitle && second(styles.underTitle)}
       {children}
     </View>
   );
 }
 
 const styles = StyleSheet.create({
+  fill: { flex: 1 },
   content: { flex: 1, gap: 6 },
+  underTitle: { marginTop: -4 },
   lines: { gap: 2 },
   line: { flexDirection: 'row', alignItems: 'center', gap: space.m },
-  record: { flex: 1 },
+  record: { flex: 1, minWidth: 0 },
   // The label takes what the value leaves. The value gives way only for the label's longest word.
   label: { flex: 1, minWidth: '30%' },
   end: { maxWidth: '66%', alignItems: 'flex-end', gap: 2 },

@@ -1,9 +1,9 @@
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet, View, type ViewProps } from 'react-native';
 
 import { makeStyles, space } from '@app/theme';
 
-export function Separator() {
-  return <View style={useStyles().line} />;
+export function Separator({ style }: Pick<ViewProps, 'style'>) {
+  return <View style={[useStyles().line, style]} />;
 }
 
 const useStyles = makeStyles(colors => ({

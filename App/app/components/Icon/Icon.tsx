@@ -1,11 +1,11 @@
+import { memo } from 'react';
+import type { StyleProp, TextStyle } from 'react-native';
 import {
   MaterialDesignIcons,
   type MaterialDesignIconsIconName,
 } from '@react-native-vector-icons/material-design-icons/static';
 
-import { usePalette } from '@app/theme';
-
-import { type Ink, inkColor } from '../Text/Text';
+import { type Ink, useInkStyles } from '../Text/Text';
 
 export type IconName = MaterialDesignIconsIconName;
 
@@ -13,12 +13,15 @@ interface Props {
   name: IconName;
   size?: number;
   tone?: Ink;
+  style?: StyleProp<TextStyle>;
 }
 
 /** Decoration only: the control or the text beside it carries the meaning. */
-export function Icon({ name, size = 22, tone = 'muted' }: Props) {
-  const color = inkColor(usePalette(), tone);
-  return (
-    <MaterialDesignIcons aria-hidden name={name} size={size} color={color} />
-  );
-}
+export const Icon = memo(function Glyph({
+  size = 22,
+  tone = 'muted',
+  ...props
+}: Props) {
+  const { color } = useInkStyles()[tone];
+  return <MaterialDesignIcons aria-hidden {...props} {...{ size, color }} />;
+});

@@ -1,6 +1,6 @@
-import { StyleSheet, View } from 'react-native';
+import { mapValues } from 'es-toolkit';
 
-import { type Tone, usePalette } from '@app/theme';
+import { makeStyles, type Tone } from '@app/theme';
 
 import { Text } from '../Text/Text';
 
@@ -11,21 +11,20 @@ export function Pill({
   label: string;
   tone?: Tone;
 }) {
-  const backgroundColor = usePalette().tones[tone].wash;
   return (
-    <View style={[styles.pill, { backgroundColor }]}>
-      <Text variant="small" tone={tone} strong>
-        {label}
-      </Text>
-    </View>
+    <Text variant="small" tone={tone} strong style={useStyles()[tone]}>
+      {label}
+    </Text>
   );
 }
 
-const styles = StyleSheet.create({
-  pill: {
-    maxWidth: '100%',
+const useStyles = makeStyles(colors =>
+  mapValues(colors.tones, ({ wash }) => ({
+    flexShrink: 0,
+    maxWidth: '100%' as const,
     borderRadius: 12,
     paddingHorizontal: 9,
     paddingVertical: 3,
-  },
-});
+    backgroundColor: wash,
+  })),
+);

@@ -1,12 +1,13 @@
 import { createContext, use } from 'react';
 import { StyleSheet, Text as NativeText, type TextProps } from 'react-native';
+import { mapValues } from 'es-toolkit';
 
 import {
   type Colors,
+  makeStyles,
   monospace,
   type Tone,
   typeScale,
-  usePalette,
 } from '@app/theme';
 
 import { present } from '../action';
@@ -15,17 +16,14 @@ import { scaleThatFits } from './fit';
 
 export type Ink = Tone | 'text' | 'muted' | 'accent' | 'onFill';
 
-export function inkColor(colors: Colors, ink: Ink) {
-  switch (ink) {
-    case 'text':
-    case 'muted':
-    case 'accent':
-    case 'onFill':
-      return colors[ink];
-    default:
-      return colors.tones[ink].text;
-  }
-}
+const inksOf = ({ text, muted, accent, onFill, tones }: Colors) => ({
+  ...mapValues(tones, tone => tone.text),
+  ...{ text, muted, accent, onFill },
+});
+
+export const useInkStyles = makeStyles(colors =>
+  mapValues(inksOf(colors), color => ({ color })),
+);
 
 interface Props extends TextProps {
   variant?: keyof typeof typeScale;
@@ -50,36 +48,45 @@ export function Text({
   align,
   style,
   maxFontSizeMultiplier,
+  children,
   ...props
 }: Props) {
-  const colors = usePalette();
+  const inks = useInkStyles();
   const isNested = use(IsNested);
   const scale = variant ?? (isNested ? undefined : 'body');
   const ink = tone ?? (isNested ? undefined : 'text');
   const caps = present([
     maxFontSizeMultiplier,
     use(MaxTextScale),
-    scale && scaleThatFits(props.children, typeScale[scale].fontSize),
+    scale && scaleThatFits(children, typeScale[scale].fontSize),
   ]);
   return (
-    <IsNested value>
-      <NativeText
-        maxFontSizeMultiplier={caps.length > 0 ? Math.min(...caps) : undefined}
-        {...props}
-        style={[
-          scale && typeScale[scale],
-          ink && { color: inkColor(colors, ink) },
-          align && { textAlign: align },
-          strong && styles.strong,
-          mono && styles.mono,
-          style,
-        ]}
-      />
-    </IsNested>
+    <NativeText
+      maxFontSizeMultiplier={caps.length > 0 ? Math.min(...caps) : undefined}
+      {...props}
+      style={[
+        scale && scales[scale],
+        ink && inks[ink],
+        align && styles[align],
+        strong && styles.strong,
+        mono && styles.mono,
+        style,
+      ]}
+    >
+      {typeof children === 'string' ? (
+        children
+      ) : (
+        <IsNested value>{children}</IsNested>
+      )}
+    </NativeText>
   );
 }
 
+const scales = StyleSheet.create(typeScale);
+
 const styles = StyleSheet.create({
+  center: { textAlign: 'center' },
+  right: { textAlign: 'right' },
   strong: { fontWeight: '600' },
   mono: { fontFamily: monospace, letterSpacing: -0.3 },
 });
