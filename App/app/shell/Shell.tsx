@@ -47,14 +47,18 @@ export function Shell({ state, navigation, children }: Props) {
     () => ({ ...insets, left, bottom }),
     [insets, left, bottom],
   );
-  const tabBar = (
-    <TabBar
-      isSidebar={isWide}
-      current={currentTab(state)}
-      onSelect={screen =>
-        navigation.dispatch(StackActions.popTo('Home', { screen }))
-      }
-    />
+  const current = currentTab(state);
+  const { dispatch } = navigation;
+  // Most navigation changes nothing in the bar.
+  const tabBar = useMemo(
+    () => (
+      <TabBar
+        isSidebar={isWide}
+        current={current}
+        onSelect={screen => dispatch(StackActions.popTo('Home', { screen }))}
+      />
+    ),
+    [isWide, current, dispatch],
   );
 
   return (

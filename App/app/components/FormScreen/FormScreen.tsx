@@ -8,7 +8,7 @@ import { Body } from '../Screen/Body';
 import { Frame } from '../Screen/Frame';
 import { Heading, type HeadingProps } from '../Screen/Heading';
 import { isUnsettled, Unsettled } from '../Screen/loading';
-import { useIsOpening } from '../Screen/useIsOpening';
+import { OnceOpen } from '../Screen/useIsOpening';
 import { Steady } from '../Touch/Steady';
 
 import { UnsavedGuard } from './UnsavedGuard';
@@ -43,7 +43,6 @@ export function FormScreen<T>({
   children,
 }: Props<T>) {
   const { failure, submit, startAgain } = form;
-  const isOpening = useIsOpening();
   const fields = (
     <>
       <Heading
@@ -58,7 +57,9 @@ export function FormScreen<T>({
           This is what you had typed, and not saved.
         </Banner>
       )}
-      {!isOpening && <Steady>{children}</Steady>}
+      <OnceOpen>
+        <Steady>{children}</Steady>
+      </OnceOpen>
     </>
   );
 

@@ -5,7 +5,9 @@ import {
   StyleSheet,
   View,
 } from 'react-native';
+import { memoize } from 'es-toolkit';
 
+import { ListCell } from '@app/platform/ListCell';
 import { space } from '@app/theme';
 
 import type { Action, Maybe } from '../action';
@@ -75,12 +77,13 @@ export function InsetList<T>({
   );
   const hasRows = items.length > 0;
   const isOpening = useIsOpening();
-  const sectionAt = (index: number) => {
+  // Each row asks for its neighbours' too, with every batch, and a day's name is slow to work out.
+  const sectionAt = memoize((index: number) => {
     const item = items[index];
     return item === undefined
       ? undefined
       : (sectionOf?.(item) ?? listTitle ?? '');
-  };
+  });
 
   return (
     <TableColumns value={columns || NO_COLUMNS}>
@@ -89,6 +92,7 @@ export function InsetList<T>({
         {...reveal}
         data={isOpening ? [] : items}
         keyExtractor={keyOf}
+        CellRendererComponent={ListCell}
         renderItem={({ item, index }) => {
           const section = sectionAt(index);
           return (

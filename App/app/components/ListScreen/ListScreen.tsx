@@ -5,7 +5,7 @@ import { Frame } from '../Screen/Frame';
 import { isUnsettled, Unsettled, usePullToRefresh } from '../Screen/loading';
 import type { PageProps } from '../Screen/Screen';
 import { useHeading } from '../Screen/useHeading';
-import { useIsOpening } from '../Screen/useIsOpening';
+import { OnceOpen } from '../Screen/useIsOpening';
 import { SearchField, type SearchProps } from '../SearchField/SearchField';
 
 import { InsetList, type ListProps } from './InsetList';
@@ -37,7 +37,6 @@ export function ListScreen<T>({
   ...list
 }: ListScreenProps<T>) {
   const [searched, setSearched] = useState<string>();
-  const isOpening = useIsOpening();
   const hasContent = Boolean(list.items?.length);
   const isNarrowed = Boolean(searched || filtered);
   // With no records at all, there is nothing to filter. A search may look further, so it stays.
@@ -63,7 +62,7 @@ export function ListScreen<T>({
           <>
             {heading}
             {search && <SearchField {...search} onSearch={onSearch} />}
-            {!isOpening && children}
+            <OnceOpen>{children}</OnceOpen>
           </>
         }
         whenEmpty={

@@ -10,6 +10,7 @@ import {
   type Instant,
   type Kilograms,
   localTime,
+  memoise,
   type Money,
   type Region,
 } from '@haulbook/data';
@@ -27,9 +28,15 @@ const NEAR_DAYS: Record<number, string> = {
 
 export function createFormat(region: Region, today: Day) {
   const local = (at: Moment) => localTime(region.timeZone, new Date(at));
-  const day = (date: Day) =>
-    NEAR_DAYS[daysBetween(today, date)] ?? formatDate(date, today);
-  const dateTime = (at: Moment) => `${day(local(at).day)} ${local(at).time}`;
+  // The rows of a list share a few days.
+  const shortDate = memoise(date => formatDate(date, today));
+  const day = memoise(
+    date => NEAR_DAYS[daysBetween(today, date)] ?? shortDate(date),
+  );
+  function dateTime(at: Moment) {
+    const moment = local(at);
+    return `${day(moment.day)} ${moment.time}`;
+  }
 
   return {
     ...region,
@@ -47,7 +54,7 @@ export function createFormat(region: Region, today: Day) {
     /** "6 Jan 2027" */
     date: (date: Day) => formatDate(date),
     /** "6 Jan", with the year only if it is another one. */
-    shortDate: (date: Day) => formatDate(date, today),
+    shortDate,
     /** "Today", "Yesterday", "Tomorrow" or the short date. */
     day,
     /** The same for a moment: a list's section header. */

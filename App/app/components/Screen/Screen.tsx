@@ -8,7 +8,7 @@ import type { HeadingProps } from './Heading';
 import { isUnsettled, Unsettled, usePullToRefresh } from './loading';
 import type { BarProps } from './TopBar';
 import { useHeading } from './useHeading';
-import { useIsOpening } from './useIsOpening';
+import { OnceOpen } from './useIsOpening';
 
 export interface PageProps extends BarProps, HeadingProps {
   /** Stays in sight under the title, such as a scan field and its answer. */
@@ -29,18 +29,19 @@ export function Screen({
   ...top
 }: PageProps) {
   const { title, state } = top;
-  const isOpening = useIsOpening();
   const hasContent = Children.toArray(children).length > 0;
   const { heading, frame } = useHeading({ ...top, hasContent }, pinned);
   return (
     <Frame {...{ title, left, actions, menu, footer }} {...frame}>
       <Body refreshControl={usePullToRefresh(state)}>
         {heading}
-        {isOpening ? null : !hasContent && isUnsettled(state) ? (
-          <Unsettled state={state} />
-        ) : (
-          <Steady>{children}</Steady>
-        )}
+        <OnceOpen>
+          {!hasContent && isUnsettled(state) ? (
+            <Unsettled state={state} />
+          ) : (
+            <Steady>{children}</Steady>
+          )}
+        </OnceOpen>
       </Body>
     </Frame>
   );

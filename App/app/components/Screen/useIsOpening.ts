@@ -1,4 +1,17 @@
-import { useDeferredValue } from 'react';
+import { type ReactNode, useDeferredValue, useEffect } from 'react';
+
+/** The app's first screen answers no tap, so it is drawn whole. */
+let hasStarted = false;
 
 /** True for a screen's first frame, which answers the tap with the title alone. The body follows. */
-export const useIsOpening = () => useDeferredValue(false, true);
+export function useIsOpening() {
+  useEffect(() => {
+    hasStarted = true;
+  }, []);
+  return useDeferredValue(false, hasStarted);
+}
+
+/** Its children follow the first frame, and nothing around them is drawn twice. */
+export function OnceOpen({ children }: { children: ReactNode }) {
+  return useIsOpening() ? null : children;
+}

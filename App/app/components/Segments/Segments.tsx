@@ -1,5 +1,6 @@
-import { useEffect, useRef, useState } from 'react';
+import { useEffect, useRef } from 'react';
 import { type LayoutRectangle, ScrollView, View } from 'react-native';
+import useLatestCallback from 'use-latest-callback';
 
 import { makeStyles, sizes, space } from '@app/theme';
 
@@ -25,15 +26,16 @@ export function Segments<T extends string>({
 }: Props<T>) {
   const styles = useStyles();
   const scroller = useRef<ScrollView>(null);
-  const [width, setWidth] = useState(0);
-  const [frames, setFrames] = useState<Record<string, LayoutRectangle>>({});
-  const frame = value === undefined ? undefined : frames[value];
+  const width = useRef(0);
+  const frames = useRef(new Map<T | undefined, LayoutRectangle>());
 
-  useEffect(() => {
-    if (!frame || !width) return;
-    const x = Math.max(0, frame.x + (frame.width - width) / 2);
+  const centreSelected = useLatestCallback(() => {
+    const frame = frames.current.get(value);
+    if (!frame || !width.current) return;
+    const x = Math.max(0, frame.x + (frame.width - width.current) / 2);
     scroller.current?.scrollTo({ x, animated: false });
-  }, [frame, width]);
+  });
+  useEffect(centreSelected, [centreSelected, value]);
 
   return (
     <ScrollView
@@ -41,7 +43,10 @@ export function Segments<T extends string>({
       horizontal
       showsHorizontalScrollIndicator={false}
       keyboardShouldPersistTaps="handled"
-      onLayout={event => setWidth(event.nativeEvent.layout.width)}
+      onLayout={({ nativeEvent: { layout } }) => {
+        width.current = layout.width;
+        centreSelected();
+      }}
       style={styles.scroller}
     >
       <View
@@ -59,9 +64,10 @@ export function Segments<T extends string>({
                 ? { 'aria-selected': selected }
                 : { 'aria-checked': selected })}
               onPress={() => onChange(option.value)}
-              onLayout={({ nativeEvent: { layout } }) =>
-                setFrames(known => ({ ...known, [option.value]: layout }))
-              }
+              onLayout={({ nativeEvent: { layout } }) => {
+                frames.current.set(option.value, layout);
+                if (selected) centreSelected();
+              }}
               style={({ pressed }) => [
                 styles.target,
                 pressed && styles.pressed,
