@@ -1,9 +1,9 @@
 import { memo } from 'react';
-import type { StyleProp, TextStyle } from 'react-native';
 import {
   MaterialDesignIcons,
   type MaterialDesignIconsIconName,
 } from '@react-native-vector-icons/material-design-icons/static';
+import type { StyleProp, TextStyle } from 'react-native';
 
 import { type Ink, useInkStyles } from '../Text/Text';
 
