@@ -37,3 +37,12 @@ textarea:focus-visible {
   content-visibility: hidden;
   pointer-events: none !important;
 }
+
+/* A tap would leave a caret in the control. Once its screen is underneath, Chromium searches all of that screen for the caret's place, on every frame. */
+[role='button'],
+[role='checkbox'],
+[role='radio'],
+[role='tab'] {
+  -webkit-user-select: none;
+  user-select: none;
+}
