@@ -41,13 +41,17 @@ export function useAnswer<Answer>(
   useEffect(() => {
     onFocus.current = refetch;
   });
-  useEffect(
-    () =>
-      view?.addListener('focus', () => {
-        onFocus.current();
-      }),
-    [view],
-  );
+  useEffect(() => {
+    let timer: ReturnType<typeof setTimeout>;
+    // What is cached is painted first.
+    const stop = view?.addListener('focus', () => {
+      timer = setTimeout(() => onFocus.current());
+    });
+    return () => {
+      stop?.();
+      clearTimeout(timer);
+    };
+  }, [view]);
 
   const failure = error ? toFailure(error) : undefined;
 

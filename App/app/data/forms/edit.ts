@@ -38,7 +38,7 @@ export interface Edit<
 
 interface OpenForm<Values, Output> {
   /** Joins the form's values with these, and shows the result. */
-  follow(theirs: Values): Merged<Values>;
+  mergeWith(theirs: Values): Merged<Values>;
   /** Shows a merge whose conflicts the user has settled. */
   show(merged: Merged<Values>, theirs: Values): void;
   /** Throws the fields' errors. */
@@ -61,7 +61,7 @@ export async function saveEdit<
 
   for (let tries = 1; ; tries++) {
     const theirs = edit.valuesOf(record);
-    const merged = cloneDeep(form.follow(theirs));
+    const merged = cloneDeep(form.mergeWith(theirs));
     for (const conflict of merged.conflicts) {
       const side = await askWhichToKeep(conflict, edit);
       if (!side) return undefined;

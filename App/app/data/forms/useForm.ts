@@ -130,7 +130,7 @@ export function useForm<
     form.resetDefaultValues(theirs);
   }
 
-  function follow(theirs: Values) {
+  function mergeWith(theirs: Values) {
     const merged = merge(kept.current.base, form.getValues(), theirs);
     if (!isEqual(theirs, kept.current.theirs)) show(merged, theirs);
     return merged;
@@ -139,7 +139,7 @@ export function useForm<
   async function save(output: Output) {
     if (!edit) return (await onSubmit?.(output, kept.current.id)) !== false;
     const parse = (values: Values) => parseFormOrRefuse(schema, values);
-    const outcome = await saveEdit(dispatch, edit, { follow, show, parse });
+    const outcome = await saveEdit(dispatch, edit, { mergeWith, show, parse });
     if (outcome) await edit.onSaved(outcome.saved);
     return Boolean(outcome);
   }
@@ -167,14 +167,21 @@ export function useForm<
 
   // While it saves, the save itself follows the record.
   const onRecord = useEffectEvent(() => {
-    if (edit && !form.isSavingNow()) follow(current);
+    if (edit && !form.isSavingNow()) mergeWith(current);
   });
   const record = edit && edit.record;
   useEffect(() => onRecord(), [record, form.isSubmitting]);
 
+  // One choice may fill in many fields, which then share one draft.
+  const isDraftDue = useRef(false);
   const onTyped = useEffectEvent((isDirty = false) => {
     kept.current.isDirty = isDirty;
-    if (!form.isSavingNow()) keepDraft();
+    if (isDraftDue.current || form.isSavingNow()) return;
+    isDraftDue.current = true;
+    void Promise.resolve().then(() => {
+      isDraftDue.current = false;
+      if (!form.isSavingNow()) keepDraft();
+    });
   });
   const { subscribe } = form;
   useEffect(
