@@ -1,6 +1,7 @@
 import {
   DarkTheme,
   DefaultTheme,
+  type DocumentTitleOptions,
   NavigationContainer,
 } from '@react-navigation/native';
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
@@ -16,6 +17,7 @@ import { SCREENS } from './registry';
 import { Shell } from './Shell';
 import { StackScreen } from './StackScreen';
 import { Tabs } from './Tabs';
+import { pageTitleOf } from './titles';
 
 const Stack = createNativeStackNavigator();
 
@@ -37,9 +39,8 @@ const screens = Object.entries(SCREENS).map(
 
 const inShell = (props: ComponentProps<typeof Shell>) => <Shell {...props} />;
 
-const documentTitle = {
-  formatter: (options?: { title?: string }, route?: { name: string }) =>
-    `${options?.title ?? route?.name} · Haulbook`,
+const documentTitle: DocumentTitleOptions = {
+  formatter: (_options, route) => pageTitleOf(route),
 };
 
 /** One stack, whose first screen is the tabs: any screen can open any other, at one address. */

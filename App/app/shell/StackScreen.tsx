@@ -15,12 +15,11 @@ import {
   Screen,
 } from '@app/components';
 import { type ScreenOptions, useAppNavigation } from '@app/navigation';
+import { setPageTitle } from '@app/platform/page-title';
 
 import { CanContext } from './access';
+import { pageTitleOf, titles } from './titles';
 import { useHistoryAction } from './useHistoryAction';
-
-/** Each open screen's title, by route key, for the Back button of the next. */
-const titles = new Map<string, string>();
 
 function titleBefore({ routes }: NavigationState, key: string) {
   const previous = routes[routes.findIndex(route => route.key === key) - 1];
@@ -49,19 +48,19 @@ export function StackScreen({
   const { modal, permission } = options;
   const lastInMenu = useHistoryAction(options);
   const navigation = useAppNavigation();
-  const { key } = useRoute();
+  const { key, name } = useRoute();
   const can = use(CanContext);
   const backTitle = useNavigationState(state => titleBefore(state, key));
 
   const onTitle = useCallback(
     (title: string) => {
       titles.set(key, title);
-      navigation.setOptions({ title });
+      if (navigation.isFocused()) setPageTitle(pageTitleOf({ key, name }));
       return () => {
         titles.delete(key);
       };
     },
-    [key, navigation],
+    [key, name, navigation],
   );
   const placement = useMemo(
     () => ({
