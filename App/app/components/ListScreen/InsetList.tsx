@@ -1,4 +1,4 @@
-import { type ReactElement, type ReactNode, useRef } from 'react';
+import { type ReactElement, type ReactNode, useRef, useState } from 'react';
 import {
   FlatList,
   type RefreshControlProps,
@@ -75,6 +75,7 @@ export function InsetList<T>({
   const reveal = useRevealFocus(offset =>
     list.current?.scrollToOffset({ offset }),
   );
+  const [hasScrolled, setHasScrolled] = useState(false);
   const hasRows = items.length > 0;
   const isOpening = useIsOpening();
   // Each row asks for its neighbours' too, with every batch, and a day's name is slow to work out.
@@ -90,6 +91,10 @@ export function InsetList<T>({
       <FlatList
         ref={list}
         {...reveal}
+        onScroll={event => {
+          reveal.onScroll?.(event);
+          setHasScrolled(true);
+        }}
         data={isOpening ? [] : items}
         keyExtractor={keyOf}
         CellRendererComponent={ListCell}
@@ -137,7 +142,8 @@ export function InsetList<T>({
         onEndReachedThreshold={1}
         initialNumToRender={12}
         maxToRenderPerBatch={10}
-        windowSize={5}
+        // Most lists are left unscrolled, and need only one screenful in hand.
+        windowSize={hasScrolled ? 5 : 3}
         // Android would otherwise detach a focused field as it scrolls out of sight.
         removeClippedSubviews={false}
         keyboardShouldPersistTaps="handled"
