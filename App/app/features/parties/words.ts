@@ -1,11 +1,6 @@
-import {
-  type CustomerCredit,
-  formatPhone,
-  type Party,
-  type PartyKind,
-} from '@haulbook/data';
+import { formatPhone, type Party, type PartyKind } from '@haulbook/data';
 
-import { dotted, type Format, type IconName } from '@app/components';
+import { dotted, type IconName } from '@app/components';
 
 export const KIND_WORDS: Record<
   PartyKind,
@@ -26,12 +21,6 @@ export const KIND_WORDS: Record<
 };
 
 export const PARTY_SEARCH_HINT = 'Name, phone or tax ID';
-
-export const describeCreditUsed = (
-  { owed, notInvoiced }: NonNullable<CustomerCredit['figures']>,
-  format: Format,
-) =>
-  `Balance ${format.money(owed)}, and ${format.money(notInvoiced)} not yet invoiced`;
 
 const NO_BREAK = '\u00a0';
 

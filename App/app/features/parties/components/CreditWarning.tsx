@@ -11,7 +11,6 @@ import { useIsOnline } from '@app/data';
 
 import { useCredit } from '../hooks/useCredit';
 import type { ShownParty } from '../hooks/useParties';
-import { describeCreditUsed } from '../words';
 
 interface Props {
   customer: ShownParty;
@@ -40,20 +39,14 @@ export function CreditWarning({ customer, adding }: Props) {
     : NO_MONEY;
   const isOver = isPositive(over);
   if (standing === 'WITHIN' && !isOver) return null;
-  const title = isOver
-    ? `${name} will be ${format.money(over)} over their credit limit`
-    : `${name} ${standing === 'NEAR' ? 'is close to' : 'has reached'} their credit limit`;
+  const verdict = isOver
+    ? `will be ${format.money(over)} over`
+    : standing === 'NEAR'
+      ? 'is close to'
+      : 'has reached';
   return (
-    <Banner tone="warning" title={title}>
-      {[
-        figures
-          ? `${describeCreditUsed(figures, format)}, against ${format.money(creditLimit)}.`
-          : 'Accounts can tell you more.',
-        !isOnline && 'This is as last checked online.',
-        'You can still book.',
-      ]
-        .filter(Boolean)
-        .join(' ')}
+    <Banner tone="warning">
+      {`${name} ${verdict} their credit limit${isOnline ? '' : ', as last checked online'}. You can still book.`}
     </Banner>
   );
 }
