@@ -42,7 +42,7 @@ const updated = (row: Row, record: object) =>
   );
 
 /** Shows a write's answer wherever its record is cached, without waiting for a read. */
-export function absorbWrite(
+export function cacheWriteAnswer(
   cache: QueryClient,
   owner: string,
   name: RouteName,

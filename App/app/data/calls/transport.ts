@@ -30,7 +30,7 @@ export const bearer = (token: string | null): Record<string, string> =>
  * Gives `work` its time, which starts again when it reports progress, and turns
  * any way in which it fails into a timeout or "Connection needed".
  */
-export async function inTime<Result>(
+export async function withTimeout<Result>(
   work: (signal: AbortSignal, onProgress: () => void) => Promise<Result>,
   { holdMs = 0, signal }: CallOptions = {},
 ) {
@@ -71,7 +71,7 @@ export async function fetchJson(
   init?: RequestInit,
   options?: CallOptions,
 ) {
-  const { status, ok, text } = await inTime(async signal => {
+  const { status, ok, text } = await withTimeout(async signal => {
     const response = await fetch(url, { ...init, signal });
     return {
       status: response.status,

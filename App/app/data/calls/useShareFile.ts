@@ -7,7 +7,7 @@ import { useAppDispatch } from '../store';
 import { unreachable } from './failure';
 import { withSession } from './request';
 import { addressOf, type FileRoute, type Input, routeOf } from './routes';
-import { bearer, type Credentials, inTime, refusalIn } from './transport';
+import { bearer, type Credentials, withTimeout, refusalIn } from './transport';
 
 /** Downloads a PDF, CSV or ZIP, and opens the share sheet. `title` names the file. */
 export function useShareFile<Name extends FileRoute>(name: Name) {
@@ -17,7 +17,7 @@ export function useShareFile<Name extends FileRoute>(name: Name) {
 
   return async (input: Input<Name>, title: string) => {
     async function fetchFile({ server, token }: Credentials) {
-      const file = await inTime((signal, onProgress) =>
+      const file = await withTimeout((signal, onProgress) =>
         download({
           url: server + addressOf(name, input),
           headers: bearer(token),

@@ -5,7 +5,7 @@ import { hashKey, type QueryClient } from '@tanstack/react-query';
 import { detailRouteOf, type Organisation } from '@haulbook/data';
 
 import type { ReadRequest } from '../cache/queries';
-import { absorbWrite, changeAnswers } from '../cache/writes';
+import { cacheWriteAnswer, changeAnswers } from '../cache/writes';
 import { routeOf } from '../calls/routes';
 import { useServices } from '../context';
 import { useAppSelector } from '../store';
@@ -65,7 +65,7 @@ export function useWithUnsent<Answer>(
 }
 
 /** Writes a saved item into the cache, so that nothing flickers until the next read. */
-export function absorbSaved(
+export function cacheSavedItem(
   cache: QueryClient,
   { kinds, owner, org }: { kinds: Kinds; owner: string; org: Organisation },
   item: QueuedItem,
@@ -82,5 +82,5 @@ export function absorbSaved(
       answer
     );
   });
-  absorbWrite(cache, owner, item.name, item.input, saved);
+  cacheWriteAnswer(cache, owner, item.name, item.input, saved);
 }

@@ -9,7 +9,7 @@ import { selectOwner } from '../session/slice';
 import type { AppStore, DeviceStorage } from '../store';
 import { sendWrite } from '../writes/write';
 
-import { absorbSaved } from './effects';
+import { cacheSavedItem } from './effects';
 import type { Kinds } from './kind';
 import { Queue } from './queue';
 import { queueSlice, selectQueued } from './slice';
@@ -56,7 +56,7 @@ export function startSender(
     onSaved(item, answer) {
       const org = getState().session.me?.org;
       if (!isCurrent() || !org) return;
-      absorbSaved(cache, { kinds, owner, org }, item, answer);
+      cacheSavedItem(cache, { kinds, owner, org }, item, answer);
     },
     onChange(items) {
       const shown = selectQueued(getState());

@@ -4,7 +4,7 @@ import { collectionOf, type RouteName, unauthorised } from '@haulbook/data';
 
 import { refresh } from '../cache/refresh';
 import { changesMe } from '../cache/topics';
-import { absorbWrite } from '../cache/writes';
+import { cacheWriteAnswer } from '../cache/writes';
 import { wrote } from '../calls/connection';
 import { isRefusal, toFailure } from '../calls/failure';
 import { refreshMe, request } from '../calls/request';
@@ -39,7 +39,7 @@ const writeAndShow =
   async (dispatch, _getState, cache) => {
     const [owner, name, input] = call;
     const answer = await dispatch(sendWrite(...call));
-    if (owner) absorbWrite(cache, owner, name, input, answer);
+    if (owner) cacheWriteAnswer(cache, owner, name, input, answer);
     if (changesMe(collectionOf(routeOf(name)))) await dispatch(refreshMe());
     // The caller goes first: a screen that now closes need not read again.
     setTimeout(() => refresh(cache));
