@@ -13,9 +13,12 @@ test('every screen has an address, and Back retraces them', async ({
   await expect(page).toHaveURL(new RegExp(`/app/shipments/${id}$`));
   await expect(page).toHaveTitle(`${waybill} · Haulbook`);
   await expect(page.getByRole('searchbox')).toHaveCount(0);
+  // A caret in the screen underneath would slow every frame.
+  expect(await page.evaluate('getSelection().type')).toBe('None');
 
   await page.goBack();
   await expect(page).toHaveURL(/operations\/bookings$/);
+  await expect(page).toHaveTitle('Operations · Haulbook');
   await page.goBack();
   await expect(page).toHaveURL(/billing\/payments$/);
 });
