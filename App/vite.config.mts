@@ -1,16 +1,28 @@
 import { fileURLToPath } from 'node:url';
+import { constants } from 'node:zlib';
 
 import react from '@vitejs/plugin-react';
 import { defineConfig } from 'vite';
-import { compression } from 'vite-plugin-compression2';
+import { compression, defineAlgorithm } from 'vite-plugin-compression2';
 
 const plain = ['.tsx', '.ts', '.mjs', '.js', '.jsx'];
 const extensions = [...plain.map(ending => `.web${ending}`), ...plain, '.json'];
 
+// The best quality, 11, slows the build by seconds, to save 1%.
+const brotli = defineAlgorithm('brotliCompress', {
+  params: { [constants.BROTLI_PARAM_QUALITY]: 10 },
+});
+
 export default defineConfig(({ mode }) => ({
   root: 'web',
   base: '/app/',
-  plugins: [react(), compression({ include: /\.(js|ttf)$/ })],
+  plugins: [
+    react(),
+    compression({
+      include: /\.(js|ttf)$/,
+      algorithms: ['gzip', brotli],
+    }),
+  ],
   define: { global: 'globalThis', __DEV__: mode !== 'production' },
   resolve: {
     extensions,
