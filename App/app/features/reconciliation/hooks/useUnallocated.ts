@@ -10,16 +10,17 @@ export function useUnallocated(preview: ReconciliationPreview | undefined) {
   const [wantsRest, setWantsRest] = useState(false);
   const first = preview?.payments ?? [];
   const count = preview?.counts.payments ?? 0;
-  const { items: rest = [] } = useWholeList(
+  const { items: rest } = useWholeList(
     'listPayments',
     wantsRest &&
       count > first.length && {
         query: { unallocated: true, to: preview?.periodEnd },
       },
   );
+  const payments = uniqBy([...first, ...(rest ?? [])], ({ id }) => id);
   return {
-    payments: uniqBy([...first, ...rest], ({ id }) => id),
-    count,
+    payments,
+    count: rest ? payments.length : count,
     loadRest: () => setWantsRest(true),
   };
 }
