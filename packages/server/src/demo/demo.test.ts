@@ -1,5 +1,6 @@
 import { findFaults } from '../cli/verify/faults';
 import { readConfig } from '../config';
+import { IN_MEMORY, openSqlite } from '../db/sqlite';
 import { clientFor } from '../testing/client';
 import { withImports } from '../testing/imports';
 import { startTestServer } from '../testing/server';
@@ -16,7 +17,8 @@ const NOW = '2025-03-19T18:40:00.000Z';
 let server;
 let firm;
 beforeAll(async () => {
-  server = await startTestServer();
+  // The demo runs on nothing else.
+  server = await startTestServer({ database: await openSqlite(IN_MEMORY) });
   server.setNow(NOW);
   const { database } = server;
   firm = await tellStory({ database, config: readConfig({}) }, NOW);

@@ -66,7 +66,7 @@ describe('on the demo data', () => {
   let firm;
   beforeAll(async () => {
     const context = { database: server.database, config: readConfig({}) };
-    firm = await tellStory(context, '2027-01-06T18:20:00.000Z');
+    firm = await tellStory(context, '2027-01-06T18:20:00.000Z', 50);
   }, 240_000);
 
   test.each([
