@@ -171,6 +171,27 @@ test.describe('on a tablet', () => {
     await sees(page, 'OLD-1');
   });
 
+  test('the titles stay above a list that is scrolled past its first page', async ({
+    page,
+    firm,
+    signIn,
+  }) => {
+    for (let count = 1; count <= 60; count++)
+      await owe(firm, firm.customer, `OLD-${count}`, '100');
+    await signIn(firm.admin, 'billing/invoices');
+    await row(page, /^OLD-58 /).hover();
+    const oldest = row(page, /^OLD-1 /);
+    await expect(async () => {
+      await page.mouse.wheel(0, 600);
+      await expect(oldest).toBeInViewport({ timeout: 300 });
+    }).toPass({ intervals: [100] });
+    const title = text(page, /^BALANCE$/);
+    await expect(title.first()).toBeInViewport();
+    expect(await rightOf(title)).toBe(
+      await rightOf(oldest.getByLabel(/^Balance/)),
+    );
+  });
+
   test('a payment that waits for a signal is above the table’s rows', async ({
     page,
     firm,

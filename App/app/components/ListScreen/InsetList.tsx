@@ -17,6 +17,7 @@ import { useBodyStyle } from '../Screen/Frame';
 import { useIsOpening } from '../Screen/useIsOpening';
 import { useRevealFocus } from '../Screen/useRevealFocus';
 import { type TableColumn, TableColumns, TableHead } from '../Table/Table';
+import { usePinnedHead } from '../Table/usePinnedHead';
 import { HasJustMoved } from '../Touch/Steady';
 import { useSteadyOrder } from '../Touch/useSteadyOrder';
 
@@ -76,6 +77,7 @@ export function InsetList<T>({
     list.current?.scrollToOffset({ offset }),
   );
   const [hasScrolled, setHasScrolled] = useState(false);
+  const { pinnedHead, onHeaderLayout, onScroll } = usePinnedHead(columns);
   const hasRows = items.length > 0;
   const isOpening = useIsOpening();
   // Each row asks for its neighbours' too, with every batch, and a day's name is slow to work out.
@@ -88,12 +90,14 @@ export function InsetList<T>({
 
   return (
     <TableColumns value={columns || NO_COLUMNS}>
+      {pinnedHead}
       <FlatList
         ref={list}
         {...reveal}
         onScroll={event => {
           reveal.onScroll?.(event);
           setHasScrolled(true);
+          onScroll(event.nativeEvent);
         }}
         data={isOpening ? [] : items}
         keyExtractor={keyOf}
@@ -113,7 +117,7 @@ export function InsetList<T>({
           );
         }}
         ListHeaderComponent={
-          <>
+          <View onLayout={onHeaderLayout}>
             <View style={styles.before}>{before}</View>
             <GroupHeader
               title={sectionAt(0)}
@@ -125,7 +129,7 @@ export function InsetList<T>({
                 <TableHead />
               </CardSlice>
             )}
-          </>
+          </View>
         }
         ListEmptyComponent={
           <View style={styles.empty}>{!isOpening && whenEmpty}</View>
