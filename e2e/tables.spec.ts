@@ -240,7 +240,7 @@ test.describe('on a tablet', () => {
     await expect(checkbox(page, 'OLD-1')).toBeInViewport();
     await checkbox(page, 'OLD-1').click();
     await button(page, 'Match').click();
-    await expect(tab(page, 'Match 202 payments')).toBeVisible();
+    await expect(tab(page, 'Match · 202 unallocated')).toBeVisible();
     expect((await firm.admin.getPayment({ id: beyond.id })).unallocated).toBe(
       '0.00',
     );

@@ -1,5 +1,5 @@
-import { render, screen } from '@testing-library/react-native';
 import { Dimensions } from 'react-native';
+import { render, screen } from '@testing-library/react-native';
 
 import { KitProvider, ListScreen, Row, useTable } from '..';
 

@@ -45,7 +45,7 @@ function viewsOf({ counts, suggestions, flags }: ReconciliationPreview) {
     mismatches > 0 && countOf(mismatches, 'mismatch', 'mismatches'),
   );
   return [
-    { value: 'match', label: `Match ${countOf(counts.payments, 'payment')}` },
+    { value: 'match', label: `Match · ${counts.payments} unallocated` },
     { value: 'review', label: review },
   ] as const;
 }
