@@ -26,14 +26,17 @@ const daysTaken = (bookedOn: Day, deliveredOn: Day) =>
 
 const COUNT = sql<number>`count(*)`.as('count');
 
+/** Grouped by the bare column, SQLite would walk all of a branch's index for its order. */
+const BRANCH = sql<string>`"branchId" || ''`;
+
 const countByBranch = (
   store: Store,
   figure: 'bookings' | 'shorts',
   period: ReportPeriod,
 ) =>
   countedIn(store, figure, period)
-    .select(['branchId', COUNT])
-    .groupBy('branchId')
+    .select([BRANCH.as('branchId'), COUNT])
+    .groupBy(BRANCH)
     .execute();
 
 /** SQLite knows no time zones. Every zone's day starts on a quarter of an hour, so SQL groups by that. */

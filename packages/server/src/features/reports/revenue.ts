@@ -22,7 +22,7 @@ import { loadPartyNames } from '../parties';
 
 import { CUTS } from './cuts';
 import { recall } from './recall';
-import { SALE_KEYS, saleId, salesIn } from './sales';
+import { revenuesIn, SALE_KEYS, saleId } from './sales';
 import { pageOfAll, selectFrom } from './shared';
 
 type Query<Name extends 'listRevenue' | 'listRevenueRecords'> = RouteRequest<
@@ -124,7 +124,6 @@ export async function listRevenueRecords(
   };
 }
 
-/** Invoices are read from an index alone, and their lines not at all. */
 export async function getRevenueTrend(
   store: Store,
   { from, to }: ReportPeriod,
@@ -137,7 +136,7 @@ export async function getRevenueTrend(
     to: latestDay(to, months.at(-1)?.to),
   };
   const days = await recall(store, 'sales', ['days', span.from, span.to], () =>
-    selectFrom(store, salesIn(store, span))
+    selectFrom(store, revenuesIn(store, span))
       .select(['date', exactSum('revenue').as('revenue')])
       .groupBy('date')
       .execute(),

@@ -1,6 +1,11 @@
 import { sql } from 'kysely';
 
-import type { Day, ReportPeriod, SaleKind } from '@haulbook/data';
+import {
+  type Day,
+  type ReportPeriod,
+  SALE_KINDS,
+  type SaleKind,
+} from '@haulbook/data';
 
 import type { Hundredths, Store } from '../../db';
 
@@ -33,31 +38,57 @@ export const saleId = ({
   recordId,
 }: Pick<SaleRow, 'kind' | 'recordId'>) => `${kind}:${recordId}`;
 
-function sharedColumns(kind: SaleKind, day: string, plusOrMinus: 1 | -1) {
-  const sign = sql.lit(plusOrMinus);
-  return sql`${sql.lit(kind)} as kind, ${sql.ref(day)} as date, seq, ${sign} as sign,
-    id as "recordId", number, "partyId", ${sign} * subtotal as revenue,
-    ${sign} * tax as tax, ${sign} * "roundOff" as "roundOff"`;
+/** The day that each kind counts on, and whether it adds or takes away. */
+const KINDS: Record<SaleKind, { day: string; sign: 1 | -1 }> = {
+  INVOICE: { day: 'postedOn', sign: 1 },
+  VOID: { day: 'voidedOn', sign: -1 },
+  CREDIT_NOTE: { day: 'date', sign: -1 },
+  CREDIT_NOTE_VOID: { day: 'voidedOn', sign: 1 },
+};
+
+const isOfInvoice = (kind: SaleKind) => kind === 'INVOICE' || kind === 'VOID';
+
+function revenueColumns(kind: SaleKind) {
+  const { day, sign } = KINDS[kind];
+  return sql`${sql.ref(day)} as date, ${sql.lit(sign)} * subtotal as revenue`;
 }
 
-/** With `opening`, the invoices from the firm's old books in place of its sales. */
-export function invoicesIn({ org }: Store, period: ReportPeriod, opening = 0) {
-  const dated = (kind: SaleKind, day: string, sign: 1 | -1) => sql`
-    select ${sharedColumns(kind, day, sign)}, id as "invoiceId",
-      cast(null as text) as "shipmentId", ${sql.lit(sign)} * "otherAmount" as other
-    from documents
-    where org = ${org.key} and "docType" = 'INVOICE' and ${datedIn(day, period)}
-      and opening = ${sql.lit(opening)} and "debitNote" = 0`;
-  return sql<SaleRow>`${dated('INVOICE', 'postedOn', 1)} union all ${dated('VOID', 'voidedOn', -1)}`;
+function allColumns(kind: SaleKind) {
+  const sign = sql.lit(KINDS[kind].sign);
+  const own = isOfInvoice(kind)
+    ? sql`id as "invoiceId", cast(null as text) as "shipmentId", ${sign} * "otherAmount" as other`
+    : sql`"invoiceId", "shipmentId", cast(0 as bigint) as other`;
+  return sql`${revenueColumns(kind)}, ${sql.lit(kind)} as kind, seq, ${sign} as sign,
+    id as "recordId", number, "partyId", ${sign} * tax as tax, ${sign} * "roundOff" as "roundOff", ${own}`;
 }
 
-export function creditNotesIn({ org }: Store, period: ReportPeriod) {
-  const dated = (kind: SaleKind, day: string, sign: 1 | -1) => sql`
-    select ${sharedColumns(kind, day, sign)}, "invoiceId", "shipmentId", cast(0 as bigint) as other
-    from "creditNotes" where org = ${org.key} and ${datedIn(day, period)}`;
-  return sql<SaleRow>`${dated('CREDIT_NOTE', 'date', -1)} union all ${dated('CREDIT_NOTE_VOID', 'voidedOn', 1)}`;
-}
+/** Each kind is one range of an index. */
+const ofKinds =
+  <Row = SaleRow>(
+    kinds: readonly SaleKind[],
+    { columns = allColumns, opening = 0 } = {},
+  ) =>
+  ({ org }: Store, period: ReportPeriod) => {
+    const parts = kinds.map(kind => {
+      const isInPeriod = sql`org = ${org.key} and ${datedIn(KINDS[kind].day, period)}`;
+      return isOfInvoice(kind)
+        ? sql`select ${columns(kind)} from documents where ${isInPeriod}
+            and "docType" = 'INVOICE' and opening = ${sql.lit(opening)} and "debitNote" = 0`
+        : sql`select ${columns(kind)} from "creditNotes" where ${isInPeriod}`;
+    });
+    return sql<Row>`${sql.join(parts, sql` union all `)}`;
+  };
 
-/** All that revenue and tax are made of. Each part is one range of an index. */
-export const salesIn = (store: Store, period: ReportPeriod) =>
-  sql<SaleRow>`${invoicesIn(store, period)} union all ${creditNotesIn(store, period)}`;
+/** All that revenue and tax are made of. */
+export const salesIn = ofKinds(SALE_KINDS);
+export const invoicesIn = ofKinds(['INVOICE', 'VOID']);
+export const creditNotesIn = ofKinds(['CREDIT_NOTE', 'CREDIT_NOTE_VOID']);
+
+/** No sales, but the books hold them as invoiced. */
+export const openingInvoicesIn = ofKinds(['INVOICE', 'VOID'], { opening: 1 });
+
+/** With only these columns, invoices are read from their index alone. */
+export const revenuesIn = ofKinds<Pick<SaleRow, 'date' | 'revenue'>>(
+  SALE_KINDS,
+  { columns: revenueColumns },
+);

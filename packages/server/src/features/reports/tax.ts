@@ -14,12 +14,12 @@ import { exactSum, mapPage, page, type Store } from '../../db';
 import { letterheadsOf } from '../invoices';
 
 import { recall } from './recall';
-import { invoicesIn, SALE_KEYS, saleId, salesIn } from './sales';
+import { openingInvoicesIn, SALE_KEYS, saleId, salesIn } from './sales';
 import { selectFrom } from './shared';
 import { sumWithheld } from './withheld';
 
 async function sumCharged(store: Store, period: ReportPeriod) {
-  const opening = selectFrom(store, invoicesIn(store, period, 1)).select(
+  const opening = selectFrom(store, openingInvoicesIn(store, period)).select(
     exactSum('revenue').as('sum'),
   );
   return selectFrom(store, salesIn(store, period))
