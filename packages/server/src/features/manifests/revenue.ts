@@ -16,29 +16,39 @@ type Carried = Pick<
   'id' | 'amount' | 'status' | 'lost' | 'destBranchId'
 >;
 
-interface Leg {
-  shipmentId: string;
-  serial: number;
-  destBranchId: string;
-}
+type Leg = Pick<ManifestRow, 'serial' | 'destBranchId'>;
 
-/** Each shipment's manifests, in order. The cross joins make SQLite start from their lines. */
+/**
+ * Each shipment's manifests, in order. A line names its sheet, or its manifest
+ * if it was unlisted. Many lines share one, so those are looked up afterwards, once each.
+ */
 async function legsOf({ db, org }: Store, ids: RawBuilder<unknown>) {
-  const { rows } = await sql<Leg>`
-    select l."shipmentId", m.serial, m."destBranchId"
-    from "sheetShipments" l cross join "loadingSheets" s cross join manifests m
-    where l.org = ${org.key} and l."shipmentId" in (${ids})
-      and s.org = l.org and s.id = l."sheetId"
-      and m.org = s.org and m.id = s."manifestId"
+  const { rows: lines } = await sql<{ shipmentId: string; via: string }>`
+    select "shipmentId", "sheetId" as via from "sheetShipments"
+    where org = ${org.key} and "shipmentId" in (${ids})
     union all
-    select l."shipmentId", m.serial, m."destBranchId"
-    from "unlistedShipments" l cross join manifests m
-    where l.org = ${org.key} and l."shipmentId" in (${ids}) and l.carried = 1
-      and m.org = l.org and m.id = l."manifestId"`.execute(db);
-  return groupBy(
-    rows.sort((a, b) => a.serial - b.serial),
-    leg => leg.shipmentId,
+    select "shipmentId", "manifestId" from "unlistedShipments"
+    where org = ${org.key} and "shipmentId" in (${ids}) and carried = 1`.execute(
+    db,
   );
+  const legsById: Record<string, Leg[]> = {};
+  if (lines.length === 0) return legsById;
+
+  const byVia = groupBy(lines, line => line.via);
+  const vias = sql.join(Object.keys(byVia));
+  const { rows: legs } = await sql<Leg & { via: string }>`
+    select s.id as via, m.serial, m."destBranchId"
+    from "loadingSheets" s cross join manifests m
+    where s.org = ${org.key} and s.id in (${vias}) and m.org = s.org and m.id = s."manifestId"
+    union all
+    select id, serial, "destBranchId" from manifests
+    where org = ${org.key} and id in (${vias})`.execute(db);
+  for (const leg of legs.sort((a, b) => a.serial - b.serial)) {
+    for (const { shipmentId } of byVia[leg.via] ?? []) {
+      (legsById[shipmentId] ??= []).push(leg);
+    }
+  }
+  return legsById;
 }
 
 /**
@@ -74,7 +84,7 @@ export async function revenueOf(
   return earned(serial, shipments, legsById);
 }
 
-/** The same for many trips in two queries, with how many shipments each carried. */
+/** The same for many trips at once, with how many shipments each carried. */
 export async function loadRevenues(store: Store, manifestIds: string[]) {
   const { key } = store.org;
   const ids = sql.join(manifestIds);
