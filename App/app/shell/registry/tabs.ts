@@ -1,7 +1,7 @@
 import type { Permission } from '@haulbook/data';
 
 import type { IconName } from '@app/components';
-import { ANY_MEMBER, type TabName } from '@app/navigation';
+import type { TabName } from '@app/navigation';
 
 import type * as sections from './sections';
 
@@ -91,6 +91,6 @@ export const TABS: Tab[] = [
       'sync',
     ],
     sections: ['Settings'],
-    permission: ANY_MEMBER,
+    permission: ['readOperations', 'drive'],
   },
 ];
