@@ -94,6 +94,44 @@ test('a closed branch takes no sheet, run or rate until it is reopened', async (
   ]);
 });
 
+test('a closed branch is neither end of a booking, and one that left it can still be edited', async () => {
+  const firm = await newFirm(server);
+  const { admin, DEL, BOM, MAA } = firm;
+  const { id } = await shipmentStates(firm).shipmentThatIs('atDestination');
+  await close(firm, DEL);
+  await close(firm, MAA);
+  const book = changes =>
+    admin.raw.createShipment({ body: firm.booking(changes) });
+  const edit = body => admin.raw.updateShipment({ id, body });
+  const answers = [
+    book(),
+    book({ originBranchId: BOM.id, destBranchId: MAA.id }),
+    edit({ destBranchId: MAA.id }),
+    edit({
+      originBranchId: DEL.id,
+      consignee: { ...firm.booking().consignee, name: 'Dock 2' },
+    }),
+  ];
+  expect(await Promise.all(answers.map(refusalOf))).toEqual([
+    '422 BRANCH_CLOSED originBranchId',
+    '422 BRANCH_CLOSED destBranchId',
+    '422 BRANCH_CLOSED destBranchId',
+    '200',
+  ]);
+});
+
+test('a parcel from a branch that has since closed goes back to another', async () => {
+  const firm = await newFirm(server);
+  const { id } = await shipmentStates(firm).shipmentThatIs('returned');
+  await firm.admin.closeBranch({ id: firm.DEL.id });
+  const back = {
+    returnOfId: id,
+    originBranchId: firm.BOM.id,
+    destBranchId: firm.MAA.id,
+  };
+  expect(await firm.book(back)).toMatchObject({ destCode: 'MAA' });
+});
+
 test('its records stay, under its filter', async () => {
   const firm = await newFirm(server);
   const { id } = await shipmentStates(firm).shipmentThatIs('delivered');

@@ -14,6 +14,7 @@ import {
 } from '@haulbook/data';
 
 import type { Store } from '../../db';
+import { requireOpenBranches } from '../branches';
 import { releaseFromRun } from '../deliveries';
 import { checkStatusIsKept } from '../dock';
 import { followPieceCount, releaseFromSheet } from '../loading';
@@ -82,11 +83,7 @@ export async function updateShipment(
     PRICE_FIELDS,
   );
   const { customerId, originBranchId, destBranchId } = plain;
-  await store.getAll(
-    'branches',
-    [originBranchId, destBranchId].filter(branchId => branchId !== undefined),
-    'Branch',
-  );
+  await requireOpenBranches(store, { originBranchId, destBranchId });
   if (customerId) {
     await requireActiveParty(store, customerId, 'CUSTOMER', 'customerId');
   }

@@ -24,6 +24,7 @@ import {
   type Store,
   together,
 } from '../../db';
+import { requireOpenBranches } from '../branches';
 import { requireActiveParty, requireParty } from '../parties';
 
 import { toSummary } from './describe';
@@ -72,11 +73,10 @@ export async function createShipment(
   const [, customer, branches, { price, note }] = await together(
     checkIdIsFree(store, body),
     requireCustomer(store, body.customerId, 'CUSTOMER', 'customerId'),
-    store.getAll(
-      'branches',
-      [body.originBranchId, body.destBranchId],
-      'Branch',
-    ),
+    requireOpenBranches(store, {
+      originBranchId: body.originBranchId,
+      destBranchId: body.destBranchId,
+    }),
     priceNewBooking(store, body, bookedOn, original),
   );
   const [origin, destination] = branches as [BranchRow, BranchRow];
