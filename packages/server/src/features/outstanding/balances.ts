@@ -1,7 +1,8 @@
-import { sql } from 'kysely';
+import { sql, type SqlBool } from 'kysely';
 
 import {
   AGEING_BUCKETS,
+  type AgeingBucket,
   type Day,
   dueDatesByBucket,
   type OutstandingFilters,
@@ -71,20 +72,26 @@ function amountsAsOf(store: Store, kind: PartyKind, asOf?: Day) {
     );
 }
 
-/** The five ageing buckets of `amount`, for rows that have a `dueDate`. */
-export function bucketSums(asOf: Day, amount: string) {
-  const dueDates = dueDatesByBucket(asOf);
-  return AGEING_BUCKETS.map(bucket => {
-    const [first, last] = dueDates[bucket];
-    return exactSum(
-      sql`case when "dueDate" between ${first} and ${last} then ${sql.ref(amount)} end`,
-    ).as(bucket);
-  });
+/** The first and last due date of each ageing bucket. */
+export type DueDates = [first: Day, last: Day][];
+
+export function dueDatesOf(asOf: Day): DueDates {
+  const byBucket = dueDatesByBucket(asOf);
+  return AGEING_BUCKETS.map(bucket => byBucket[bucket]);
+}
+
+export function isIn(bucket: AgeingBucket, dueDates: DueDates) {
+  const [first, last] = dueDates[AGEING_BUCKETS.indexOf(bucket)]!;
+  return sql<SqlBool>`"dueDate" between ${first} and ${last}`;
 }
 
 /** Every figure of signed amounts, in which those with no due date are unallocated. */
-export const figureSums = (asOf: Day) => [
-  ...bucketSums(asOf, 'amount'),
+export const figureSums = (dueDates: DueDates) => [
+  ...AGEING_BUCKETS.map(bucket =>
+    exactSum(sql`case when ${isIn(bucket, dueDates)} then amount end`).as(
+      bucket,
+    ),
+  ),
   exactSum(sql`case when coalesce("dueDate", '') = '' then -amount end`).as(
     'unallocated',
   ),
@@ -98,7 +105,7 @@ export async function loadBalances(
 ) {
   let sums = store.db
     .selectFrom(amountsAsOf(store, kind, asOf).as('amounts'))
-    .select(['partyId', ...figureSums(asOf ?? store.today)])
+    .select(['partyId', ...figureSums(dueDatesOf(asOf ?? store.today))])
     .groupBy('partyId');
   if (q) sums = sums.where('partyId', 'in', partiesNamed(store, q));
   if (partyId) sums = sums.where('partyId', '=', partyId);

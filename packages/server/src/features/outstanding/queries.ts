@@ -5,6 +5,7 @@ import {
   field,
   fromHundredths,
   type ListQuery,
+  NO_MONEY,
   type OutstandingFilters,
   type OutstandingItem,
 } from '@haulbook/data';
@@ -12,14 +13,16 @@ import {
 import { decodeCursor, encodeCursor, type Store } from '../../db';
 
 import { type Figure, FIGURES, loadBalances } from './balances';
-import { loadLargest, loadTotals, type Position } from './stored';
+import { loadStored, type Position } from './stored';
 
-type Balance = Awaited<ReturnType<typeof loadLargest>>[number];
+type Balance = Awaited<ReturnType<typeof loadStored>>['rows'][number];
 
 function toAgeing(hundredths: Record<Figure, string>) {
   const ageing = {} as Ageing;
-  for (const figure of FIGURES)
-    ageing[figure] = fromHundredths(hundredths[figure]);
+  for (const figure of FIGURES) {
+    const sum = hundredths[figure];
+    ageing[figure] = sum === '0' ? NO_MONEY : fromHundredths(sum);
+  }
   return ageing;
 }
 
@@ -54,15 +57,11 @@ async function loadFrom(
   after?: Position,
 ) {
   const { kind, asOf, partyId, q } = filters;
-  if (!asOf && !partyId && !q && Number.isFinite(count)) {
-    return {
-      rows: await loadLargest(store, kind, count, after),
-      totals: await loadTotals(store, kind),
-    };
-  }
+  if (!asOf && !partyId && !q && Number.isFinite(count))
+    return loadStored(store, kind, count, after);
   const all = await loadBalances(store, filters);
   const rest = all.filter(row => !after || largestFirst(after, row) < 0);
-  return { rows: rest, totals: totalsOf(all) };
+  return { rows: rest.sort(largestFirst), totals: totalsOf(all) };
 }
 
 export async function listOutstanding(
@@ -71,7 +70,6 @@ export async function listOutstanding(
 ) {
   const after = cursor ? decodeCursor(cursor, positionSchema) : undefined;
   const { rows, totals } = await loadFrom(store, filters, limit + 1, after);
-  rows.sort(largestFirst);
   const last = rows.length > limit && rows[limit - 1];
   return {
     items: rows.slice(0, limit).map(toItem),

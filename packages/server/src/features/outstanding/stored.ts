@@ -1,23 +1,36 @@
 import { sql } from 'kysely';
 
-import { fromHundredths, type PartyKind } from '@haulbook/data';
+import {
+  AGEING_BUCKETS,
+  type DocType,
+  fromHundredths,
+  type PartyKind,
+} from '@haulbook/data';
 
-import { exactSum, type Store } from '../../db';
+import {
+  type Bit,
+  exactSum,
+  inSameOrg,
+  type OrgQueries,
+  precompile,
+  type Store,
+} from '../../db';
 
-import { bucketSums, figureSums } from './balances';
+import { type DueDates, dueDatesOf, figureSums, isIn } from './balances';
 
 export interface Position {
   balance: string;
   partyId: string;
 }
 
-const dueTotals = (store: Store, kind: PartyKind) =>
-  store.from('dueTotals').where('kind', '=', kind);
+const BEFORE_ALL: Position = { balance: String(2n ** 63n - 1n), partyId: '' };
 
-export const loadTotals = (store: Store, kind: PartyKind) =>
-  dueTotals(store, kind)
-    .select(figureSums(store.today))
-    .executeTakeFirstOrThrow();
+const dueTotals = (queries: OrgQueries, kind: PartyKind) =>
+  queries.from('dueTotals').where('kind', '=', kind);
+
+const totals = precompile((queries, kind: PartyKind, dueDates: DueDates) =>
+  dueTotals(queries, kind).select(figureSums(dueDates)),
+);
 
 /** The sum of today's Outstanding. */
 export async function totalOutstanding(store: Store, kind: PartyKind) {
@@ -27,50 +40,63 @@ export async function totalOutstanding(store: Store, kind: PartyKind) {
   return fromHundredths(sum);
 }
 
-/** The parties with the largest balances today, in no order. Only their documents are read. */
-export function loadLargest(
+const asText = (column: 'balance' | 'unallocated') =>
+  sql<string>`cast(${sql.ref(column)} as text)`.as(column);
+
+function largestOf(kind: PartyKind, docType: DocType) {
+  return precompile(
+    (
+      queries,
+      dueDates: DueDates,
+      count: number,
+      from: string,
+      after: string,
+    ) => {
+      const balance = sql<number>`cast(${from} as bigint)`;
+      const partyId = sql.ref<string>('partyBalances.partyId');
+      const open = queries
+        .from('documents')
+        .where('docType', '=', sql.lit(docType))
+        .where('documents.partyId', '=', partyId)
+        .where('open', '>', sql.lit(0))
+        .select(exactSum('open').as('sum'));
+      // SQLite would plan it again for each value of a bare parameter.
+      const limit = sql<number>`cast(${count} as integer)`;
+      return queries
+        .from('partyBalances')
+        .leftJoin('parties', inSameOrg('parties.id', 'partyBalances.partyId'))
+        .select(['partyId', asText('balance'), asText('unallocated')])
+        .select(['name', 'active'])
+        .$narrowType<{ name: string; active: Bit }>()
+        .select(
+          AGEING_BUCKETS.map(bucket =>
+            sql<string>`${open.where(isIn(bucket, dueDates))}`.as(bucket),
+          ),
+        )
+        .where('partyBalances.kind', '=', sql.lit(kind))
+        .where('balance', '<=', balance)
+        .where(eb => eb('balance', '<', balance).or('partyId', '>', after))
+        .orderBy('partyBalances.balance', 'desc')
+        .orderBy('partyId')
+        .limit(limit);
+    },
+  );
+}
+
+const LARGEST = {
+  CUSTOMER: largestOf('CUSTOMER', 'INVOICE'),
+  VENDOR: largestOf('VENDOR', 'VENDOR_BILL'),
+};
+
+/** Today's largest balances, and the totals of all. Only those parties' documents are read. */
+export async function loadStored(
   store: Store,
   kind: PartyKind,
   count: number,
-  after?: Position,
+  { balance, partyId } = BEFORE_ALL,
 ) {
-  let largest = store
-    .from('partyBalances')
-    .select(['partyId', 'balance', 'unallocated'])
-    .where('kind', '=', kind)
-    .orderBy('balance', 'desc')
-    .orderBy('partyId')
-    .limit(sql.lit(count));
-  if (after) {
-    const balance = sql<number>`cast(${after.balance} as bigint)`;
-    largest = largest
-      .where('balance', '<=', balance)
-      .where(eb =>
-        eb('balance', '<', balance).or('partyId', '>', after.partyId),
-      );
-  }
-  const ofParty = <Value>(column: 'name' | 'active') =>
-    sql<Value>`${store
-      .from('parties')
-      .select(column)
-      .where('parties.id', '=', sql.ref<string>('largest.partyId'))}`;
-  return store.db
-    .selectFrom(largest.as('largest'))
-    .leftJoin('documents', join =>
-      join
-        .on('documents.org', '=', store.org.key)
-        .on('docType', '=', kind === 'CUSTOMER' ? 'INVOICE' : 'VENDOR_BILL')
-        .onRef('documents.partyId', '=', 'largest.partyId')
-        .on('open', '>', sql.lit(0)),
-    )
-    .select([
-      'largest.partyId',
-      ofParty<string>('name').as('name'),
-      ofParty<number>('active').as('active'),
-      ...bucketSums(store.today, 'open'),
-      sql<string>`cast(min(unallocated) as text)`.as('unallocated'),
-      sql<string>`cast(min(balance) as text)`.as('balance'),
-    ])
-    .groupBy('largest.partyId')
-    .execute();
+  const dueDates = dueDatesOf(store.today);
+  const rows = await LARGEST[kind](store, dueDates, count, balance, partyId);
+  const [sums] = await totals(store, kind, dueDates);
+  return { rows, totals: sums! };
 }
