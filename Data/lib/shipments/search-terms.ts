@@ -1,4 +1,4 @@
-import { compact, uniq } from 'es-toolkit';
+import { compact, partition, uniq } from 'es-toolkit';
 import { AsYouType, isSupportedCountry } from 'libphonenumber-js/max';
 
 import { foldForSearch, searchWords } from '../core';
@@ -13,6 +13,7 @@ const FEWEST_PHONE_DIGITS = 4;
 /** From this length, leading zeros are a dialling prefix. */
 const WHOLE_PHONE_DIGITS = 8;
 
+const PHONE = /^[\d\s()+./-]+$/;
 const PUNCTUATION = /[^\p{L}\p{M}\p{N}]+/gu;
 // Leading zeros are a part of their own, so that 45 finds PO-0045.
 const PART = /[\p{L}\p{M}]+|0+|\p{N}+/gu;
@@ -71,7 +72,7 @@ export const shipmentTerms = ({
 function readPhone(query: string, country: string) {
   const typed = foldForSearch(query);
   const digits = typed.replace(/\D/g, '');
-  if (!/^[\d\s()+./-]+$/.test(typed) || digits.length < FEWEST_PHONE_DIGITS) {
+  if (!PHONE.test(typed) || digits.length < FEWEST_PHONE_DIGITS) {
     return [];
   }
   const typing = new AsYouType(
@@ -83,14 +84,22 @@ function readPhone(query: string, country: string) {
   return compact([typing.getNumberValue(), ending && phoneEnding(ending)]);
 }
 
+const termsOfWords = (words: string[]) =>
+  uniq(compact(words.map(bare))).slice(0, MOST_NAME_TERMS);
+
 /** The ways to read a search. A shipment fits one if each of its words starts a term. */
 export function readSearchTerms(query: string, country: string) {
-  const words = uniq(compact(searchWords(fold(query)).map(bare)));
+  const typed = searchWords(fold(query));
+  const words = termsOfWords(typed);
   const whole = bare(fold(query));
+  const [numbers, others] = partition(typed, word => PHONE.test(word));
+  const name = termsOfWords(others);
+  const withName = name.length > 0 ? readPhone(numbers.join(' '), country) : [];
   return compact([
     whole && [whole],
     ...readPhone(query, country).map(term => [term]),
-    words.length > 1 && words.slice(0, MOST_NAME_TERMS),
+    words.length > 1 && words,
+    ...withName.map(term => [term, ...name]),
   ]);
 }
 

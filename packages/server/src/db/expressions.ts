@@ -15,6 +15,14 @@ export const exactSum = (column: Column) =>
 export const contains = (column: Column, text: string) =>
   sql<SqlBool>`${toExpression(column)} like ${`%${text.replace(/[!%_]/g, '!$&')}%`} escape '!'`;
 
+/** A range, because unlike LIKE it runs along an index in both databases. */
+export const startsWith = (column: string, text: string) =>
+  sql<SqlBool>`(${sql.ref(column)} >= ${text} and ${sql.ref(column)} < ${`${text}\u{10ffff}`})`;
+
+/** Undefined, as a filter that wasn't asked for, when there is no value. */
+export const equals = (column: string, value?: string) =>
+  value ? sql<SqlBool>`${sql.ref(column)} = ${value}` : undefined;
+
 /** The SQL twin of `matchesSearch`, for a column stored through `foldForSearch`. */
 export const hasEveryWord = (column: Column, query: string) =>
   sql<SqlBool>`(${sql.join(

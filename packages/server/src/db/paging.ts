@@ -5,6 +5,13 @@ import { field, invalid, type ListQuery, type Page } from '@haulbook/data';
 
 const KEY_TYPES = { text: field.optionalText(1000), number: z.int() };
 
+export type Paging = Pick<ListQuery, 'limit' | 'cursor'>;
+
+export interface Order {
+  keys: Record<string, keyof typeof KEY_TYPES>;
+  direction: 'asc' | 'desc';
+}
+
 export const encodeCursor = (values: unknown[]) =>
   Buffer.from(JSON.stringify(values)).toString('base64url');
 
@@ -21,6 +28,14 @@ export function decodeCursor<Schema extends z.ZodType>(
   }
 }
 
+export const keyColumns = (keys: object) =>
+  Object.keys(keys).map(column => column.replace(/.*\./, ''));
+
+export function cursorAfter(items: unknown[], keys: object) {
+  const last = items.at(-1) as Record<string, unknown>;
+  return encodeCursor(keyColumns(keys).map(column => last[column]));
+}
+
 /**
  * One page by key, so that a late page costs no more than the first. `keys`
  * must be selected, never null, unique together, and the tail of an index.
@@ -29,7 +44,7 @@ export async function page<DB, Table extends keyof DB, Row>(
   query: SelectQueryBuilder<DB, Table, Row>,
   keys: Partial<Record<StringReference<DB, Table>, keyof typeof KEY_TYPES>>,
   direction: 'asc' | 'desc',
-  { limit, cursor }: Pick<ListQuery, 'limit' | 'cursor'>,
+  { limit, cursor }: Paging,
 ): Promise<Page<Row>> {
   const columns = Object.keys(keys);
   let ordered = columns.reduce(
@@ -48,12 +63,13 @@ export async function page<DB, Table extends keyof DB, Row>(
       sql`(${sql.join(after)})`,
     );
   }
-  const rows: Row[] = await ordered.limit(limit + 1).execute();
+  // As a parameter, the limit would make SQLite plan the query again each time.
+  const rows: Row[] = await ordered.limit(sql.lit(limit + 1)).execute();
   const items = rows.slice(0, limit);
-  if (rows.length <= limit) return { items, nextCursor: null };
-  const last = items.at(-1) as Record<string, unknown>;
-  const keyOfLast = columns.map(column => last[column.replace(/.*\./, '')]);
-  return { items, nextCursor: encodeCursor(keyOfLast) };
+  return {
+    items,
+    nextCursor: rows.length > limit ? cursorAfter(items, keys) : null,
+  };
 }
 
 export const mapPage = <Row, Item>(

@@ -40,7 +40,9 @@ async function prepareSchema(url: string, upgrade: boolean) {
   }
 }
 
-const BEGIN_READ = 'begin isolation level repeatable read read only';
+// Starting parallel workers, or compiling a query, takes longer than a page does to read.
+const BEGIN_READ = `begin isolation level repeatable read read only;
+  set local max_parallel_workers_per_gather = 0; set local jit = off`;
 
 // At this level each query sees what the lock's last holder committed.
 const beginWrite = (org: number | null) =>

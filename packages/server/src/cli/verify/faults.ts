@@ -8,10 +8,12 @@ import { BOOK_CHECKS } from './books';
 import type { Check, Mismatch } from './check';
 import { COUNTER_CHECKS } from './counters';
 import { DELIVERY_CHECKS } from './deliveries';
+import { PICKUP_WORDS } from './pickups';
 import { SHIPMENT_CHECKS } from './shipments';
 
 const CHECKS = [
   ...SHIPMENT_CHECKS,
+  PICKUP_WORDS,
   ...BOOK_CHECKS,
   ...BALANCE_CHECKS,
   ...DELIVERY_CHECKS,

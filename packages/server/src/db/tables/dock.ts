@@ -104,6 +104,8 @@ export interface ManifestRow extends InOrganisation {
 
 export interface DockTables {
   pickups: PickupRow;
+  /** Each word that any pickup's `searchText` has ever held. */
+  pickupWords: InOrganisation & { word: string };
   pickupShipments: PickupShipmentRow;
   loadingSheets: LoadingSheetRow;
   sheetShipments: SheetShipmentRow;

@@ -15,9 +15,9 @@ import {
   decodeCursor,
   mapPage,
   page,
-  sieve,
   type Store,
   type Tables,
+  withoutIndex,
 } from '../../db';
 
 import { actionsUsed, newestIds, type Wanted } from './acts';
@@ -116,7 +116,7 @@ async function pageOfRecords(
   ]);
   const rows = entries(store)
     .where('recordId', 'in', ['', ...ids])
-    .where(sieve(conditions));
+    .where(withoutIndex(...conditions));
   return page(rows, BY_TIME, 'desc', query);
 }
 

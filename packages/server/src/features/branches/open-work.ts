@@ -8,7 +8,7 @@ import {
   SHIPMENT_STATUSES,
 } from '@haulbook/data';
 
-import { sieve, type Store, type Tables } from '../../db';
+import { type Store, type Tables, withoutIndex } from '../../db';
 
 const MOST_NAMED = 3;
 
@@ -29,7 +29,7 @@ function openShipments(store: Store, id: string) {
     .select('waybill')
     .where('status', 'in', UNFINISHED)
     .where(eb =>
-      sieve([
+      withoutIndex(
         eb('lost', '=', 0),
         eb.or([
           eb('status', '<>', 'RETURNED').and(
@@ -37,7 +37,7 @@ function openShipments(store: Store, id: string) {
           ),
           isHere(eb).and('returnId', 'is', null).and('noReturn', '=', 0),
         ]),
-      ]),
+      ),
     )
     .execute();
 }

@@ -17,8 +17,8 @@ import {
   hasEveryWord,
   limitsOf,
   page,
-  sieve,
   type Store,
+  withoutIndex,
 } from '../../db';
 import { driverIdOf } from '../dock';
 
@@ -65,7 +65,7 @@ export async function listDeliveryRuns(
   const isFew = shipmentId || (status && status !== 'CLOSED');
   for (const [column, value] of Object.entries({ branchId, memberId })) {
     const condition = sql<SqlBool>`${sql.ref(column)} = ${value}`;
-    if (value) rows = rows.where(isFew ? sieve([condition]) : condition);
+    if (value) rows = rows.where(isFew ? withoutIndex(condition) : condition);
   }
   if (status) rows = rows.where('status', '=', status);
   if (q) rows = rows.where(hasEveryWord('searchText', q));

@@ -5,10 +5,10 @@ import { type ListQuery, readTripSearch, vehicleKeyOf } from '@haulbook/data';
 import {
   type Condition,
   contains,
+  indexOfShortest,
+  lookUpEach,
   pageAlong,
   type RowsOf,
-  shortestOf,
-  startingFrom,
   type Store,
 } from '../../db';
 import { partiesNamed } from '../parties';
@@ -41,13 +41,39 @@ function meaningsOf(store: Store, table: TripTable, q: string) {
     'vendorId' | 'vehicleKey' | 'serial',
     Expression<unknown>,
   ][] = [
-    ['vendorId', partiesNamed(store, q).clearSelect().select('id as wanted')],
+    [
+      'vendorId',
+      partiesNamed(store, q)
+        .where('parties.kind', '=', 'VENDOR')
+        .clearSelect()
+        .select('id as wanted'),
+    ],
   ];
   if (key) meanings.push(['vehicleKey', vehiclesHolding(store, table, key)]);
   if (serial !== undefined) {
     meanings.push(['serial', sql`(select ${sql.lit(serial)} as wanted)`]);
   }
   return meanings;
+}
+
+const FEW_VALUES = 4;
+
+/** Given the values themselves, PostgreSQL knows whether they are rare, or match nothing. */
+async function tripsAmong<Table extends TripTable>(
+  store: Store,
+  table: Table,
+  [column, values]: ReturnType<typeof meaningsOf>[number],
+) {
+  const { rows } = await sql<{ wanted: string | number }>`
+    select wanted from ${values} as found limit ${FEW_VALUES + 1}`.execute(
+    store.db,
+  );
+  if (rows.length > FEW_VALUES)
+    return [lookUpEach(store, table, column, values)];
+  const all = store.from(table).selectAll() as RowsOf<Table>;
+  return rows.map(({ wanted }) =>
+    all.where(sql<SqlBool>`${sql.ref(column)} = ${wanted}`),
+  );
 }
 
 /** A filter holds when any one of its conditions does. */
@@ -69,21 +95,24 @@ export async function pageOfTrips<Table extends TripTable>(
 ) {
   const all = store.from(table).selectAll() as RowsOf<Table>;
   const given = filters.filter(filter => filter.length > 0);
-  const paths = given.map(filter => filter.map(one => all.where(one)));
+  const scans = given.map(filter => filter.map(one => all.where(one)));
   if (query.q) {
     const meanings = meaningsOf(store, table, query.q);
-    paths.unshift(
-      meanings.map(([name, values]) =>
-        startingFrom(store, table, name, values),
-      ),
-    );
-    given.push(
+    const found = [];
+    for (const meaning of meanings)
+      found.push(...(await tripsAmong(store, table, meaning)));
+    scans.unshift(found);
+    given.unshift(
       meanings.map(([name, values]) => sql`${sql.ref(name)} in ${values}`),
     );
   }
+  const lead = await indexOfShortest(store, scans);
   return pageAlong(
-    (await shortestOf(store, paths)) ?? [all],
-    given.map(filter => sql`(${sql.join(filter, sql` or `)})`),
+    scans[lead] ?? [all],
+    given
+      .filter((_, index) => index !== lead)
+      .map(filter => sql`(${sql.join(filter, sql` or `)})`),
+    { keys: { serial: 'number' }, direction: 'desc' },
     query,
   );
 }

@@ -9,7 +9,7 @@ export {
   settledAmounts,
   toAllocatable,
 } from './queries';
-export { filterColumn, isShortRange, pageMatches, startsWith } from './search';
+export { isShortRange } from './search';
 export {
   blankDocument,
   checkSettleable,
@@ -19,4 +19,4 @@ export {
   postedColumns,
   voidDocument,
 } from './service';
-export { saveTails, tailMatch } from './tails';
+export { indexSearchSuffixes, tailMatch } from './tails';

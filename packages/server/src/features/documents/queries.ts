@@ -1,9 +1,11 @@
+import { findKey } from 'es-toolkit';
 import { sql, type SqlBool } from 'kysely';
 
 import {
   type Allocatable,
   type Api,
   type Day,
+  DOC_TYPES,
   type DocType,
   foldForSearch,
   fromHundredths,
@@ -14,17 +16,26 @@ import {
   searchWords,
 } from '@haulbook/data';
 
-import { contains, type DocumentRow, page, type Store } from '../../db';
-import type { StoredDocument } from '../books';
-import { loadPartyNames, partiesNamed } from '../parties';
-
 import {
-  filterColumn,
-  isShortRange,
+  allOf,
+  type Condition,
+  contains,
+  type DocumentRow,
+  equals,
   type Match,
-  pageMatches,
+  type Order,
+  page,
+  pageAlong,
+  pageSections,
+  sectionsOf,
   startsWith,
-} from './search';
+  type Store,
+  withoutIndex,
+} from '../../db';
+import type { StoredDocument } from '../books';
+import { loadPartyNames, partyHasName, partyIsAmongNamed } from '../parties';
+
+import { isShortRange } from './search';
 import { hasTail, tailMatch } from './tails';
 
 interface DocumentFilters {
@@ -52,88 +63,70 @@ export const openDocuments = (store: Store) =>
 
 const BY_SEQ = { keys: { seq: 'number' }, direction: 'desc' } as const;
 
-/** The narrowest filter given. Most documents end up paid, so that status is wide. */
-function leadingFilter(filters: DocumentFilters) {
-  const { number, manifestId, partyId, overdue, status, date, from, to } =
-    filters;
-  if (number) return 'searchNumber';
-  if (filters.similarTo) return 'numberKey';
-  if (manifestId) return 'documents.id';
-  if (filters.runId) return 'runId';
-  if (partyId) return 'partyId';
-  if (overdue) return 'dueDate';
-  if (date) return 'date';
-  if (status && status !== 'PAID') return 'status';
-  return from || to ? 'date' : undefined;
+/** The narrowest first. Most documents end up paid, so that status is wide. */
+function conditionsOf(store: Store, filters: DocumentFilters) {
+  const { number, similarTo, manifestId, overdue, status, from, to } = filters;
+  const bills = store
+    .from('billManifests')
+    .select('billId')
+    .where('billManifests.manifestId', '=', manifestId ?? '');
+  const isOverdue = sql<SqlBool>`(documents.open > 0 and "dueDate" < ${store.today})`;
+  const narrow = {
+    number: equals('searchNumber', number && foldForSearch(number)),
+    similarTo:
+      similarTo &&
+      sql<SqlBool>`("numberKey" = ${numberKey(similarTo)} and status <> 'VOID')`,
+    manifestId: manifestId && sql<SqlBool>`documents.id in ${bills}`,
+    runId: equals('runId', filters.runId),
+    partyId: equals('partyId', filters.partyId),
+    overdue: overdue && isOverdue,
+    date: equals('date', filters.date),
+    status: status !== 'PAID' && equals('status', status),
+    range:
+      (from || to) &&
+      sql<SqlBool>`date between ${from ?? ''} and ${to ?? '9999-12-31'}`,
+  };
+  return {
+    lead: findKey(narrow, Boolean),
+    conditions: {
+      ...narrow,
+      paid: status === 'PAID' && equals('status', status),
+      open: overdue && sql<SqlBool>`documents.open > 0`,
+      notOverdue: overdue === false && sql<SqlBool>`not ${isOverdue}`,
+      dueDate: equals('dueDate', filters.dueDate),
+    },
+  };
 }
 
-/** Only the `leader` may use its index, and none does if that is "search". */
+const documentsOf = (store: Store, docType: DocType) =>
+  store.from('documents').where('docType', '=', docType);
+
 export function filterDocuments(
   store: Store,
   docType: DocType,
   filters: DocumentFilters,
-  leader: string = leadingFilter(filters) ?? 'status',
 ) {
-  const { status, overdue, partyId, manifestId, date, dueDate, from, to } =
-    filters;
-  const column = (name: string) => filterColumn(name, name === leader);
-  let rows = overdue
-    ? openDocuments(store).where(column('dueDate'), '<', store.today)
-    : store.from('documents');
-  if (overdue === false) {
-    rows = rows.where(eb =>
-      eb('open', '=', 0).or('dueDate', '>=', store.today),
-    );
-  }
-  const searchNumber = filters.number && foldForSearch(filters.number);
-  const { runId } = filters;
-  const equal = { status, partyId, runId, date, dueDate, searchNumber };
-  for (const [name, value] of Object.entries(equal)) {
-    if (value) rows = rows.where(column(name), '=', value);
-  }
-  if (filters.similarTo) {
-    rows = rows
-      .where(column('numberKey'), '=', numberKey(filters.similarTo))
-      .where('status', '<>', 'VOID');
-  }
-  if (manifestId) {
-    const bills = store
-      .from('billManifests')
-      .select('billId')
-      .where('billManifests.manifestId', '=', manifestId);
-    rows = rows.where(column('documents.id'), 'in', bills);
-  }
-  if (from) rows = rows.where(column('date'), '>=', from);
-  if (to) rows = rows.where(column('date'), '<=', to);
-  return rows.where('docType', '=', docType);
+  const { lead = 'paid', conditions } = conditionsOf(store, filters);
+  return documentsOf(store, docType).where(allOf(conditions, lead, 'open'));
 }
 
 /** Latest first, except that overdue ones start with the longest overdue. */
-function orderOf(
-  filters: DocumentFilters,
-): Pick<Match<unknown>, 'keys' | 'direction'> {
-  if (filters.overdue) return { keys: OLDEST_FIRST, direction: 'asc' };
-  return leadingFilter(filters) === 'date'
+function orderOf({ overdue }: DocumentFilters, lead?: string): Order {
+  if (overdue) return { keys: OLDEST_FIRST, direction: 'asc' };
+  return lead === 'date' || lead === 'range'
     ? { keys: { date: 'text', seq: 'number' }, direction: 'desc' }
     : BY_SEQ;
 }
 
 /** Some of the words are in the party's name, and any others are in the number. */
-function namesParty(store: Store, text: string) {
+function namesParty(text: string, isInName: (word: string) => Condition) {
   const words = searchWords(text);
-  const isInName = (word: string) =>
-    sql<SqlBool>`"partyId" in ${partiesNamed(store, word)}`;
-  if (words.length === 1) return isInName(text);
-  const withSomeWord = store
-    .from('parties')
-    .select('parties.id')
-    .where(({ or }) =>
-      or(words.map(word => contains('parties.searchName', word))),
-    );
   const eachIsFound = words.map(
     word => sql`(${contains('searchNumber', word)} or ${isInName(word)})`,
   );
-  return sql<SqlBool>`("partyId" in ${withSomeWord} and ${sql.join(eachIsFound, sql` and `)})`;
+  return words.length === 1
+    ? isInName(text)
+    : sql<SqlBool>`(${sql.join(eachIsFound, sql` and `)} and (${sql.join(words.map(isInName), sql` or `)}))`;
 }
 
 /** Its search is the SQL twin of `matchesDocument`. */
@@ -142,51 +135,60 @@ export function pageDocuments(
   docType: DocType,
   query: DocumentFilters & ListQuery,
 ) {
+  const { lead, conditions } = conditionsOf(store, query);
   const filtered = filterDocuments(store, docType, query).selectAll();
-  const order = orderOf(query);
+  const order = orderOf(query, lead);
   const text = foldForSearch(query.q ?? '');
   if (!text) return page(filtered, order.keys, order.direction, query);
 
-  const rows = filterDocuments(store, docType, query, 'search').selectAll(
-    'documents',
+  const all = documentsOf(store, docType).selectAll('documents');
+  const where = (condition: Condition, by: Order = BY_SEQ) => ({
+    rows: all.where(condition),
+    condition,
+    ...by,
+  });
+  const matches: Match<'documents'>[] = [where(sql`"searchNumber" = ${text}`)];
+  if (/^\d{1,12}$/.test(text))
+    matches.push(where(sql`serial = ${Number(text)}`));
+
+  const kind = docType === 'INVOICE' ? 'CUSTOMER' : 'VENDOR';
+  const ofParty = namesParty(text, word =>
+    partyIsAmongNamed(store, 'partyId', word, kind),
   );
-  // No invoice has the serial 0.
-  const serial = /^\d{1,12}$/.test(text) ? Number(text) : 0;
-  const exact: Match<DocumentRow>[] = [
-    { rows, condition: sql`"searchNumber" = ${text}`, ...BY_SEQ },
-    { rows, condition: sql`serial = ${serial}`, ...BY_SEQ },
-  ];
-  const ofParty = namesParty(store, text);
-  const leader = leadingFilter(query);
-  const isNarrow =
-    leader === 'date' && !query.date
-      ? isShortRange(query, store.today)
-      : leader;
+  const hasPrefix = startsWith('searchNumber', text);
   // A search may match most of the books, so a narrow filter is read in its place.
-  const loose: Match<DocumentRow>[] = isNarrow
-    ? [
-        {
-          rows: filtered,
-          condition: sql`(${ofParty} or ${sql`substr("searchNumber", 1, ${sql.lit([...text].length)}) = ${text}`} or ${hasTail(store, docType, text)})`,
-          ...order,
-        },
-      ]
-    : [
-        {
-          rows,
-          condition: ofParty,
-          keys: { partyId: 'text', seq: 'number' },
-          direction: 'desc',
-        },
-        {
-          rows,
-          condition: startsWith('searchNumber', text),
-          keys: { searchNumber: 'text', seq: 'number' },
-          direction: 'asc',
-        },
-        tailMatch(rows, docType, 'searchNumber', text),
-      ];
-  return pageMatches([...exact, ...loose], query);
+  if (lead === 'range' ? isShortRange(query, store.today) : lead) {
+    const condition = sql<SqlBool>`(${ofParty} or ${hasPrefix} or ${hasTail(store, docType, text)})`;
+    const rows = filtered.where(withoutIndex(condition));
+    matches.push({ rows, condition, ...order });
+  } else {
+    const words = searchWords(text);
+    const withSomeWord = store
+      .from('parties')
+      .select('parties.id')
+      .where('parties.kind', '=', kind)
+      .where(({ or }) =>
+        or(words.map(word => contains('parties.searchName', word))),
+      );
+    matches.push(
+      {
+        rows: all
+          .where('partyId', 'in', withSomeWord)
+          .$if(words.length > 1, rows => rows.where(withoutIndex(ofParty))),
+        condition: namesParty(text, word =>
+          partyHasName(store, 'documents.partyId', word),
+        ),
+        keys: { partyId: 'text', seq: 'number' },
+        direction: 'desc',
+      },
+      where(hasPrefix, {
+        keys: { searchNumber: 'text', seq: 'number' },
+        direction: 'asc',
+      }),
+      tailMatch(all, docType, 'searchNumber', text),
+    );
+  }
+  return pageSections(sectionsOf(matches, [allOf(conditions)]), query);
 }
 
 /** Only a draft lacks a number and dates, and a draft is never open. */
@@ -240,10 +242,15 @@ export async function listOpenDocuments(
   { query }: RouteRequest<Api['listOpenDocuments']>,
 ) {
   const { docType, partyId } = query;
-  let rows = openDocuments(store)
-    .selectAll()
-    .where('docType', 'in', docType ? [docType] : ['INVOICE', 'VENDOR_BILL']);
+  let rows = openDocuments(store).selectAll();
   if (partyId) rows = rows.where('partyId', '=', partyId);
-  const { items, nextCursor } = await page(rows, OLDEST_FIRST, 'asc', query);
+  const { items, nextCursor } = await pageAlong(
+    (docType ? [docType] : DOC_TYPES).map(one =>
+      rows.where('docType', '=', one),
+    ),
+    [],
+    { keys: OLDEST_FIRST, direction: 'asc' },
+    query,
+  );
   return { items: await describeOpenDocuments(store, items), nextCursor };
 }

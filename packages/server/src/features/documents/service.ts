@@ -27,7 +27,7 @@ import {
 
 import { checkNumberIsFree, dayFreed, voidsNumbered } from './numbers';
 import { settledAmounts } from './queries';
-import { saveTails } from './tails';
+import { indexSearchSuffixes } from './tails';
 
 const NAMES: Record<DocType, string> = {
   INVOICE: 'Invoice',
@@ -172,7 +172,7 @@ export async function enterDocument(
   };
   await store.insert('documents', row);
   await postDocument(store, row);
-  await saveTails(store, docType, row.id, row.searchNumber);
+  await indexSearchSuffixes(store, docType, row.id, row.searchNumber);
   for (const old of replaced) {
     await store.patch('documents', old, { replacedById: row.id });
   }

@@ -2,9 +2,16 @@ import { sql, type SqlBool } from 'kysely';
 
 import { type DocType, wordSuffixes } from '@haulbook/data';
 
-import { contains, type SearchTailRow, type Store } from '../../db';
-
-import { filterColumn, type Match, startsWith } from './search';
+import {
+  contains,
+  inSameOrg,
+  type Match,
+  type RowsOf,
+  type SearchTailRow,
+  startsWith,
+  type Store,
+  withoutIndex,
+} from '../../db';
 
 const TAIL_LENGTH = 24;
 
@@ -18,7 +25,7 @@ function sharedLength(a: string[], b: string[]) {
 }
 
 /** Lets an index find the record by any word of its folded number or reference. */
-export function saveTails(
+export function indexSearchSuffixes(
   store: Store,
   kind: SearchTailRow['kind'],
   recordId: string,
@@ -37,28 +44,26 @@ export function saveTails(
 }
 
 /** The rows whose `column` holds the text, from the start of a word. */
-export function tailMatch<Row>(
-  rows: Match<Row>['rows'],
+export function tailMatch<Table extends 'documents' | 'payments'>(
+  rows: RowsOf<Table>,
   kind: SearchTailRow['kind'],
   column: string,
   text: string,
-): Match<Row> {
+): Match<Table> {
   const [start = [...text]] = tailsOf(text);
   const table = kind === 'PAYMENT' ? 'payments' : 'documents';
-  const joined = rows
-    .innerJoin('searchTails', join =>
-      join
-        .onRef('searchTails.org', '=', `${table}.org`)
-        .onRef('recordId', '=', `${table}.id`),
-    )
+  const condition = contains(column, text);
+  const joined = (rows as RowsOf<'documents' | 'payments'>)
+    .innerJoin('searchTails', inSameOrg('searchTails.recordId', `${table}.id`))
     .select(['tail', 'recordId'])
     .where('kind', '=', kind)
     .where(startsWith('tail', start.join('')))
     // Of a record's tails that match, only the first shares less than all that.
-    .where('shared', '<', start.length);
+    .where(withoutIndex(sql`shared < ${start.length}`))
+    .where(withoutIndex(condition));
   return {
-    rows: joined as Match<Row>['rows'],
-    condition: contains(column, text),
+    rows: joined as unknown as RowsOf<Table>,
+    condition,
     keys: { tail: 'text', recordId: 'text' },
     direction: 'asc',
   };
@@ -72,5 +77,5 @@ export function hasTail(store: Store, docType: DocType, text: string) {
     .select('recordId')
     .where('kind', '=', docType)
     .where(startsWith('tail', start.join('')));
-  return sql<SqlBool>`(serial is null and ${contains('searchNumber', text)} and ${filterColumn('documents.id', false)} in ${ids})`;
+  return sql<SqlBool>`(serial is null and ${contains('searchNumber', text)} and documents.id in ${ids})`;
 }

@@ -3,10 +3,10 @@ import { sql } from 'kysely';
 
 import { forbidden, LIMITS, statusesInRun, toHundredths } from '@haulbook/data';
 
-import type { Store } from '../../db';
+import { type Store, withoutIndex } from '../../db';
 import { writeAuditEntry } from '../../http';
 import { defineJob } from '../../jobs';
-import { blankDocument, filterColumn } from '../documents';
+import { blankDocument } from '../documents';
 import {
   billable,
   findUncollected,
@@ -21,8 +21,10 @@ import { customerIdsOf, getRun, type StoredRun } from './rows';
 /** What the run takes, before its uncollected to-pay shipments are left out. */
 const candidates = (store: Store, { upTo, includeBooked }: StoredRun) =>
   billable(store)
-    .where(filterColumn('bookedOn', false), '<=', upTo)
-    .where(filterColumn('status', false), 'in', statusesInRun(!!includeBooked));
+    .where(eb => withoutIndex(eb('bookedOn', '<=', upTo)))
+    .where(eb =>
+      withoutIndex(eb('status', 'in', statusesInRun(!!includeBooked))),
+    );
 
 /** By name. */
 export async function customersToDraft(store: Store, run: StoredRun) {

@@ -11,8 +11,7 @@ import {
   sumMoney,
 } from '@haulbook/data';
 
-import { decodeCursor, encodeCursor, type Store } from '../../db';
-import { filterColumn } from '../documents';
+import { decodeCursor, encodeCursor, type Store, withoutIndex } from '../../db';
 import { billable, findUncollected, inBookingOrder } from '../invoices';
 import { loadPartyNames } from '../parties';
 
@@ -49,7 +48,7 @@ async function loadUnbilled(store: Store, run: StoredRun) {
       await source
         .select(['id', 'serial', 'waybill', 'customerId', 'bookedOn'])
         .select(['status', 'paymentMode', 'invoiceId', 'amount'])
-        .where(filterColumn('bookedOn', false), '<=', run.upTo)
+        .where(eb => withoutIndex(eb('bookedOn', '<=', run.upTo)))
         .execute(),
     );
   }

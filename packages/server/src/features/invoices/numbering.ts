@@ -2,8 +2,8 @@ import { sql } from 'kysely';
 
 import { conflict, foldForSearch, seriesWillReach } from '@haulbook/data';
 
-import type { Store } from '../../db';
-import { numbersInUse, startsWith } from '../documents';
+import { startsWith, type Store } from '../../db';
+import { numbersInUse } from '../documents';
 
 /** Refuses a prefix and next number that would ever repeat an invoice's number. */
 export async function checkInvoiceNumbering(

@@ -12,7 +12,7 @@ import {
   sumMoney,
 } from '@haulbook/data';
 
-import { exactSum, sieve, type Store } from '../../db';
+import { exactSum, type Store, withoutIndex } from '../../db';
 
 import { requireParty, toParty } from './queries';
 
@@ -33,7 +33,7 @@ async function notInvoicedOf(store: Store, customerId: string) {
     .select('id')
     .where('docType', '=', 'INVOICE')
     .where('status', '=', 'DRAFT')
-    .where(eb => sieve([eb('partyId', '=', customerId)]));
+    .where(eb => withoutIndex(eb('partyId', '=', customerId)));
   const parts = amounts
     .where('customerId', '=', customerId)
     .where('invoiceId', 'is', null)
@@ -46,10 +46,10 @@ async function notInvoicedOf(store: Store, customerId: string) {
       amounts
         .where('status', 'in', ON_THE_WAY)
         .where(eb =>
-          sieve([
+          withoutIndex(
             eb('customerId', '=', customerId),
             eb('invoiceId', 'is', null),
-          ]),
+          ),
         ),
     )
     .unionAll(amounts.where('invoiceId', 'in', drafts));

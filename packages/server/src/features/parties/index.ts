@@ -5,3 +5,4 @@ export {
   requireActiveParty,
   requireParty,
 } from './queries';
+export { partyHasName, partyIsAmongNamed } from './search';

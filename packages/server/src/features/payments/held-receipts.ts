@@ -1,6 +1,6 @@
 import { keepsItsReceipts } from '@haulbook/data';
 
-import { type ShipmentRow, type Store, toBit } from '../../db';
+import { type ShipmentRow, type Store, toBit, withoutIndex } from '../../db';
 import {
   fromPayment,
   inBatches,
@@ -8,7 +8,6 @@ import {
   type StoredDocument,
   type StoredPayment,
 } from '../books';
-import { filterColumn } from '../documents';
 
 import { heldFor, receiptsFor } from './invoice-receipts';
 import { settleRounding } from './rounding';
@@ -74,7 +73,7 @@ export async function moveReceipts(
     .update('payments')
     .set({ shipmentId: to.id, waiting: toBit(keepsItsReceipts(to.status)) })
     .where('shipmentId', '=', fromShipmentId)
-    .where(filterColumn('partyId', false), '=', to.customerId)
+    .where(eb => withoutIndex(eb('partyId', '=', to.customerId)))
     .whereRef('unallocated', '>', 'excess')
     .execute();
 }

@@ -1,7 +1,6 @@
 import { fromHundredths, returnTakesOver, toHundredths } from '@haulbook/data';
 
-import type { ShipmentRow, Store } from '../../db';
-import { filterColumn } from '../documents';
+import { type ShipmentRow, type Store, withoutIndex } from '../../db';
 
 import { fitCollection } from './collections';
 
@@ -34,7 +33,7 @@ export async function moveLateReceipts(
     .from('payments')
     .selectAll()
     .where('shipmentId', '=', returnedId)
-    .where(filterColumn('partyId', false), '=', back.customerId)
+    .where(eb => withoutIndex(eb('partyId', '=', back.customerId)))
     .orderBy('seq')
     .execute();
   for (const receipt of receipts.filter(({ excess }) => excess > 0)) {

@@ -1,3 +1,4 @@
+import { findKey } from 'es-toolkit';
 import { sql, type SqlBool } from 'kysely';
 
 import {
@@ -6,79 +7,74 @@ import {
   type PaymentFilters,
 } from '@haulbook/data';
 
-import { contains, page, type PaymentRow, type Store } from '../../db';
 import {
-  filterColumn,
-  isShortRange,
-  pageMatches,
-  tailMatch,
-} from '../documents';
-import { partiesNamed } from '../parties';
+  allOf,
+  contains,
+  equals,
+  type Match,
+  page,
+  pageSections,
+  sectionsOf,
+  type Store,
+  withoutIndex,
+} from '../../db';
+import { isShortRange, tailMatch } from '../documents';
+import { partyHasName, partyIsAmongNamed } from '../parties';
 
 import { describePayments } from './queries';
-import { advances } from './settlement';
 
 const BY_DAY = {
   keys: { date: 'text', seq: 'number' },
   direction: 'desc',
 } as const;
 
-/** The narrowest filter given, if any keeps few payments at any size of firm. */
-function narrowFilter(store: Store, filters: PaymentFilters) {
-  if (filters.shipmentId) return 'shipmentId';
-  if (filters.partyId) return 'partyId';
-  if (filters.flagged) return 'excess';
-  if (filters.unallocated) return 'unallocated';
-  if (filters.reconciled === false) return 'reconciliationId';
-  if (filters.date || isShortRange(filters, store.today)) return 'date';
-  return undefined;
+// Literals, which repeat the conditions of partial indexes.
+const isAdvance = sql<SqlBool>`(unallocated > 0 and waiting = 0)`;
+const isUnreconciled = sql<SqlBool>`"reconciliationId" is null`;
+const isFlagged = sql<SqlBool>`(excess > 0 and ${withoutIndex(isUnreconciled)})`;
+
+/** `lead` is the narrowest filter given, if any keeps few payments at any size of firm. */
+function conditionsOf(store: Store, filters: PaymentFilters) {
+  const { direction, date, from, to, reference } = filters;
+  const { flagged, unallocated, reconciled } = filters;
+  const narrow = {
+    shipmentId: equals('shipmentId', filters.shipmentId),
+    partyId: equals('partyId', filters.partyId),
+    flagged: flagged && isFlagged,
+    unallocated: unallocated && isAdvance,
+    unreconciled: reconciled === false && isUnreconciled,
+  };
+  const hasFewDays = date || isShortRange(filters, store.today);
+  return {
+    lead: findKey(narrow, Boolean) ?? (hasFewDays ? 'date' : undefined),
+    conditions: {
+      ...narrow,
+      date: equals('date', date),
+      from: from && sql<SqlBool>`date >= ${from}`,
+      to: to && sql<SqlBool>`date <= ${to}`,
+      closed:
+        reconciled && sql<SqlBool>`date <= ${store.org.closedThrough ?? ''}`,
+      reconciled: reconciled && sql<SqlBool>`not (${isUnreconciled})`,
+      notFlagged: flagged === false && sql<SqlBool>`not ${isFlagged}`,
+      allocated: unallocated === false && sql<SqlBool>`not ${isAdvance}`,
+      method: equals('method', filters.method),
+      direction: direction && sql<SqlBool>`direction = ${sql.lit(direction)}`,
+      reference:
+        reference &&
+        sql<SqlBool>`"searchReference" = ${foldForSearch(reference)}`,
+    },
+  };
 }
 
-/** Only the `leader` may use its index, and none does if that is "search". */
-export function filterPayments(
-  store: Store,
-  filters: PaymentFilters,
-  leader: string = narrowFilter(store, filters) ?? 'method',
-) {
-  const { direction, partyId, shipmentId, method, date, from, to } = filters;
-  const { unallocated, reconciled, reference } = filters;
-  const column = (name: string) => filterColumn(name, name === leader);
-  // The index of every filter goes on to the date.
-  const day = filterColumn('date', leader !== 'search');
-  let rows = unallocated ? advances(store) : store.from('payments');
-  if (unallocated === false) {
-    rows = rows.where(eb => eb('unallocated', '=', 0).or('waiting', '=', 1));
-  }
-  if (filters.flagged !== undefined) {
-    const isFlagged = sql<SqlBool>`(excess > 0 and ${filterColumn('reconciliationId', false)} is null)`;
-    rows = rows.where(
-      filters.flagged ? isFlagged : sql<SqlBool>`not ${isFlagged}`,
-    );
-  }
-  if (reconciled !== undefined) {
-    rows = rows.where(
-      column('reconciliationId'),
-      reconciled ? 'is not' : 'is',
-      null,
-    );
-  }
-  if (reconciled) rows = rows.where(day, '<=', store.org.closedThrough ?? '');
-  if (direction) {
-    rows = rows.where(
-      filterColumn('direction', leader === 'method' && !method),
-      '=',
-      sql.lit(direction),
-    );
-  }
-  for (const [name, value] of Object.entries({ partyId, shipmentId, method })) {
-    if (value) rows = rows.where(column(name), '=', value);
-  }
-  if (reference)
-    rows = rows.where('searchReference', '=', foldForSearch(reference));
-  if (date) rows = rows.where(day, '=', date);
-  if (from) rows = rows.where(day, '>=', from);
-  if (to) rows = rows.where(day, '<=', to);
-  return rows;
+/** The index of every filter goes on to the date. */
+const OF_THE_DATE = ['date', 'from', 'to', 'closed'];
+
+export function filterPayments(store: Store, filters: PaymentFilters) {
+  const { lead, conditions } = conditionsOf(store, filters);
+  const indexed = lead ?? (filters.method ? 'method' : 'direction');
+  return store
+    .from('payments')
+    .where(allOf(conditions, indexed, ...OF_THE_DATE));
 }
 
 function pagePayments(store: Store, query: PaymentFilters & ListQuery) {
@@ -87,36 +83,33 @@ function pagePayments(store: Store, query: PaymentFilters & ListQuery) {
   const text = foldForSearch(query.q || query.reference || '');
   if (!text) return page(filtered, BY_DAY.keys, BY_DAY.direction, query);
 
-  const rows = filterPayments(store, query, 'search').selectAll('payments');
-  const withThatWaybill = store
+  const { lead, conditions } = conditionsOf(store, query);
+  const all = store.from('payments').selectAll('payments');
+  const ofWaybill = sql<SqlBool>`"shipmentId" = ${store
     .from('shipments')
     .select('shipments.id')
-    .where('waybill', '=', text.toUpperCase());
-  const ofParty = sql<SqlBool>`"partyId" in ${partiesNamed(store, text)}`;
-  return pageMatches<PaymentRow>(
-    [
-      { rows, condition: sql`"shipmentId" = ${withThatWaybill}`, ...BY_DAY },
-      // A search may match most of the books, so a narrow filter is read in its place.
-      ...(narrowFilter(store, query)
-        ? [
-            {
-              rows: filtered,
-              condition: sql<SqlBool>`(${ofParty} or ${contains('searchReference', text)})`,
-              ...BY_DAY,
-            },
-          ]
-        : [
-            {
-              rows,
-              condition: ofParty,
-              ...BY_DAY,
-              keys: { partyId: 'text', ...BY_DAY.keys } as const,
-            },
-            tailMatch(rows, 'PAYMENT', 'searchReference', text),
-          ]),
-    ],
-    query,
-  );
+    .where('waybill', '=', text.toUpperCase())}`;
+  const ofParty = partyIsAmongNamed(store, 'partyId', text);
+  const matches: Match<'payments'>[] = [
+    { rows: all.where(ofWaybill), condition: ofWaybill, ...BY_DAY },
+  ];
+  // A search may match most of the books, so a narrow filter is read in its place.
+  if (lead) {
+    const condition = sql<SqlBool>`(${ofParty} or ${contains('searchReference', text)})`;
+    const rows = filtered.where(withoutIndex(condition));
+    matches.push({ rows, condition, ...BY_DAY });
+  } else {
+    matches.push(
+      {
+        rows: all.where(ofParty),
+        condition: partyHasName(store, 'payments.partyId', text),
+        keys: { partyId: 'text', ...BY_DAY.keys },
+        direction: 'desc',
+      },
+      tailMatch(all, 'PAYMENT', 'searchReference', text),
+    );
+  }
+  return pageSections(sectionsOf(matches, [allOf(conditions)]), query);
 }
 
 export async function listPayments(

@@ -16,7 +16,7 @@ import {
   takeBookEntryNo,
 } from '../books';
 import { type Custody, findCustody, holdReceipt } from '../cash';
-import { saveTails } from '../documents';
+import { indexSearchSuffixes } from '../documents';
 
 import { allocate, checkSomethingIsChosen } from './allocating';
 import { fitAsFarAsItGoes, fitExactly, type Fitted } from './fitting';
@@ -59,7 +59,12 @@ async function savePayment(store: Store, fitted: Fitted, { run }: Custody) {
     createdAt: store.now,
   };
   await store.insert('payments', payment);
-  await saveTails(store, 'PAYMENT', payment.id, payment.searchReference);
+  await indexSearchSuffixes(
+    store,
+    'PAYMENT',
+    payment.id,
+    payment.searchReference,
+  );
   await postToLedger(store, {
     seq: payment.seq,
     partyId,

@@ -11,8 +11,7 @@ import {
   takesCollections,
 } from '@haulbook/data';
 
-import type { NewRow, Store } from '../../db';
-import { filterColumn } from '../documents';
+import { type NewRow, type Store, withoutIndex } from '../../db';
 import { loadPartyNames } from '../parties';
 
 type Shipment = Pick<
@@ -43,7 +42,7 @@ async function loadCollected(store: Store, shipmentIds: string[]) {
         from allocations
         where allocations.org = payments.org
           and allocations."paymentId" = payments.id
-          and ${filterColumn('allocations.docId', false)} = shipments."invoiceId"
+          and ${withoutIndex(sql`allocations."docId" = shipments."invoiceId"`)}
       )`.as('amount'),
     ])
     .where('payments.shipmentId', 'in', shipmentIds)

@@ -1,2 +1,3 @@
 export { countPickups } from './list';
 export { refreshPickup, releaseFromPickup } from './members';
+export { wordsOfPickup } from './words';

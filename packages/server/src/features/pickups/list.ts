@@ -1,16 +1,19 @@
 import { sql } from 'kysely';
 
-import {
-  addDays,
-  type ListQuery,
-  type Page,
-  type PickupFilters,
-} from '@haulbook/data';
+import { addDays, type ListQuery, type PickupFilters } from '@haulbook/data';
 
-import { hasEveryWord, page, type PickupRow, type Store } from '../../db';
+import {
+  hasEveryWord,
+  page,
+  pageSections,
+  type PickupRow,
+  type Section,
+  type Store,
+} from '../../db';
 import { driverIdOf } from '../dock';
 
 import { describePickups, detailPickups } from './queries';
+import { mayFindPickups } from './words';
 
 function filtered(store: Store, filters: PickupFilters & { q?: string }) {
   const { status, branchId, vendorId, assignee, date, due, late, q } = filters;
@@ -48,39 +51,20 @@ export async function countPickups(store: Store, filters: PickupFilters) {
 }
 
 const ORDER = { date: 'text', windowFrom: 'text', id: 'text' } as const;
-/** Starts a cursor that has left the scheduled pickups behind. */
-const PAST = '~';
 
 /** Work to do comes first, the most overdue on top; then the past, newest first. */
-async function pageOfPickups(
-  store: Store,
-  query: PickupFilters & ListQuery,
-): Promise<Page<PickupRow>> {
+async function pageOfPickups(store: Store, query: PickupFilters & ListQuery) {
+  if (query.q && !(await mayFindPickups(store, query.q)))
+    return pageSections<PickupRow>([], query);
   const rows = filtered(store, query).selectAll();
-  const isInPast = query.cursor?.startsWith(PAST);
-  const scheduled = isInPast
-    ? { items: [], nextCursor: null }
-    : await page(rows.where('status', '=', 'SCHEDULED'), ORDER, 'asc', query);
+  const scheduled = rows.where('status', '=', 'SCHEDULED');
+  const past = rows.where('status', '<>', sql.lit('SCHEDULED'));
+  const sections: Section<PickupRow>[] = [
+    paging => page(scheduled, ORDER, 'asc', paging),
+    paging => page(past, ORDER, 'desc', paging),
+  ];
   const onlyScheduled = query.status === 'SCHEDULED' || query.due || query.late;
-  if (scheduled.nextCursor || onlyScheduled) return scheduled;
-
-  const room = query.limit - scheduled.items.length;
-  const past = await page(
-    rows.where('status', '<>', sql.lit('SCHEDULED')),
-    ORDER,
-    'desc',
-    {
-      limit: room || 1,
-      cursor: isInPast ? query.cursor?.slice(PAST.length) : undefined,
-    },
-  );
-  if (room === 0) {
-    return { ...scheduled, nextCursor: past.items.length ? PAST : null };
-  }
-  return {
-    items: [...scheduled.items, ...past.items],
-    nextCursor: past.nextCursor && PAST + past.nextCursor,
-  };
+  return pageSections(sections.slice(0, onlyScheduled ? 1 : 2), query);
 }
 
 export async function listPickups(

@@ -14,6 +14,7 @@ import { loadPartyNames } from '../parties';
 import { movedByConflict } from '../shipments';
 
 import { shipmentsOnPickup, stopsOfRows } from './queries';
+import { savePickupWords } from './words';
 
 /** All that `derivedColumns` reads. */
 const PLANNING_COLUMNS = [
@@ -53,7 +54,7 @@ export async function requireCollectable(
   return shipments;
 }
 
-/** The columns that follow from what a pickup collects. */
+/** The columns that follow from what a pickup collects. It also saves their words for the search. */
 export async function derivedColumns(
   store: Store,
   pickup: Pick<PickupRow, 'address' | 'assignee'> & { addressFollows?: number },
@@ -67,13 +68,15 @@ export async function derivedColumns(
   const address = replacement || pickup.address;
   const customerIds = [...new Set(shipments.map(row => row.customerId))];
   const partyName = await loadPartyNames(store, customerIds);
+  const searchText = foldForSearch(
+    [pickup.assignee, address, ...customerIds.map(partyName)].join(' '),
+  );
+  await savePickupWords(store, searchText);
   return {
     address,
     addressFollows: isAtAStop || replacement ? (1 as const) : (0 as const),
     branchId: inOrder[0]!.originBranchId,
-    searchText: foldForSearch(
-      [pickup.assignee, address, ...customerIds.map(partyName)].join(' '),
-    ),
+    searchText,
   };
 }
 

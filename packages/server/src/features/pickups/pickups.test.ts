@@ -184,7 +184,16 @@ describe('the list', () => {
     expect(await listed({ status: 'COMPLETED' })).toEqual([done.id]);
     expect(await listed({ branchId: firm.BOM.id })).toEqual([]);
     expect(await listed({ q: 'lotus emile' })).toEqual([tomorrow.id]);
+    expect(await listed({ q: 'otu mil' })).toEqual([tomorrow.id]);
+    expect(await listed({ q: 'lotus nobody' })).toEqual([]);
   });
+});
+
+test('a pickup is found by the end of a very long word', async () => {
+  const address = `${'x'.repeat(220)}gate`;
+  const { id } = await schedulePickup(admin, [first], { address });
+  const { items } = await admin.listPickups({ query: { q: 'xgate' } });
+  expect(idsOf(items)).toEqual([id]);
 });
 
 test('a pickup’s branch and search follow its shipments', async () => {

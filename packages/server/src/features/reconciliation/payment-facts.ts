@@ -4,10 +4,11 @@ import {
   addDays,
   type Day,
   fromHundredths,
+  oldestPaymentFirst,
   type PaymentFacts,
 } from '@haulbook/data';
 
-import { inSameOrg, type Store } from '../../db';
+import { inSameOrg, type Store, withoutIndex } from '../../db';
 
 /** How far before a period to look for a payment that one of its own repeats. */
 const DUPLICATE_DAYS = 180;
@@ -67,21 +68,23 @@ export const loadReviewed = (store: Store, periodEnd: Day) =>
   );
 
 /** Reconciled payments of the same party and amount as one of the period's. */
-export const loadLookalikes = (store: Store, start: Day, periodEnd: Day) =>
-  loadPayments(
+export async function loadLookalikes(store: Store, start: Day, periodEnd: Day) {
+  const ofPeriod = paymentsOfPeriod(store, periodEnd);
+  const likeness = sql`"partyId" || ' ' || amount`;
+  const found = await loadPayments(
     store
       .from('payments')
+      .where('partyId', 'in', ofPeriod.select('partyId'))
       .where('date', '>=', addDays(start, -DUPLICATE_DAYS))
-      .where('reconciliationId', 'is not', null)
-      .where(
-        // Joined as text, so that it is a filter and the date chooses the index.
-        sql`"partyId" || ' ' || amount`,
-        'in',
-        paymentsOfPeriod(store, periodEnd).select(
-          sql`"partyId" || ' ' || amount`.as('likeness'),
+      .where(eb =>
+        withoutIndex(
+          eb('reconciliationId', 'is not', null),
+          eb(likeness, 'in', ofPeriod.select(likeness.as('likeness'))),
         ),
       ),
   );
+  return found.sort(oldestPaymentFirst);
+}
 
 /** Payments with money left, from this period or an earlier one. */
 export async function loadUnallocated(store: Store, periodEnd: Day) {

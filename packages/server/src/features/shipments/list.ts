@@ -6,23 +6,24 @@ import {
   type ShipmentListQuery,
 } from '@haulbook/data';
 
-import { exactSum, pageAlong, sieve, type Store } from '../../db';
+import { exactSum, pageAlong, type Store, withoutIndex } from '../../db';
 
 import { describeShipments } from './describe';
 import { conditionsOf } from './filters';
-import { mayBeUncollected, planListScan } from './paths';
+import { mayBeUncollected, planListScan } from './scans';
 import { searchShipments } from './search';
 import { leftToCollect } from './uncollected';
 
 export async function listShipments(store: Store, query: ShipmentListQuery) {
   const { q } = query;
+  const time = query.view === 'movement' ? 'movedAt' : 'bookedOn';
   const { items, nextCursor } = q
     ? await searchShipments(store, { ...query, q })
     : await pageAlong(
         await planListScan(store, query),
         conditionsOf(store, query),
+        { keys: { [time]: 'text', serial: 'number' }, direction: 'desc' },
         query,
-        query.view === 'movement' ? 'movedAt' : 'bookedOn',
       );
   return { items: await describeShipments(store, items), nextCursor };
 }
@@ -33,7 +34,7 @@ export async function sumUncollected(store: Store, filters: ShipmentFilters) {
   const each = mayBeUncollected(store)
     .map(part =>
       part
-        .where(sieve(others))
+        .where(withoutIndex(...others))
         .clearSelect()
         .select(leftToCollect(store).as('due')),
     )

@@ -5,7 +5,6 @@ import {
   type Page,
   readShipmentSearch,
   type ShipmentListQuery,
-  waybillOf,
 } from '@haulbook/data';
 
 import {
@@ -13,103 +12,147 @@ import {
   contains,
   decodeCursor,
   encodeCursor,
-  page,
+  inNoneOf,
+  lookUpEach,
+  type Match,
+  type Order,
+  pageSections,
   type RowsOf,
+  sectionsOf,
   type ShipmentRow,
-  sieve,
-  startingFrom,
   type Store,
+  withoutIndex,
 } from '../../db';
-import { partiesNamed } from '../parties';
+import { partiesNamed, partyHasName } from '../parties';
 
 import { conditionsOf, eb } from './filters';
-import { fewToSearch } from './paths';
+import { fewToSearch } from './scans';
 import { MOST_SERIALS, serialsAround, serialsHolding } from './serials';
-import { rarestOf, termTiers, type Tier } from './term-search';
+import { rarestOf, termSections } from './term-search';
 
 const BY_BOOKING_DATE = { bookedOn: 'text', serial: 'number' } as const;
 const BY_SERIAL = { serial: 'number' } as const;
 const BY_WAYBILL = { waybill: 'text' } as const;
 
+type Rows = RowsOf<'shipments'>;
 type Search = ShipmentListQuery & { q: string };
-
-/** A waybill, a day or a customer that the search could mean. */
-interface Match {
-  condition: Condition;
-  keys: typeof BY_BOOKING_DATE | typeof BY_SERIAL | typeof BY_WAYBILL;
-  rows: RowsOf<'shipments'>;
-}
-
-interface MatchOptions {
-  rows?: Match['rows'];
-  also?: Condition;
-}
 
 const serialIn = (serials: number[]) =>
   serials.length > 0 ? eb('serial', 'in', serials) : sql<SqlBool>`1 = 0`;
 
-/** A few digits match so often that walking the serials soon fills a page. */
-function endsWith(digits: string, highest: number) {
-  const step = 10 ** digits.length;
-  return highest / step < MOST_SERIALS / 2
-    ? serialIn(serialsHolding(digits, 0, highest))
-    : sql<SqlBool>`serial % ${sql.lit(step)} = ${Number(digits)}`;
+const shipments = (store: Store) => store.from('shipments').selectAll();
+
+/** With more customers than this, the latest shipments may well fill a page. */
+const FEW_CUSTOMERS = 20;
+const LATEST_SHIPMENTS = 2000;
+
+/** The shipments of the customers of that name. Undefined when there is none. */
+async function ofCustomers(
+  store: Store,
+  query: Search,
+  name: string,
+  few?: Rows,
+) {
+  const { customerId, from, to } = query;
+  let customers = partiesNamed(store, name).where('kind', '=', 'CUSTOMER');
+  if (customerId) customers = customers.where('id', '=', customerId);
+  const some = await customers.limit(FEW_CUSTOMERS + 1).execute();
+  if (some.length === 0) return undefined;
+  const isCommon = some.length > FEW_CUSTOMERS;
+  if (!isCommon) {
+    customers = store
+      .from('parties')
+      .select('id')
+      .where(
+        'id',
+        'in',
+        some.map(({ id }) => id),
+      );
+  }
+  const match = {
+    condition: partyHasName(store, 'shipments.customerId', name),
+    keys: BY_BOOKING_DATE,
+    direction: 'desc' as const,
+  };
+  if (few) {
+    return {
+      ...match,
+      rows: few.where(withoutIndex(eb('customerId', 'in', customers))),
+    };
+  }
+
+  const inRange = eb.and(conditionsOf(store, { from, to }));
+  const recentDay = store
+    .from('shipments')
+    .select('bookedOn')
+    .where(inRange)
+    .orderBy('bookedOn', 'desc')
+    .limit(1)
+    .offset(LATEST_SHIPMENTS);
+  const wanted = customers.clearSelect().select('id as wanted');
+  return {
+    ...match,
+    rows: lookUpEach(store, 'shipments', 'customerId', wanted).where(inRange),
+    firstRows: isCommon
+      ? shipments(store)
+          .where(
+            'bookedOn',
+            '>=',
+            sql<string>`coalesce(${recentDay}, ${from ?? ''})`,
+          )
+          .where(eb.and(conditionsOf(store, { to })))
+          .where(withoutIndex(match.condition))
+      : undefined,
+  };
 }
 
+/** The waybills, days and customers that the search could mean, best first. */
 async function matchesOf(
   store: Store,
   query: Search,
   search: ReturnType<typeof readShipmentSearch>,
-  few?: Match['rows'],
+  few?: Rows,
 ) {
   const { waybills, start, lastDigits, middleDigits, dated, customer } = search;
   const highest = store.org.nextWaybillNo - 1;
-  const named = (name: string) =>
-    partiesNamed(store, name).$if(Boolean(query.customerId), parties =>
-      parties.where('id', '=', query.customerId!),
-    );
-  const where = (condition: Condition) =>
-    store.from('shipments').selectAll().where(condition);
-  const matches: Match[] = [];
-  /** An index answers `found`, and `also` is checked on each row. */
-  const add = (
-    keys: Match['keys'],
+  const matches: Match<'shipments'>[] = [];
+  /** An index answers `found`, unless `among` is to be read. `also` is checked on each row. */
+  function add(
+    keys: Order['keys'],
     found: Condition,
-    { rows = where(found), also = eb.and([]) }: MatchOptions = {},
-  ) => matches.push({ rows, keys, condition: eb.and([found, also]) });
+    { among, also = eb.and([]) }: { among?: Rows; also?: Condition } = {},
+  ) {
+    const condition = eb.and([found, also]);
+    const rows = among
+      ? among.where(withoutIndex(condition))
+      : shipments(store).where(found).where(withoutIndex(also));
+    matches.push({ rows, condition, keys, direction: 'desc' });
+  }
 
   if (waybills.length > 0) add(BY_WAYBILL, eb('waybill', 'in', waybills));
   if (lastDigits) {
-    // Within the padding the serial says it all, and a second test of the same
-    // digits would make PostgreSQL expect no rows and read the whole table.
-    const also =
-      lastDigits.length > waybillOf('', 0).length
-        ? eb('waybill', 'like', `%${lastDigits}`)
-        : undefined;
+    const also = eb('waybill', 'like', `%${lastDigits}`);
     add(BY_SERIAL, eb('serial', '=', Number(lastDigits)), { also });
-    add(BY_SERIAL, endsWith(lastDigits, highest), { also, rows: few });
+    const step = 10 ** lastDigits.length;
+    // A few digits match so often that walking the serials soon fills a page.
+    const isCommon = highest / step >= MOST_SERIALS / 2;
+    add(
+      BY_SERIAL,
+      isCommon
+        ? withoutIndex(sql`serial % ${sql.lit(step)} = ${Number(lastDigits)}`)
+        : serialIn(serialsHolding(lastDigits, 0, highest)),
+      { also, among: few },
+    );
   }
   if (dated) {
-    const also = eb('customerId', 'in', named(dated.customer));
+    const also = partyHasName(store, 'shipments.customerId', dated.customer);
     add(BY_BOOKING_DATE, eb('bookedOn', '=', dated.day), { also });
   }
-  const { from, to } = query;
-  const customers = named(customer).clearSelect().select('id as wanted');
-  // With no such customer, PostgreSQL might walk every shipment to find that out.
-  if (
-    await customers.where('kind', '=', 'CUSTOMER').limit(1).executeTakeFirst()
-  ) {
-    add(BY_BOOKING_DATE, eb('customerId', 'in', named(customer)), {
-      rows:
-        few ??
-        startingFrom(store, 'shipments', 'customerId', customers).where(
-          eb.and(conditionsOf(store, { from, to })),
-        ),
-    });
-  }
+  const named = await ofCustomers(store, query, customer, few);
+  if (named) matches.push(named);
   if (start) {
     const run = eb.between('waybill', start, start.padEnd(30, 'Z'));
-    add(BY_WAYBILL, run, { rows: few });
+    add(BY_WAYBILL, run, { among: few });
   }
   if (middleDigits) {
     add(BY_SERIAL, serialIn(serialsAround(middleDigits, highest)), {
@@ -119,14 +162,10 @@ async function matchesOf(
   return matches;
 }
 
-/** The tier, the place in it, and which word of several was looked up. */
-const searchCursor = z.tuple([
-  z.int().min(0),
-  z.string().nullable(),
-  z.int().min(0).optional(),
-]);
+/** The place in the list, and which word of each reading was looked up. */
+const searchCursor = z.tuple([z.string(), z.array(z.int().min(0))]);
 
-/** The tiers follow one another, best first, and each leaves out those before it. */
+/** The sections follow one another, best first, and each leaves out those before it. */
 export async function searchShipments(
   store: Store,
   query: Search,
@@ -136,36 +175,20 @@ export async function searchShipments(
     country: store.org.country,
   });
   const { readings } = search;
-  const [firstTier, firstCursor, lead = 0] = query.cursor
+  const [cursor, leads] = query.cursor
     ? decodeCursor(query.cursor, searchCursor)
-    : [0, null, await rarestOf(store, readings.at(-1) ?? [])];
+    : [undefined, await rarestOf(store, readings)];
   // A broad match may hold few that pass the filters, so it starts from those.
   const few = await fewToSearch(store, query);
-  const conditions = conditionsOf(store, query);
-  const tiers: Tier[] = [];
+  const filters = conditionsOf(store, query);
   const matches = await matchesOf(store, query, search, few);
-  for (const { rows, condition, keys } of matches) {
-    const passing = rows.where(sieve([...conditions, condition]));
-    tiers.push(paging => page(passing, keys, 'desc', paging));
-    conditions.push(eb.not(condition));
-  }
-  tiers.push(...termTiers(store, { readings, lead, conditions, few }));
-
-  const items: ShipmentRow[] = [];
-  const until = (tier: number, cursor: string | null) => ({
-    items,
-    nextCursor: encodeCursor([tier, cursor, lead]),
-  });
-  for (const [index, read] of tiers.entries()) {
-    if (index < firstTier) continue;
-    const room = query.limit - items.length;
-    const found = await read({
-      limit: room || 1,
-      cursor: (index === firstTier && firstCursor) || undefined,
-    });
-    if (room === 0 && found.items.length > 0) return until(index, null);
-    items.push(...found.items);
-    if (found.nextCursor) return until(index, found.nextCursor);
-  }
-  return { items, nextCursor: null };
+  const conditions = [...filters, ...inNoneOf(matches)];
+  const { items, nextCursor } = await pageSections(
+    [
+      ...sectionsOf(matches, filters),
+      ...termSections(store, { readings, leads, conditions, few }),
+    ],
+    { limit: query.limit, cursor },
+  );
+  return { items, nextCursor: nextCursor && encodeCursor([nextCursor, leads]) };
 }

@@ -1,58 +1,36 @@
-import { minBy } from 'es-toolkit';
 import { sql, type SqlBool } from 'kysely';
-
-import type { ListQuery, Page } from '@haulbook/data';
 
 import {
   type Condition,
-  FEW_ROWS,
+  indexOfShortest,
   page,
   type RowsOf,
+  type Section,
   type ShipmentRow,
-  sieve,
+  startsWith,
   type Store,
+  withoutIndex,
 } from '../../db';
 
-/** One thing that a search could mean, in the order of the index that finds it. */
-export type Tier = (
-  paging: Pick<ListQuery, 'limit' | 'cursor'>,
-) => Promise<Page<ShipmentRow>>;
-
-const startingWith = (store: Store, word: string) =>
-  store
-    .from('shipmentTerms')
-    .where('term', '>=', word)
-    .where('term', '<', `${word}\u{10FFFF}`);
-
-/** Which of the words to look up. The others are checked on each of its rows. */
-export async function rarestOf(store: Store, words: string[]) {
-  if (words.length < 2) return 0;
-  const counted = [];
-  for (const [index, word] of words.entries()) {
-    const first = startingWith(store, word).select('serial').limit(FEW_ROWS);
-    const { count } = await store.db
-      .selectFrom(first.as('first'))
-      .select(sql<number>`count(*)`.as('count'))
-      .executeTakeFirstOrThrow();
-    counted.push({ index, count: Number(count) });
+/** Which word of each reading to look up. The others are checked on each of its rows. */
+export async function rarestOf(store: Store, readings: string[][]) {
+  const leads = [];
+  for (const words of readings) {
+    const scans = words.map(word => [
+      store.from('shipmentTerms').where(startsWith('term', word)),
+    ]);
+    leads.push(await indexOfShortest(store, scans));
   }
-  return minBy(counted, ({ count }) => count)!.index;
+  return leads;
 }
 
 // A term holds no `%` or `_`, so it needs no escape.
 const hasEvery = (words: string[]) =>
-  sieve(words.map(word => sql<SqlBool>`terms like ${`% ${word}%`}`));
+  withoutIndex(...words.map(word => sql<SqlBool>`terms like ${`% ${word}%`}`));
 
 /** A shipment with two terms that start alike is listed at the first. */
 const isFirstStartingWith = (word: string) =>
   sql<SqlBool>`terms not like ${`% ${word}% `} || term || ' %'`;
-
-/** Tests in this order, and hides from PostgreSQL how few pass, so that it keeps to the index's order. */
-const inTurn = (conditions: Condition[]) =>
-  sql<SqlBool>`(case ${sql.join(
-    conditions.map(condition => sql`when not (${condition}) then null`),
-    sql` `,
-  )} else 1 end) is not null`;
 
 async function shipmentsOf(store: Store, found: { serial: number }[]) {
   const serials = found.map(({ serial }) => serial);
@@ -67,8 +45,8 @@ async function shipmentsOf(store: Store, found: { serial: number }[]) {
 
 interface TermSearch {
   readings: string[][];
-  /** From `rarestOf`, for the reading that has several words. */
-  lead: number;
+  /** From `rarestOf`, for each reading. */
+  leads: number[];
   /** What each shipment must also pass. */
   conditions: Condition[];
   /** All that the filters leave, where those are few. */
@@ -76,16 +54,16 @@ interface TermSearch {
 }
 
 /** For each reading: the whole word, newest first, and then the longer terms that it starts. */
-export function termTiers(
+export function termSections(
   store: Store,
-  { readings, lead, conditions, few }: TermSearch,
+  { readings, leads, conditions, few }: TermSearch,
 ) {
   const serial = sql.ref<number>('shipmentTerms.serial');
   const shipment = store
     .from('shipments')
     .select('shipments.serial')
     .where('shipments.serial', '=', serial)
-    .where(sieve(conditions));
+    .where(withoutIndex(...conditions));
   const shipmentPasses = [
     ...(few
       ? [sql<SqlBool>`${serial} in ${few.clearSelect().select('serial')}`]
@@ -94,17 +72,18 @@ export function termTiers(
   ];
 
   return readings.flatMap((words, index) => {
-    const word = words[lead] ?? words[0]!;
-    const passes = inTurn([
+    const word = words[leads[index] ?? 0] ?? words[0]!;
+    const passes = withoutIndex(
       hasEvery(words),
       isFirstStartingWith(word),
       ...readings
         .slice(0, index)
         .map(better => sql<SqlBool>`not (${hasEvery(better)})`),
       ...shipmentPasses,
-    ]);
-    const tier =
-      (rows: ReturnType<typeof startingWith>): Tier =>
+    );
+    const terms = store.from('shipmentTerms');
+    const section =
+      (rows: typeof terms): Section<ShipmentRow> =>
       async paging => {
         const { items, nextCursor } = await page(
           rows.select(['term', 'serial']).where(passes),
@@ -115,12 +94,9 @@ export function termTiers(
         return { items: await shipmentsOf(store, items), nextCursor };
       };
     return [
-      tier(store.from('shipmentTerms').where('term', '=', word)),
-      tier(
-        store
-          .from('shipmentTerms')
-          .where('term', '>', word)
-          .where('term', '<', `${word}\u{10FFFF}`),
+      section(terms.where('term', '=', word)),
+      section(
+        terms.where('term', '>', word).where('term', '<', `${word}\u{10FFFF}`),
       ),
     ];
   });

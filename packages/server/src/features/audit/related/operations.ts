@@ -1,6 +1,6 @@
 import { sql } from 'kysely';
 
-import { inSameOrg, sieve } from '../../../db';
+import { inSameOrg, withoutIndex } from '../../../db';
 
 import { relation, type Relations } from './relation';
 
@@ -23,16 +23,16 @@ export const ofShipment: Relations = async (store, id) => {
     .select('id')
     .where('partyId', '=', row.customerId)
     .where(eb =>
-      sieve([
+      withoutIndex(
         eb('status', '=', 'VOID'),
         eb.exists(
           store
             .from('invoiceLines')
             .select('position')
             .where('invoiceId', '=', sql.ref<string>('documents.id'))
-            .where(line => sieve([line('shipmentId', '=', id)])),
+            .where(line => withoutIndex(line('shipmentId', '=', id))),
         ),
-      ]),
+      ),
     )
     .execute();
   return Promise.all([

@@ -4,11 +4,11 @@ import { sql } from 'kysely';
 import { isFinalStatus, type ShipmentFilters } from '@haulbook/data';
 
 import {
+  countUpTo,
   FEW_ROWS,
-  lengthOf,
-  type Path,
-  shortestOf,
-  startingFrom,
+  indexOfShortest,
+  lookUpEach,
+  type Scan,
   type Store,
 } from '../../db';
 
@@ -52,19 +52,19 @@ function leadsOf(filters: ShipmentFilters) {
 }
 
 /** Delivered and not on credit, on no invoice or an unpaid one. All others are paid for. */
-export const mayBeUncollected = (store: Store): Path<'shipments'> =>
+export const mayBeUncollected = (store: Store): Scan<'shipments'> =>
   [
     store.from('shipments').selectAll().where('invoiceId', 'is', null),
-    startingFrom(store, 'shipments', 'invoiceId', unpaidInvoiceIds(store)),
+    lookUpEach(store, 'shipments', 'invoiceId', unpaidInvoiceIds(store)),
   ].map(part => part.where(isPaidAtDoor));
 
 /** `order` holds the filters that belong to the order: the view, or a run of days. */
-function pathOf(
+function scanOf(
   store: Store,
   lead: Lead,
   filters: ShipmentFilters,
   order: ShipmentFilters = {},
-): Path<'shipments'> {
+): Scan<'shipments'> {
   if (lead === 'branchId' && filters.branchId) {
     const rows = filterShipments(store, order).selectAll();
     return waysToTouchBranch(store, filters.branchId).map(way =>
@@ -76,21 +76,21 @@ function pathOf(
   return [filterShipments(store, own).selectAll()];
 }
 
-/** Collects a path's rows before they are sorted. */
-function gather(store: Store, path: Path<'shipments'>) {
+/** Collects a scan's rows before they are sorted. */
+function gather(store: Store, scan: Scan<'shipments'>) {
   // A plain union would walk every serial, to merge its parts in order.
-  const serials = path
+  const serials = scan
     .map(part => part.clearSelect().select('serial'))
     .reduce((all, part) => all.unionAll(part));
   const distinct = sql`(select distinct serial as wanted from ${serials} as parts)`;
-  return startingFrom(store, 'shipments', 'serial', distinct);
+  return lookUpEach(store, 'shipments', 'serial', distinct);
 }
 
 async function narrowestOf(store: Store, filters: ShipmentFilters) {
   const leads = leadsOf(filters);
-  const paths = leads.map(lead => pathOf(store, lead, filters));
-  const path = await shortestOf(store, paths);
-  return path && { path, lead: leads[paths.indexOf(path)]! };
+  const scans = leads.map(lead => scanOf(store, lead, filters));
+  const index = await indexOfShortest(store, scans);
+  return leads[index] && { scan: scans[index]!, lead: leads[index] };
 }
 
 /** The quickest way to a list's rows, in its order. */
@@ -100,19 +100,19 @@ export async function planListScan(store: Store, filters: ShipmentFilters) {
   const narrowest = await narrowestOf(store, filters);
   if (!narrowest) return [filterShipments(store, order).selectAll()];
   return IN_ORDER[view].includes(narrowest.lead)
-    ? pathOf(store, narrowest.lead, filters, order)
-    : [gather(store, narrowest.path)];
+    ? scanOf(store, narrowest.lead, filters, order)
+    : [gather(store, narrowest.scan)];
 }
 
 /** The rows that one filter leaves, if they are few or are unfinished work. */
 export async function fewToSearch(store: Store, filters: ShipmentFilters) {
   const narrowest = await narrowestOf(store, filters);
   if (!narrowest) return undefined;
-  const { lead, path } = narrowest;
+  const { lead, scan } = narrowest;
   const isBounded =
     LEADS.indexOf(lead) < LEADS.indexOf('status') ||
     (filters.status && !isFinalStatus(filters.status));
-  return isBounded || (await lengthOf(store, path)) < FEW_ROWS
-    ? gather(store, path)
+  return isBounded || (await countUpTo(store, scan)) < FEW_ROWS
+    ? gather(store, scan)
     : undefined;
 }
