@@ -33,6 +33,16 @@ export interface Actor {
 // A full batch's SQL is built once, and the widest stays below SQLite's 32,766 parameters.
 const ROWS_PER_INSERT = 200;
 
+let latest = { minute: '', day: '' };
+
+/** Asking `Intl` takes as long as a query, and the answer holds for a minute. */
+function dayIn(timeZone: string, now: Instant): Day {
+  const minute = `${now.slice(0, 16)} ${timeZone}`;
+  if (latest.minute !== minute)
+    latest = { minute, day: todayIn(timeZone, now) };
+  return latest.day;
+}
+
 /** A service's handle on the database: one organisation, user and moment. */
 export class Store extends OrgQueries<OrgRow> {
   readonly today: Day;
@@ -44,7 +54,7 @@ export class Store extends OrgQueries<OrgRow> {
     readonly now: Instant,
   ) {
     super(db, org);
-    this.today = todayIn(org.timeZone, now);
+    this.today = dayIn(org.timeZone, now);
   }
 
   static async open(db: Db, org: number, user: Actor, now: Instant) {

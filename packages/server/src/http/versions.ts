@@ -1,5 +1,3 @@
-import { createHash } from 'node:crypto';
-
 import { stringify } from 'safe-stable-stringify';
 
 import {
@@ -14,6 +12,7 @@ import type { Store } from '../db';
 
 import type { ServerContext } from './context';
 import { endpointNamed } from './endpoints';
+import { digest } from './secrets';
 import type { RequestParts } from './validation';
 
 const HEADER = 'If-Match';
@@ -27,10 +26,10 @@ const LONG_ANSWER = 500_000;
  * except in a long answer, which the read's own code builds.
  */
 const versionOf = (answer: unknown, json = JSON.stringify(answer)) =>
-  createHash('sha256')
-    .update(json.length > LONG_ANSWER ? json : (stringify(answer) ?? ''))
-    .digest('base64url')
-    .slice(0, 16);
+  digest(json.length > LONG_ANSWER ? json : (stringify(answer) ?? '')).slice(
+    0,
+    16,
+  );
 
 /** An answer as it is sent: a record's detail ends with its `version`. */
 export function toJson(route: Route, answer: unknown) {
