@@ -1,3 +1,5 @@
+import { sortBy } from 'es-toolkit';
+
 import {
   addDriver,
   idsOf,
@@ -120,6 +122,46 @@ test('a driver’s round survives a restart with no signal, and its shortfall st
   await firm.admin.closeDeliveryRun(closing(run, '500', 'Fuel'));
   await sees(page, 'Cash to hand over');
   await expect(row(page, `Run ${run.number}`)).toContainText('₹90.00');
+});
+
+test('a stop stays open when its run goes to someone else, and its money reaches the books', async ({
+  page,
+  firm,
+  signIn,
+}) => {
+  const { driver, run, read } = await withRun(firm, [TO_PAY]);
+  await signIn(driver);
+  await press(page, 'Next stop');
+  await fillIn(page, { Name: 'Gate guard' });
+  const body = driverOf(await addDriver(firm, 'Relief driver'));
+  await firm.admin.updateDeliveryRun({ id: run.id, body });
+  await sees(page, 'This run is no longer yours');
+  await button(page, 'Delivered').click();
+  await sees(page, 'handed in');
+
+  const waiting = async () => (await firm.admin.listHandIns()).items;
+  await expect.poll(waiting).toHaveLength(2);
+  for (const { id } of sortBy(await waiting(), ['queuedAt'])) {
+    await firm.admin.acceptHandIn({ id });
+  }
+  expect(await read()).toMatchObject({
+    cashCollected: '590.00',
+    stops: [{ outcome: 'DELIVERED', receiverName: 'Gate guard' }],
+  });
+});
+
+test('a second run takes the place of a finished one, whose cash stays in sight', async ({
+  page,
+  firm,
+  signIn,
+}) => {
+  const { driver, run } = await withRun(firm, [TO_PAY]);
+  await signIn(driver);
+  await press(page, 'Next stop');
+  await endStop(page, 'That was your last stop');
+  await startRun(firm, await atMumbai(firm, [{}, {}]), driverOf(driver));
+  await sees(page, '0 of 2 done');
+  await expect(row(page, run.number)).toContainText('₹590.00');
 });
 
 test('a pickup is sent to a driver, who takes the sender’s money', async ({

@@ -15,6 +15,7 @@ export { RunStops } from './components/RunStops';
 export { useRun } from './hooks/useRun';
 export { outcomesOnRuns, receiptsOnRuns } from './queue/effects';
 export { DeliveriesSection } from './screens/DeliveriesSection';
+export { isToDeliver } from './stops';
 export { progressOf } from './wording';
 
 declare global {

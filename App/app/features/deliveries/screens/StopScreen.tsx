@@ -64,7 +64,14 @@ const newsOf = (stop: RunStop, before?: RunStop) =>
       ? `${stop.waybill} has been marked delivered already.`
       : [];
 
-function StopForm({ run, opened }: { run: DeliveryRun; opened: Visit }) {
+interface Props {
+  run: DeliveryRun;
+  opened: Visit;
+  /** The run went to someone else, and is shown as it was last seen. */
+  isGone?: boolean;
+}
+
+function StopForm({ run, opened, isGone }: Props) {
   const format = useFormat();
   const { form, visit, chosen, isOnlyMoney, asksMoney, taken, ...stop } =
     useStopForm(run, opened);
@@ -101,6 +108,11 @@ function StopForm({ run, opened }: { run: DeliveryRun; opened: Visit }) {
         />
       }
     >
+      {isGone && (
+        <Banner tone="warning">
+          This run is no longer yours. You can still record this stop.
+        </Banner>
+      )}
       {news.length > 0 && <Banner tone="warning">{news.join('\n')}</Banner>}
       <Group>
         <Row
@@ -164,7 +176,11 @@ export function StopScreen({ route }: ScreenProps<'DeliveryStop'>) {
   const [opened, setOpened] = useState<Visit>();
   const found = !opened && run && visitFor(run, shipmentId);
   if (found) setOpened(found);
-  if (run && opened) return <StopForm run={run} opened={opened} />;
+  const [lastSeen, setLastSeen] = useState(run);
+  if (run && run !== lastSeen) setLastSeen(run);
+  if (lastSeen && opened) {
+    return <StopForm run={lastSeen} opened={opened} isGone={state.isGone} />;
+  }
   return (
     <Screen title="Stop" state={state}>
       {run && (

@@ -1,4 +1,4 @@
-import { countOf, type DeliveryRunSummary } from '@haulbook/data';
+import { countOf, type DeliveryRunSummary, isPositive } from '@haulbook/data';
 
 import { dotted, Group, Row, useFormat } from '@app/components';
 import { useRead } from '@app/data';
@@ -14,7 +14,7 @@ interface Props {
 
 export function RunRows({ title, runs }: Props) {
   const navigation = useAppNavigation();
-  const { dayOf } = useFormat();
+  const { dayOf, money } = useFormat();
   if (runs.length === 0) return null;
   return (
     <Group title={title}>
@@ -27,6 +27,11 @@ export function RunRows({ title, runs }: Props) {
             run.startedAt
               ? dotted(dayOf(run.startedAt), progressOf(run))
               : dotted('Not started', countOf(run.stopCount, 'shipment'))
+          }
+          value={
+            run.status === 'OUT' &&
+            isPositive(run.cashCollected) &&
+            money(run.cashCollected)
           }
           onPress={() => navigation.push('DeliveryRunDetail', { id: run.id })}
         />

@@ -3,7 +3,7 @@ import { sortBy } from 'es-toolkit';
 
 import { EmptyState, Screen } from '@app/components';
 import { useWholeList } from '@app/data';
-import { RunStops, useRun } from '@app/features/deliveries';
+import { isToDeliver, RunStops, useRun } from '@app/features/deliveries';
 
 import { CashHeld } from '../components/CashHeld';
 import { OwnPickups } from '../components/OwnPickups';
@@ -27,6 +27,8 @@ export function TodaySection() {
   const pickups = useWholeList('listComingPickups', {}, EVERY_ROW);
   const [current, ...later] = sortBy(runs.items ?? [], [
     run => run.status !== 'OUT',
+    // A finished run stays out until the branch closes it, which may be after the next has left.
+    run => !run.stops.some(isToDeliver),
     'createdAt',
   ]);
   const waiting = pickups.items?.filter(one => one.status === 'SCHEDULED');
