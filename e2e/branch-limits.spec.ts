@@ -1,6 +1,24 @@
-import { addClerk, sendOff } from '../packages/server/src/testing';
+import {
+  addClerk,
+  loadOnSheet,
+  pickUp,
+  sendOff,
+} from '../packages/server/src/testing';
+import { startRun } from '../packages/server/src/testing/deliveries';
 
-import { button, expect, input, sees, test } from './support';
+import {
+  button,
+  checkbox,
+  choose,
+  expect,
+  input,
+  row,
+  sees,
+  tab,
+  test,
+  text,
+} from './support';
+import { atMumbai } from './support/deliveries';
 
 test('a clerk books only from their own branch, which is chosen for them', async ({
   page,
@@ -33,4 +51,80 @@ test('another branch’s work can be looked up, and offers no step', async ({
   expect(await steps('DEL')).toEqual({ counter: 1, receive: 0 });
   expect(await steps('BOM')).toEqual({ counter: 0, receive: 1 });
   expect(await steps('MAA')).toEqual({ counter: 0, receive: 0 });
+});
+
+test('a clerk’s lists start at their branch, and keep their choice of all', async ({
+  page,
+  firm,
+  signIn,
+}) => {
+  const other = await firm.book();
+  const own = await firm.book({ originBranchId: firm.MAA.id });
+  await signIn(await addClerk(firm, 'MAA'));
+  await sees(page, 'MAA · Chennai');
+  await tab(page, 'Operations').click();
+  await sees(page, own.waybill);
+  await expect(text(page, other.waybill)).toHaveCount(0);
+  await choose(page, /^Branch/, 'All branches');
+  await sees(page, other.waybill);
+  await page.reload();
+  await sees(page, other.waybill);
+});
+
+for (const codes of [['MAA'], ['MAA', 'BOM']]) {
+  test(`a clerk at ${codes.join(' and ')} is offered only their own work for a pickup or a manifest`, async ({
+    page,
+    firm,
+    signIn,
+  }) => {
+    const waitingAt = async ({ id }) => {
+      const loaded = await firm.book({ originBranchId: id });
+      await pickUp(firm.admin, [loaded]);
+      return {
+        sheet: await loadOnSheet(firm.admin, [loaded]),
+        booking: await firm.book({ originBranchId: id }),
+      };
+    };
+    await waitingAt(firm.DEL);
+    const { sheet, booking } = await waitingAt(firm.MAA);
+    await signIn(await addClerk(firm, ...codes), 'pickups/schedule');
+    await expect(checkbox(page, /0000/)).toHaveText([RegExp(booking.waybill)]);
+    await page.goto('manifests/form');
+    await expect(checkbox(page, /0000/)).toHaveText([RegExp(sheet.number)]);
+  });
+}
+
+test('another branch’s shipment leads to nothing that would be refused', async ({
+  page,
+  firm,
+  signIn,
+}) => {
+  const [{ id }] = await atMumbai(firm, [{}]);
+  const run = await startRun(firm, [{ id }]);
+  await firm.admin.reportDamage({ id, body: { note: 'Wet carton' } });
+  const offeredAt = async code => {
+    await signIn(await addClerk(firm, code), `shipments/${id}`);
+    await sees(page, run.number);
+    return {
+      run: await row(page, 'Delivery run').count(),
+      settle: await row(page, /^Settle/).count(),
+    };
+  };
+  expect(await offeredAt('BOM')).toEqual({ run: 1, settle: 1 });
+  expect(await offeredAt('DEL')).toEqual({ run: 0, settle: 1 });
+  expect(await offeredAt('MAA')).toEqual({ run: 0, settle: 0 });
+
+  await page.goto(`bookings/form?copyOf=${id}`);
+  await expect(input(page, 'From')).toHaveValue(firm.MAA.id);
+});
+
+test('a clerk whose only branch has closed is told what to do', async ({
+  page,
+  firm,
+  signIn,
+}) => {
+  const clerk = await addClerk(firm, 'MAA');
+  await firm.admin.closeBranch({ id: firm.MAA.id });
+  await signIn(clerk, 'bookings/form');
+  await sees(page, 'Your branch is closed');
 });

@@ -7,7 +7,13 @@ export { BranchField } from './components/BranchField';
 export { BranchFilter } from './components/BranchFilter';
 export { HomeBranchRow } from './components/HomeBranchRow';
 export { useAskWhere } from './hooks/useAskWhere';
-export { branchLabel, useBranches, useHomeBranch } from './hooks/useBranches';
+export {
+  branchLabel,
+  useBranches,
+  useHomeBranch,
+  useOnlyBranchId,
+  useOwnBranches,
+} from './hooks/useBranches';
 
 declare global {
   interface ScreenParams {

@@ -1,11 +1,8 @@
 import { type FieldValues, useWatch } from 'react-hook-form';
 
-import { worksAt } from '@haulbook/data';
-
 import { type FieldProps, SelectField } from '@app/components';
-import { useLimits } from '@app/data';
 
-import { branchLabel, useBranches } from '../hooks/useBranches';
+import { branchLabel, useBranches, useOwnBranches } from '../hooks/useBranches';
 
 interface Props<Values extends FieldValues, Output> extends FieldProps<
   Values,
@@ -22,18 +19,23 @@ export function BranchField<Values extends FieldValues, Output>({
   own,
   ...props
 }: Props<Values, Output>) {
-  const { everyBranch, branchOf, state } = useBranches();
-  const limits = useLimits();
+  const { branches: open, everyBranch, branchOf, state } = useBranches();
+  const ownBranches = useOwnBranches();
+  const usable = own ? ownBranches : open;
   const chosenId: string = useWatch({
     control: props.control,
     name: props.name,
   });
   // A closed branch stays in a field that holds it, as a draft's or an old rate's may.
   const branches = everyBranch.filter(
-    ({ id, closed }) =>
-      id === chosenId || (!closed && (!own || worksAt(limits, id))),
+    branch => branch.id === chosenId || usable.includes(branch),
   );
-  const hint = branchOf(chosenId)?.closed ? 'It takes no new work' : props.hint;
+  const hint =
+    open.length > 0 && usable.length === 0
+      ? 'Your branch is closed. Ask an admin for another'
+      : branchOf(chosenId)?.closed
+        ? 'It takes no new work'
+        : props.hint;
   return (
     <SelectField
       {...props}

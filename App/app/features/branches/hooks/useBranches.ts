@@ -37,6 +37,12 @@ export function useOwnBranches() {
   return useBranches().branches.filter(({ id }) => worksAt(limits, id));
 }
 
+/** The branch of a member who is limited to one. */
+export function useOnlyBranchId() {
+  const { branchIds } = useLimits();
+  return branchIds.length === 1 ? branchIds[0] : undefined;
+}
+
 /** The id of the branch where this user works, which forms start from. */
 export function useHomeBranch() {
   const { branchOf } = useBranches();

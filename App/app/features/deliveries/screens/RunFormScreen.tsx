@@ -18,7 +18,11 @@ import {
   TextField,
 } from '@app/components';
 import { useAction, useForm, usePreference, useRead } from '@app/data';
-import { BranchField, useHomeBranch } from '@app/features/branches';
+import {
+  BranchField,
+  useHomeBranch,
+  useOwnBranches,
+} from '@app/features/branches';
 import { type ScreenProps, useAppNavigation } from '@app/navigation';
 
 const formSchema = deliveryRunInput.pick({
@@ -33,6 +37,7 @@ function RunForm({ run }: { run?: DeliveryRun }) {
   const navigation = useAppNavigation();
   const [homeBranchId] = useHomeBranch();
   const [lastBranchId, rememberBranch] = usePreference<string>('runBranch');
+  const lastBranch = useOwnBranches().find(({ id }) => id === lastBranchId);
   const create = useAction('createDeliveryRun');
   const picked = useRef<Driver>(undefined);
 
@@ -45,7 +50,7 @@ function RunForm({ run }: { run?: DeliveryRun }) {
   const form = useForm(formSchema, {
     draft: 'run',
     defaultValues: {
-      branchId: homeBranchId ?? lastBranchId ?? '',
+      branchId: homeBranchId ?? lastBranch?.id ?? '',
       driverName: '',
       vehicleNo: '',
     },

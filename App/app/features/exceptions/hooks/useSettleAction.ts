@@ -1,12 +1,14 @@
 import {
+  branchesOfShipment,
   conflict,
   type ExceptionKind,
   LIMITS,
   type Shipment,
   type ShipmentException,
+  worksAt,
 } from '@haulbook/data';
 
-import { useCan, useConfirmation } from '@app/data';
+import { useCan, useConfirmation, useLimits } from '@app/data';
 
 const WHAT_IS_SETTLED: Record<ExceptionKind, string> = {
   DAMAGED: 'the damage to',
@@ -14,13 +16,25 @@ const WHAT_IS_SETTLED: Record<ExceptionKind, string> = {
   UNLISTED: 'the unlisted arrival of',
 };
 
-type Shown = Pick<Shipment, 'id' | 'waybill'> &
-  Partial<Pick<Shipment, 'exceptions'>>;
+type Shown = Pick<
+  Shipment,
+  'id' | 'waybill' | 'originBranchId' | 'destBranchId'
+> &
+  Partial<Pick<Shipment, 'exceptions' | 'currentBranchId' | 'manifest'>>;
 
 /** Gives the "Settle…" action of one exception, for those who may. */
 export function useSettleAction() {
-  const maySettle = [useCan('operate'), useCan('bill')].some(Boolean);
+  const hasRole = useCan(['operate', 'bill']);
+  const limits = useLimits();
   const confirm = useConfirmation('settleException');
+
+  function maySettle(shipment: Shown, { branchId }: ShipmentException) {
+    const { involved } = branchesOfShipment(
+      { currentBranchId: null, ...shipment },
+      shipment.manifest,
+    );
+    return hasRole && worksAt(limits, branchId, ...involved);
+  }
 
   const settle = (shipment: Shown, { id, kind, note }: ShipmentException) =>
     confirm(shipment, ({ waybill, exceptions }) => {
@@ -42,7 +56,7 @@ export function useSettleAction() {
     });
 
   return (shipment: Shown, exception: ShipmentException) =>
-    maySettle && {
+    maySettle(shipment, exception) && {
       label: 'Settle…',
       accessibilityLabel: `Settle ${WHAT_IS_SETTLED[exception.kind]} ${shipment.waybill}`,
       onPress: () => settle(shipment, exception),

@@ -9,10 +9,17 @@ import {
   manifestInput,
   NO_MONEY,
   todayIn,
+  worksAt,
 } from '@haulbook/data';
 
 import { dialogs, useFormat } from '@app/components';
-import { useAction, useForm, useLockedFields, useWholeList } from '@app/data';
+import {
+  useAction,
+  useForm,
+  useLimits,
+  useLockedFields,
+  useWholeList,
+} from '@app/data';
 import {
   farOffQuestion,
   TRIP_LABELS,
@@ -47,6 +54,7 @@ export function useManifestForm(manifest?: Manifest, first?: LoadingSheet) {
   const { today, timeZone } = useFormat();
   const create = useAction('createManifest');
   const textOf = useTripWords();
+  const limits = useLimits();
   const isDraft = (manifest?.status ?? 'DRAFT') === 'DRAFT';
   const waiting = useWholeList(
     'listLoadingSheets',
@@ -59,7 +67,7 @@ export function useManifestForm(manifest?: Manifest, first?: LoadingSheet) {
     [
       ...(manifest?.sheets ?? []),
       ...(first ? [first] : []),
-      ...(waiting.items ?? []),
+      ...(waiting.items ?? []).filter(one => worksAt(limits, one.branchId)),
       ...picked,
     ],
     sheet => sheet.id,

@@ -6,9 +6,11 @@ import {
   type Pickup,
   type ShipmentBrief,
   type ShipmentContact,
+  worksAt,
 } from '@haulbook/data';
 
-import { useList, useReadOnce, useWholeList } from '@app/data';
+import { useLimits, useList, useReadOnce, useWholeList } from '@app/data';
+import { useOnlyBranchId } from '@app/features/branches';
 
 export type Choice = ShipmentBrief & { consignor?: ShipmentContact };
 
@@ -32,22 +34,27 @@ export function useShipmentChoices(
   const read = useReadOnce();
   const [q, setQ] = useState('');
   const [picked, setPicked] = useState<Choice[]>([]);
-  const query = { awaitingPickup: true, q };
-  const {
-    items = [],
-    page,
-    state,
-    hasMore,
-    loadMore,
-  } = useList('listShipments', { query });
+  const limits = useLimits();
+  const isOwn = (one: Choice) => worksAt(limits, one.originBranchId);
+  const waiting = { awaitingPickup: true, originBranchId: useOnlyBranchId() };
+  const query = { ...waiting, q };
+  // A member of several branches could get a page of nothing but other branches' work.
+  const isSifted = limits.branchIds.length > 1;
+  const paged = useList('listShipments', !isSifted && { query });
+  const whole = useWholeList('listShipments', isSifted && { query });
+  const { items: loaded = [], page, state, hasMore } = isSifted ? whole : paged;
+  const items = loaded.filter(isOwn);
 
   // A form that was kept from earlier may name shipments beyond the first page, or ones that have gone since.
   const inHand = keyBy([...picked, ...items, ...own], idOf);
   const { items: everyOne } = useWholeList(
     'listShipments',
-    ids.some(id => !inHand[id]) && { query: { awaitingPickup: true } },
+    ids.some(id => !inHand[id]) && { query: waiting },
   );
-  const known = { ...keyBy<Choice, string>(everyOne ?? [], idOf), ...inHand };
+  const known = {
+    ...keyBy<Choice, string>(everyOne?.filter(isOwn) ?? [], idOf),
+    ...inHand,
+  };
   const chosen = ids.flatMap(id => known[id] ?? []);
   useEffect(() => {
     if (everyOne && chosen.length < ids.length) setIds(chosen.map(idOf));
@@ -69,7 +76,7 @@ export function useShipmentChoices(
       const next = await read('listShipments', {
         query: { ...query, limit: LIMITS.pageSize, cursor },
       });
-      all.push(...next.items);
+      all.push(...next.items.filter(isOwn));
       cursor = next.nextCursor;
     }
     choose(uniqBy(all, idOf));
@@ -86,6 +93,6 @@ export function useShipmentChoices(
     q,
     setQ,
     state,
-    loadMore,
+    loadMore: paged.loadMore,
   };
 }

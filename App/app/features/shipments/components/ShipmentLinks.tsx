@@ -1,7 +1,7 @@
-import { PICKUP_STATUS_LABELS, type Shipment } from '@haulbook/data';
+import { PICKUP_STATUS_LABELS, type Shipment, worksAt } from '@haulbook/data';
 
 import { Group, Row, useFormat } from '@app/components';
-import { useCan } from '@app/data';
+import { useCan, useLimits } from '@app/data';
 import { useAppNavigation } from '@app/navigation';
 
 type Linked =
@@ -16,6 +16,8 @@ export function ShipmentLinks({ shipment }: { shipment: Shipment }) {
   const navigation = useAppNavigation();
   const format = useFormat();
   const canReadBilling = useCan('readBilling');
+  // A run shows its cash, which only its own branch may see.
+  const seesRun = worksAt(useLimits(), shipment.destBranchId);
   const { pickup, sheet, manifest, run, invoice, returnOf, returnedBy } =
     shipment;
   const open =
@@ -60,7 +62,7 @@ export function ShipmentLinks({ shipment }: { shipment: Shipment }) {
           title="Delivery run"
           value={run.number}
           monoValue
-          onPress={open('DeliveryRunDetail', run)}
+          onPress={seesRun && open('DeliveryRunDetail', run)}
         />
       )}
       {invoice && (

@@ -1,6 +1,7 @@
-import { priceShipment } from '@haulbook/data';
+import { priceShipment, worksAt } from '@haulbook/data';
 
 import { type LoadState, useFormat } from '@app/components';
+import { useLimits } from '@app/data';
 import { useBranches, useHomeBranch } from '@app/features/branches';
 import { usePartyRead } from '@app/features/parties';
 import { useRates } from '@app/features/rates';
@@ -38,14 +39,19 @@ export function useBookingStart({
   const { party: customer, state: customerState } = usePartyRead(customerId);
   const { rates, isComplete } = useRates(copyOf && source?.customerId);
   const { today } = useFormat();
+  const limits = useLimits();
 
   function valuesFrom(shipment: ShownShipment) {
     if (editedId) return copyOfBooking(shipment);
     if (returnOf) return returnOfBooking(shipment);
+    const originBranchId = worksAt(limits, shipment.originBranchId)
+      ? shipment.originBranchId
+      : (homeBranchId ?? '');
+    const repeated = { ...shipment, originBranchId };
     const rate = isComplete
-      ? priceShipment(rates, { ...shipment, bookedOn: today })
+      ? priceShipment(rates, { ...repeated, bookedOn: today })
       : shipment.ratedFreight;
-    return repeatOfBooking(shipment, Boolean(rate));
+    return repeatOfBooking(repeated, Boolean(rate));
   }
 
   if (sourceId) {

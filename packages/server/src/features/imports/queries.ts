@@ -64,10 +64,9 @@ export async function listImports(
   query: ListQuery & { kind: ImportKind },
 ) {
   requireKind(store, query.kind);
-  const ofKind = store
-    .from('imports')
-    .selectAll()
-    .where('kind', '=', query.kind);
+  let ofKind = store.from('imports').selectAll().where('kind', '=', query.kind);
+  // Those with limits can change and save only their own.
+  if (store.user.limits) ofKind = ofKind.where('userId', '=', store.user.id);
   const { items: rows, nextCursor } = await page(
     ofKind,
     { id: 'text' },

@@ -213,6 +213,12 @@ test('a file’s rows for another branch are problems, and the rest are saved', 
   await delhi.commitImport({ id });
   const saved = await delhi.listShipments();
   expect(saved.items.map(one => one.originCode)).toEqual(['DEL', 'DEL']);
+
+  const listedFor = async client =>
+    idsOf((await client.listImports({ query: { kind: 'BOOKINGS' } })).items);
+  expect(await listedFor(delhi)).toEqual([id]);
+  expect(await listedFor(firm.admin)).toEqual([id]);
+  expect(await listedFor(mumbai)).toEqual([]);
 });
 
 test('any shipment can be looked up', async () => {
