@@ -167,3 +167,27 @@ describe.each(Object.keys(SIZES))('in the %s firm', size => {
     ).toEqual([]);
   });
 });
+
+(POSTGRES_SERVER ? test.skip : test)(
+  'SQLite looks a row up by any index, and never reads its whole firm instead',
+  () =>
+    database.read(async db => {
+      const { rows: lookups } = await sql`
+        select t.name as "table", c.name as "column"
+        from sqlite_master t, pragma_index_list(t.name) i, pragma_index_info(i.name) c
+        where t.type = 'table' and not i.partial and c.seqno = 1
+          and 'org' = (select name from pragma_index_info(i.name) where seqno = 0)`.execute(
+        db,
+      );
+      expect(lookups).toContainEqual({
+        table: 'runStops',
+        column: 'shipmentId',
+      });
+      for (const { table, column } of lookups) {
+        const { rows } = await sql`
+          explain query plan select * from ${sql.table(table)}
+          where org = 1 and ${sql.ref(column)} = 'x'`.execute(db);
+        expect(rows[0].detail).toContain(`org=? AND ${column}=?`);
+      }
+    }),
+);

@@ -34,7 +34,8 @@ async function loadUnbilled(store: Store, run: StoredRun) {
     .where('documents.status', '=', 'DRAFT')
     .where('documents.runId', 'is distinct from', run.id);
   const sources = [
-    billable(store),
+    // In the order of its own index, or SQLite reads every delivered shipment.
+    billable(store).orderBy('customerId'),
     store
       .from('shipments')
       .where('status', 'in', MOVING)

@@ -2,6 +2,7 @@ import type { Step } from '../steps';
 
 import { balances } from './balances';
 import { pickupWords } from './pickup-words';
+import { statistics } from './statistics';
 
 const mismatches = `
 alter table "billManifests" add column mismatched integer not null default 0;
@@ -15,29 +16,10 @@ create index bills_mismatched on "billManifests" (org, "manifestId") where misma
 // Vendors are few among the parties, and searches of trips and bills read only them.
 const vendors = `create index parties_by_kind on parties (org, kind, "searchName", id)`;
 
-// By default statistics wait for a tenth of a table to change, and until then
-// PostgreSQL takes a firm that joined a large one to have no rows.
-const fresherStatistics = [
-  'shipments',
-  'shipmentTerms',
-  'shipmentEvents',
-  'sheetShipments',
-  'pickupShipments',
-  'documents',
-  'invoiceLines',
-  'payments',
-  'allocations',
-  'ledgerEntries',
-  'searchTails',
-].map(
-  table =>
-    `alter table "${table}" set (autovacuum_analyze_scale_factor = 0.01)`,
-);
-
 export const lists: Step = [
   balances,
   mismatches,
   vendors,
   pickupWords,
-  { postgres: fresherStatistics },
+  statistics,
 ];
