@@ -35,3 +35,6 @@ export const changesRead = (topic: string, name: RouteName) =>
 /** Whether it may change the user's organisation, its settings or their role. */
 export const changesMe = (topic: string) =>
   topic !== 'parties' && changesRead(topic, 'getMe');
+
+/** It reads every shipment of its period, and any booking or scan makes the server do so again. */
+export const isCostly = (name: RouteName) => name === 'listTripMargins';

@@ -1,14 +1,20 @@
-import { groupBy } from 'es-toolkit';
-import { type RawBuilder, sql } from 'kysely';
+import { chunk, groupBy, sumBy, uniq } from 'es-toolkit';
+import { sql } from 'kysely';
 
 import {
   fromHundredths,
   isFinalStatus,
   NO_MONEY,
   shareOfLeg,
+  sumMoney,
 } from '@haulbook/data';
 
-import type { ManifestRow, ShipmentRow, Store } from '../../db';
+import {
+  exactSum,
+  type ManifestRow,
+  type ShipmentRow,
+  type Store,
+} from '../../db';
 import { idsOf } from '../dock';
 
 type Carried = Pick<
@@ -22,7 +28,8 @@ type Leg = Pick<ManifestRow, 'serial' | 'destBranchId'>;
  * Each shipment's manifests, in order. A line names its sheet, or its manifest
  * if it was unlisted. Many lines share one, so those are looked up afterwards, once each.
  */
-async function legsOf({ db, org }: Store, ids: RawBuilder<unknown>) {
+async function legsOf({ db, org }: Store, shipmentIds: string[]) {
+  const ids = sql.join(shipmentIds);
   const { rows: lines } = await sql<{ shipmentId: string; via: string }>`
     select "shipmentId", "sheetId" as via from "sheetShipments"
     where org = ${org.key} and "shipmentId" in (${ids})
@@ -80,36 +87,69 @@ export async function revenueOf(
   shipments: Carried[],
 ) {
   if (shipments.length === 0) return NO_MONEY;
-  const legsById = await legsOf(store, sql.join(idsOf(shipments)));
+  const legsById = await legsOf(store, idsOf(shipments));
   return earned(serial, shipments, legsById);
 }
 
-/** The same for many trips at once, with how many shipments each carried. */
-export async function loadRevenues(store: Store, manifestIds: string[]) {
-  const { key } = store.org;
+/** Each shipment of these trips. `sharedId` is null where the trip is its only leg, and its last. */
+function carriedOn({ org: { key } }: Store, manifestIds: string[]) {
   const ids = sql.join(manifestIds);
   const lines = sql`
-    select s."manifestId", l."shipmentId"
+    select s."manifestId", l."shipmentId", l."sheetId"
     from "loadingSheets" s cross join "sheetShipments" l
     where s.org = ${key} and s."manifestId" in (${ids})
       and l.org = s.org and l."sheetId" = s.id
     union all
-    select "manifestId", "shipmentId" from "unlistedShipments"
+    select "manifestId", "shipmentId", '' from "unlistedShipments"
     where org = ${key} and "manifestId" in (${ids}) and carried = 1`;
-  const { rows } = await sql<Carried & { manifestId: string }>`
-    select l."manifestId", s.id, s.amount, s.status, s.lost, s."destBranchId"
-    from (${lines}) l cross join shipments s
-    where s.org = ${key} and s.id = l."shipmentId"`.execute(store.db);
-  const legsById = await legsOf(
-    store,
-    sql`select "shipmentId" from (${lines}) carried`,
-  );
+  const isOwn = sql`other.org = s.org and other."shipmentId" = s.id`;
+  return sql`
+    select l."manifestId", s.amount, s.status, s.lost, s."destBranchId",
+      case when s."destBranchId" <> m."destBranchId"
+        or (select count(*) from "sheetShipments" other where ${isOwn} and other."sheetId" <> l."sheetId") > 0
+        or (select count(*) from "unlistedShipments" other where ${isOwn}) > 0
+      then s.id end as "sharedId"
+    from (${lines}) l cross join manifests m cross join shipments s
+    where m.org = ${key} and m.id = l."manifestId" and s.org = m.org and s.id = l."shipmentId"`;
+}
+
+/** Shipments that a trip earns whole, or one that it may share. */
+interface CarriedGroup extends Omit<Carried, 'id' | 'amount'> {
+  manifestId: string;
+  sharedId: string | null;
+  amount: string;
+  count: number;
+}
+
+const SHIPMENTS_AT_ONCE = 5000;
+
+/** The same for many trips at once, with how many shipments each carried. */
+export async function loadRevenues(store: Store, manifestIds: string[]) {
+  const group = sql`"manifestId", "sharedId", status, lost, "destBranchId"`;
+  const { rows } = await sql<CarriedGroup>`
+    select ${group}, ${exactSum('amount')} as amount, count(*) as count
+    from (${carriedOn(store, manifestIds)}) carried
+    group by ${group}`.execute(store.db);
+  const legsById: Record<string, Leg[]> = {};
+  const sharedIds = uniq(rows.flatMap(row => row.sharedId ?? []));
+  for (const ids of chunk(sharedIds, SHIPMENTS_AT_ONCE)) {
+    Object.assign(legsById, await legsOf(store, ids));
+  }
   const byManifest = groupBy(rows, row => row.manifestId);
   return ({ id, serial }: Pick<ManifestRow, 'id' | 'serial'>) => {
-    const shipments = byManifest[id] ?? [];
+    const groups = byManifest[id] ?? [];
+    const amounts = groups.map(({ sharedId, amount, ...rest }) =>
+      sharedId
+        ? earned(
+            serial,
+            [{ ...rest, id: sharedId, amount: Number(amount) }],
+            legsById,
+          )
+        : fromHundredths(amount),
+    );
     return {
-      shipments: shipments.length,
-      revenue: earned(serial, shipments, legsById),
+      shipments: sumBy(groups, ({ count }) => Number(count)),
+      revenue: sumMoney(amounts),
     };
   };
 }
