@@ -89,8 +89,12 @@ export const taxReportSchema = z.object({
   withheldByFirm: z.string(),
   roundOff: z.string(),
   openingInvoices: z.string(),
-  /** `taxable + tax + roundOff + openingInvoices`: a roll-forward's invoiced less its credited. */
+  /** `taxable + tax + roundOff + openingInvoices`. */
   netInvoiced: z.string(),
+  /** Dated the day before `from`, but entered after that day's close. */
+  broughtIn: z.string(),
+  /** The same for `to`. A roll-forward's invoiced less credited is `netInvoiced + broughtIn − carriedOver`. */
+  carriedOver: z.string(),
 });
 
 export const taxRecordSchema = saleSchema.extend({

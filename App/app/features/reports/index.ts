@@ -23,7 +23,7 @@ declare global {
   interface ScreenParams {
     Reports: Dated<{ by: RevenueCut }>;
     RevenueReport: Dated<{ by: RevenueCut }>;
-    RevenueRecords: Dated<{ by: RevenueCut; row: string }>;
+    RevenueRecords: Dated<{ by: RevenueCut; row: string; label: string }>;
     TripsReport: Dated;
     TaxReport: Dated;
     WithheldTax: Dated<{ kind: PartyKind }>;

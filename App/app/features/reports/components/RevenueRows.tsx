@@ -46,7 +46,7 @@ export function useRevenueRows(
       valueTone: lossTone(row.revenue) ?? 'text',
       children: barOf(row),
     }),
-    open: ({ key }: RevenueRow) =>
-      push('RevenueRecords', { ...query, row: key }),
+    open: ({ key, label }: RevenueRow) =>
+      push('RevenueRecords', { ...query, row: key, label }),
   };
 }

@@ -14,10 +14,12 @@ import { usePeriod } from '../hooks/usePeriod';
 export function RevenueRecordsScreen(props: ScreenProps<'RevenueRecords'>) {
   const format = useFormat();
   const chosen = usePeriod(props);
-  const { by, row: key } = props.route.params ?? {};
+  const { by, row: key, label: openedAs } = props.route.params ?? {};
   const query = { ...chosen.period, by: cutOf(by), key };
   const list = useList('listRevenueRecords', { query });
-  const { label, totals } = list.page ?? {};
+  const totals = list.page?.totals;
+  // The server names a row only in a period that has it.
+  const label = list.page?.label ?? openedAs;
   const isPart = key && by !== 'customer' && by !== 'month';
   return (
     <ReportList
@@ -70,7 +72,10 @@ export function RevenueRecordsScreen(props: ScreenProps<'RevenueRecords'>) {
           />
         )
       }
-      empty={{ icon: 'chart-bar', title: 'Nothing was invoiced' }}
+      empty={{
+        icon: 'chart-bar',
+        title: `Nothing was invoiced${key ? ' here' : ''}`,
+      }}
     />
   );
 }

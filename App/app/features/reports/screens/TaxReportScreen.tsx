@@ -1,3 +1,5 @@
+import type { TaxRecord } from '@haulbook/data';
+
 import { dotted, useFormat } from '@app/components';
 import { useList, useRead } from '@app/data';
 import type { ScreenProps } from '@app/navigation';
@@ -9,6 +11,12 @@ import { lossTone, taxIdText } from '../components/words';
 import { useExport } from '../hooks/useExport';
 import { useOpenSale } from '../hooks/useOpenSale';
 import { usePeriod } from '../hooks/usePeriod';
+
+/** A credit note is taxed at the rate of the invoice that it corrects. */
+const kindOf = (sale: TaxRecord) =>
+  sale.kind.startsWith('CREDIT_NOTE')
+    ? dotted(kindText(sale), `for ${sale.invoiceNumber}`)
+    : kindText(sale);
 
 export function TaxReportScreen(props: ScreenProps<'TaxReport'>) {
   const format = useFormat();
@@ -25,7 +33,7 @@ export function TaxReportScreen(props: ScreenProps<'TaxReport'>) {
       listTitle={list.items?.length ? 'By invoice and credit note' : undefined}
       columns={[
         { ...dateColumn(format), optional: 1 },
-        NUMBER_COLUMN,
+        { ...NUMBER_COLUMN, under: kindOf },
         {
           title: 'Customer',
           text: sale => sale.customerName,
@@ -44,7 +52,7 @@ export function TaxReportScreen(props: ScreenProps<'TaxReport'>) {
       rowOf={sale => ({
         title: sale.number,
         mono: true,
-        subtitle: `${dotted(kindText(sale), format.shortDate(sale.date), sale.customerName)}\n${taxIdText(sale)}`,
+        subtitle: `${dotted(kindOf(sale), format.shortDate(sale.date), sale.customerName)}\n${taxIdText(sale)}`,
         value: format.money(sale.tax),
         valueTone: lossTone(sale.tax),
         subValue: `on ${format.money(sale.taxable)}`,

@@ -114,13 +114,20 @@ async function checkRollForwards({ firm: { admin }, model }) {
     if (from <= end) {
       const query = periodOf(from, end);
       const revenue = await admin.listRevenue({ query });
-      const { tax, netInvoiced } = await admin.getTaxReport({ query });
+      const { tax, netInvoiced, broughtIn, carriedOver } =
+        await admin.getTaxReport({ query });
       const moved =
         centsOf(period.totals.invoiced) - centsOf(period.totals.credited);
       expect(centsOf(revenue.totals.revenue) + centsOf(tax) + opening).toBe(
         moved + shifted,
       );
       expect(netInvoiced).toBe(moneyOf(moved + shifted));
+      if (
+        model.periods.every(other => other === period || other.end !== end) &&
+        period.id
+      ) {
+        expect(centsOf(carriedOver) - centsOf(broughtIn)).toBe(shifted);
+      }
       if (period.id && moved && !shifted) outcomes.add('a close agreed');
     }
     from = end + 1;

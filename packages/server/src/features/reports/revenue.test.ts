@@ -107,6 +107,44 @@ test('a round-off is neither revenue nor tax, and is what else the books hold', 
   });
 });
 
+test('a credit note against an opening invoice lowers revenue, and carries no tax', async () => {
+  const firm = await newCredits(server);
+  await firm.credit(await firm.owe('777', { date: '2026-12-02' }), '100');
+  const { totals } = await firm.preview('2027-01-06');
+  expect(totals).toMatchObject({ invoiced: '777.00', credited: '100.00' });
+  expect(
+    await firm.admin.getTaxReport({ query: { ...DECEMBER, to: JANUARY.to } }),
+  ).toMatchObject({
+    taxable: '-100.00',
+    tax: '0.00',
+    netInvoiced: '677.00',
+  });
+});
+
+test('a sale after a close, on its day, is shown as the difference from both roll-forwards', async () => {
+  const firm = await newCredits(server);
+  const taxOf = (from, to) => firm.admin.getTaxReport({ query: { from, to } });
+  const invoice = await firm.invoice(['1000']);
+  const period = await firm.close('2027-01-06');
+  await firm.invoice(['500']);
+  await firm.credit(invoice, '100');
+  await firm.enterBill('900', { date: '2027-01-06' });
+
+  expect(period.totals.invoiced).toBe('1180.00');
+  expect(await taxOf('2027-01-01', '2027-01-06')).toMatchObject({
+    netInvoiced: '1652.00',
+    broughtIn: '0.00',
+    carriedOver: '472.00',
+  });
+  expect(await taxOf('2027-01-07', '2027-01-31')).toMatchObject({
+    netInvoiced: '0.00',
+    broughtIn: '472.00',
+    carriedOver: '0.00',
+  });
+  await firm.admin.reopenReconciliation({ id: period.id });
+  expect((await taxOf('2027-01-01', '2027-01-06')).carriedOver).toBe('0.00');
+});
+
 test('tax is listed with the tax ID that the invoice has, as text', async () => {
   const firm = await newCredits(server);
   const { id } = await firm.addParty('CUSTOMER', '=Kaveri', { taxId: '0044' });

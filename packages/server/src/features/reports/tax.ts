@@ -13,6 +13,7 @@ import {
 import { exactSum, mapPage, page, type Store } from '../../db';
 import { letterheadsOf } from '../invoices';
 
+import { sumAfterCloses } from './after-close';
 import { recall } from './recall';
 import { openingInvoicesIn, SALE_KEYS, saleId, salesIn } from './sales';
 import { selectFrom } from './shared';
@@ -44,6 +45,7 @@ export async function getTaxReport(
   return {
     ...charged,
     ...(await sumWithheld(store, period)),
+    ...(await sumAfterCloses(store, period)),
     netInvoiced: addMoney(...Object.values(charged)),
   };
 }
