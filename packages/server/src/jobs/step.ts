@@ -2,7 +2,13 @@ import { sql } from 'kysely';
 
 import { conflict, Refusal } from '@haulbook/data';
 
-import { type Db, type JobRow, Store, undoneOnError } from '../db';
+import {
+  type Db,
+  type JobRow,
+  limitsOfMember,
+  Store,
+  undoneOnError,
+} from '../db';
 import type { ServerContext } from '../http';
 import { countChange } from '../http/change-counts';
 
@@ -37,13 +43,16 @@ export async function stepJob(
     .executeTakeFirst();
   if (!job) return false;
 
-  const { active, ...user } = await db
+  const member = await db
     .selectFrom('members')
     .innerJoin('users', 'users.id', 'members.userId')
     .select(['users.id', 'users.name', 'role', 'active'])
+    .select(['members.id as memberId', 'branchIds', 'driver'])
     .where(eb => eb.and({ org, userId: job.userId }))
     .orderBy('active', 'desc')
     .executeTakeFirstOrThrow();
+  const { id, name, role, active, memberId } = member;
+  const user = { id, name, role, limits: limitsOfMember(memberId, member) };
   const kind = JOB_KINDS.get(job.kind) as JobKind<unknown>;
   const input: unknown = JSON.parse(job.input);
   // A new store each time, since one remembers the counters of an undone item.
