@@ -1,13 +1,17 @@
 import { memo } from 'react';
-import {
-  MaterialDesignIcons,
-  type MaterialDesignIconsIconName,
-} from '@react-native-vector-icons/material-design-icons/static';
+import { createIconSet } from '@react-native-vector-icons/common';
 import type { StyleProp, TextStyle } from 'react-native';
 
 import { type Ink, useInkStyles } from '../Text/Text';
 
-export type IconName = MaterialDesignIconsIconName;
+import { GLYPHS } from './glyphs';
+
+export type IconName = keyof typeof GLYPHS;
+
+const MaterialDesignIcons = createIconSet(GLYPHS, {
+  postScriptName: 'MaterialDesignIcons',
+  fontFileName: 'MaterialDesignIcons.ttf',
+});
 
 interface Props {
   name: IconName;

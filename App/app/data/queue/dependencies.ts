@@ -65,7 +65,7 @@ export function afterEdit(
     )
     .map(item => ({ ...item, order: edited.order - 0.5 }));
   const followers = dependantsOf(kinds, before, all).flatMap(item => {
-    const followed = kinds[item.name]?.follow?.(item, edited) ?? item;
+    const followed = kinds[item.name]?.afterNeededEdit?.(item, edited) ?? item;
     return followed === item ? [] : ({ ...item, ...followed } as QueuedItem);
   });
   return [...moved, ...followers];

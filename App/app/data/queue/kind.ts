@@ -45,7 +45,7 @@ export interface QueueKind<Name extends QueuedRoute = QueuedRoute> {
   /** Written into the cache once it is saved. A read that isn't named here keeps its `effects`. */
   savedEffects?: Effects<Answer<Name>>;
   /** The item as it should be, now that one which it needs has been edited. */
-  follow?(item: Draft<Name>, edited: Draft): Draft<Name>;
+  afterNeededEdit?(item: Draft<Name>, edited: Draft): Draft<Name>;
   /** Whether it means nothing without one that it needs, and is discarded with it. */
   goesWith?(item: Draft<Name>, needed: Draft): boolean;
   /** Why one that it needs may not be discarded. */

@@ -34,7 +34,7 @@ export const paymentKind = defineKind({
     `party:${body.partyId}`,
     body.shipmentId && `shipment:${body.shipmentId}`,
   ],
-  follow(item, edited) {
+  afterNeededEdit(item, edited) {
     if (edited.name !== 'createShipment') return item;
     const partyId = edited.input.body.customerId;
     if (partyId === item.input.body.partyId) return item;

@@ -18,7 +18,7 @@ export const bookingKind = defineKind({
     body.returnOfId && `shipment:${body.returnOfId}`,
     body.returnOfId && `shipment:${body.returnOfId}:RETURNED`,
   ],
-  follow: (item, edited) =>
+  afterNeededEdit: (item, edited) =>
     edited.name === 'createParty'
       ? { ...item, summary: withCustomer(item.summary, edited.input.body.name) }
       : item,
