@@ -8,7 +8,7 @@ import {
   toHundredths,
 } from '@haulbook/data';
 
-import type { DocumentRow } from '../../db';
+import { type DocumentRow, withoutIndex } from '../../db';
 import { batchesOf } from '../../db/batches';
 import { isMismatched } from '../../features/bills';
 import { CREDITS } from '../../features/books';
@@ -30,7 +30,7 @@ const sumOf = (
 ) => sql`
   (select coalesce(sum(amount), 0) from ${sql.table(table)} t
     where t.org = ${sql.ref(`${owner}.org`)}
-      and ${sql.ref(`t.${key}`)} = ${sql.ref(`${owner}.id`)} and ${where})`;
+      and ${sql.ref(`t.${key}`)} = ${sql.ref(`${owner}.id`)} and ${withoutIndex(sql`${where}`)})`;
 
 const amount = (figure: string, rows: RawBuilder<unknown>): Check => ({
   figure,
