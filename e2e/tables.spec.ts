@@ -134,9 +134,10 @@ test('shipments and manifests export what their lists show', async ({
 }) => {
   const [sent, waiting] = [await firm.book(), await firm.book()];
   const manifest = await sendOff(firm.admin, [sent]);
-  async function exported() {
+  async function exported(days = 'Any date') {
     const download = page.waitForEvent('download');
     await fromMenu(page, 'Export as CSV');
+    await page.getByRole('menuitem', { name: days }).click();
     return readFile(await (await download).path(), 'utf8');
   }
   await signIn(await firm.addMember('OPS'), 'operations/shipments');
@@ -144,9 +145,13 @@ test('shipments and manifests export what their lists show', async ({
   const shipments = await exported();
   expect(shipments).toContain(sent.waybill);
   expect(shipments).not.toContain(waiting.waybill);
+  expect(await exported('Last month')).not.toContain(sent.waybill);
   await tab(page, 'Manifests').click();
   await sees(page, manifest.number);
-  expect(await exported()).toContain(`${manifest.number},Dispatched,DEL,BOM`);
+  expect(await exported('This month')).toContain(
+    `${manifest.number},Dispatched,DEL,BOM`,
+  );
+  expect(await exported('Last month')).not.toContain(manifest.number);
 });
 
 test.describe('on a tablet', () => {

@@ -7,7 +7,7 @@ export { Columns } from './Columns/Columns';
 export { attempt, dialogs } from './Dialogs/dialogs';
 export { EmptyState, Spinner } from './EmptyState/EmptyState';
 export { ErrorBoundary } from './ErrorBoundary/ErrorBoundary';
-export { DateFilter, type DateRange } from './Filter/DateFilter';
+export { dateChoices, DateFilter, type DateRange } from './Filter/DateFilter';
 export { Filter, MenuButton } from './Filter/Filter';
 export { Footer } from './Footer/Footer';
 export { AmountCell, Cells, NumberCell } from './Form/Cells';

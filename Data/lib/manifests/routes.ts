@@ -32,6 +32,8 @@ export const manifestRoutes = defineRoutes({
       vehicleNo: vehicleNumber.optional(),
       unbilled: field.flag.optional().describe('On no live vendor bill'),
       number: field.text().toUpperCase().optional(),
+      from: field.day.optional().describe('Dispatched on this day or later'),
+      to: field.day.optional().describe('Dispatched on this day or earlier'),
     }),
     response: pageOf(manifestSummarySchema),
   },

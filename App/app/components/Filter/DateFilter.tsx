@@ -23,25 +23,22 @@ function presetsFor(today: Day): (DateRange & { label: string })[] {
   ];
 }
 
-interface Props extends Partial<FilterLook> {
-  value: DateRange;
-  onChange: (range: DateRange) => void;
-}
-
-export function DateFilter({ label = 'Date', inBar, value, onChange }: Props) {
-  const { today, shortDate } = useFormat();
-  const presets = presetsFor(today);
-  const current = presets.find(
-    ({ from, to }) => from === value.from && to === value.to,
-  );
-  const ends = new Set(
-    [value.from, value.to].map(end => (end ? shortDate(end) : '…')),
-  );
+/** A menu's items for a range of days. With no `value`, none is marked. */
+export function dateChoices(
+  today: Day,
+  onChoose: (range: DateRange) => unknown,
+  value?: DateRange,
+) {
+  const presets = presetsFor(today).map(({ label, from, to }) => ({
+    label,
+    selected: value && from === value.from && to === value.to,
+    onPress: () => onChoose({ from, to }),
+  }));
 
   async function chooseDates() {
     const from = await dialogs.date({
       title: 'From',
-      value: value.from ?? today,
+      value: value?.from ?? today,
       confirmLabel: 'Next',
     });
     const to =
@@ -51,22 +48,34 @@ export function DateFilter({ label = 'Date', inBar, value, onChange }: Props) {
         value: from > today ? from : today,
         min: from,
       }));
-    if (to) onChange({ from, to });
+    if (to) await onChoose({ from, to });
   }
 
+  const selected = value && !presets.some(preset => preset.selected);
+  return [
+    ...presets,
+    { label: 'Choose dates…', selected, onPress: chooseDates },
+  ];
+}
+
+interface Props extends Partial<FilterLook> {
+  value: DateRange;
+  onChange: (range: DateRange) => void;
+}
+
+export function DateFilter({ label = 'Date', inBar, value, onChange }: Props) {
+  const { today, shortDate } = useFormat();
+  const items = dateChoices(today, onChange, value);
+  const preset = items.slice(0, -1).find(item => item.selected);
+  const ends = new Set(
+    [value.from, value.to].map(end => (end ? shortDate(end) : '…')),
+  );
   return (
     <MenuButton
       label={label}
       inBar={inBar}
-      text={current?.label ?? [...ends].join(' – ')}
-      items={[
-        ...presets.map(preset => ({
-          label: preset.label,
-          selected: preset === current,
-          onPress: () => onChange({ from: preset.from, to: preset.to }),
-        })),
-        { label: 'Choose dates…', selected: !current, onPress: chooseDates },
-      ]}
+      text={preset?.label ?? [...ends].join(' – ')}
+      items={items}
     />
   );
 }

@@ -7,6 +7,7 @@ export { SheetRow } from './components/SheetRow';
 export { Unjudged } from './components/Unjudged';
 export { useBranchFilter } from './hooks/useBranchFilter';
 export { useBranchName } from './hooks/useBranchName';
+export { useDatedExport } from './hooks/useDatedExport';
 export { useFilledFrom } from './hooks/useFilledFrom';
 export { useFindPieces } from './hooks/useFindPieces';
 export { useInTurn } from './hooks/useInTurn';

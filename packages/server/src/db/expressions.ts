@@ -1,6 +1,6 @@
 import { type Expression, sql, type SqlBool } from 'kysely';
 
-import { searchWords } from '@haulbook/data';
+import { addDays, type Day, instantAt, searchWords } from '@haulbook/data';
 
 type Column = string | Expression<unknown>;
 
@@ -29,3 +29,15 @@ export const hasEveryWord = (column: Column, query: string) =>
     [sql`1 = 1`, ...searchWords(query).map(word => contains(column, word))],
     sql` and `,
   )})`;
+
+/** For a column of instants. The days are the firm's, and both are included. */
+export function timedIn(
+  { org }: { org: { timeZone: string } },
+  column: string,
+  { from, to }: { from?: Day; to?: Day },
+) {
+  const startOf = (day: Day) => instantAt(org.timeZone, day, '00:00');
+  const start = from ? startOf(from) : '';
+  const end = to ? startOf(addDays(to, 1)) : '9999';
+  return sql<SqlBool>`${sql.ref(column)} >= ${start} and ${sql.ref(column)} < ${end}`;
+}

@@ -6,7 +6,7 @@ import {
 
 import { ListScreen, optionsOf, useFormat } from '@app/components';
 import { useCan, useList, useShareFile } from '@app/data';
-import { useListFilters } from '@app/features/dock';
+import { useDatedExport, useListFilters } from '@app/features/dock';
 import { useAppNavigation } from '@app/navigation';
 
 import { ManifestRow } from '../components/ManifestRow';
@@ -29,6 +29,11 @@ export function ManifestsSection() {
     },
   );
   const shareCsv = useShareFile('exportManifests');
+  const onExport = useDatedExport({
+    name: 'Manifests',
+    question: 'Export manifests dispatched',
+    share: (days, name) => shareCsv({ query: { ...query, ...days } }, name),
+  });
   const add = useCan('operate') && {
     label: 'New Manifest',
     onPress: () => navigation.navigate('ManifestForm', {}),
@@ -38,12 +43,7 @@ export function ManifestsSection() {
     <ListScreen
       {...controls}
       actions={[add && { ...add, icon: 'plus' }]}
-      menu={[
-        Boolean(items?.length) && {
-          label: 'Export as CSV',
-          onPress: () => shareCsv({ query }, 'Manifests'),
-        },
-      ]}
+      menu={[Boolean(items?.length) && onExport]}
       state={state}
       items={items}
       keyOf={manifest => manifest.id}

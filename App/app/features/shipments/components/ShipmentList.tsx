@@ -2,6 +2,7 @@ import type { ShipmentFilters } from '@haulbook/data';
 
 import { ListScreen, type ListScreenProps, useFormat } from '@app/components';
 import { useShareFile } from '@app/data';
+import { useDatedExport } from '@app/features/dock';
 
 import { useOpenScanned } from '../hooks/useOpenScanned';
 import { useShipments } from '../hooks/useShipments';
@@ -25,6 +26,13 @@ export function ShipmentList({ query: { q, ...filters }, ...screen }: Props) {
   // Someone asking after a waybill doesn't know yet whether it has moved.
   const listed = { ...filters, view: q ? undefined : filters.view };
   const { shipments, state, loadMore } = useShipments(listed, q);
+  const { bookedOn: day, from = day, to = day } = filters;
+  const onExport = useDatedExport({
+    name: 'Shipments',
+    question: 'Export shipments booked',
+    days: { from, to },
+    share: (days, name) => shareCsv({ query: { ...listed, q, ...days } }, name),
+  });
 
   function sectionOf({ movedAt, bookedOn }: ShownShipment) {
     if (q) return 'Matches';
@@ -45,13 +53,7 @@ export function ShipmentList({ query: { q, ...filters }, ...screen }: Props) {
     <ListScreen
       {...screen}
       {...{ state, sectionOf, renderItem }}
-      menu={[
-        ...(screen.menu ?? []),
-        shipments.length > 0 && {
-          label: 'Export as CSV',
-          onPress: () => shareCsv({ query: { ...listed, q } }, 'Shipments'),
-        },
-      ]}
+      menu={[...(screen.menu ?? []), shipments.length > 0 && onExport]}
       search={screen.search && { ...screen.search, onSubmit: openScanned }}
       columns={table?.columns}
       items={shipments}

@@ -138,3 +138,20 @@ test('a manifest’s margin is that of its screen, so legs don’t count freight
   const none = await admin.exportManifests({ query: { q: 'nothing' } });
   expect(rowsOf(none)).toEqual([]);
 });
+
+test('manifests export by the firm’s day of dispatch', async () => {
+  const { admin, book } = await newFirm(server);
+  const numbers = [];
+  for (const time of ['18:29:59', '18:30:00']) {
+    server.setNow(`2027-01-31T${time}Z`);
+    numbers.push((await sendOff(admin, [await book()])).number);
+  }
+  const waiting = await book();
+  await pickUp(admin, [waiting]);
+  await draftManifest(admin, [await loadOnSheet(admin, [waiting])]);
+
+  const numbersOf = async query =>
+    columnOf(await admin.exportManifests({ query }), 'Manifest');
+  expect(await numbersOf({ to: '2027-01-31' })).toEqual([numbers[0]]);
+  expect(await numbersOf({ from: '2027-02-01' })).toEqual([numbers[1]]);
+});

@@ -10,7 +10,7 @@ import {
   subtractMoney,
 } from '@haulbook/data';
 
-import type { ManifestRow, Store } from '../../db';
+import { type ManifestRow, type Store, timedIn } from '../../db';
 import { loadBranches } from '../branches';
 import {
   cargoOfRows,
@@ -173,6 +173,7 @@ export async function listManifests(
       ...tripsWith('originBranchId', query.branchId),
       ...tripsWith('destBranchId', query.branchId),
     ],
+    query.from || query.to ? [timedIn(store, 'dispatchedAt', query)] : [],
     tripsWith('status', query.status),
     query.unbilled === undefined
       ? []

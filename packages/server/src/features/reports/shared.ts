@@ -1,25 +1,13 @@
 import { type RawBuilder, sql, type SqlBool } from 'kysely';
 import { z } from 'zod';
 
-import {
-  addDays,
-  instantAt,
-  type Page,
-  type ReportPeriod,
-} from '@haulbook/data';
+import { type Page, type ReportPeriod } from '@haulbook/data';
 
 import { decodeCursor, encodeCursor, type Store } from '../../db';
 import { loadBranches } from '../branches';
 
 export const datedIn = (column: string, { from, to }: ReportPeriod) =>
   sql<SqlBool>`${sql.ref(column)} between ${from} and ${to}`;
-
-/** For a column of instants. The period's days are the firm's. */
-export function timedIn({ org }: Store, column: string, period: ReportPeriod) {
-  const start = instantAt(org.timeZone, period.from, '00:00');
-  const end = instantAt(org.timeZone, addDays(period.to, 1), '00:00');
-  return sql<SqlBool>`${sql.ref(column)} >= ${start} and ${sql.ref(column)} < ${end}`;
-}
 
 /** A builder over the rows of a query that is written in SQL. */
 export const selectFrom = <Row>({ db }: Store, rows: RawBuilder<Row>) =>

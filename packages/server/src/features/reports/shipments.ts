@@ -7,9 +7,9 @@ import {
   type ReportPeriod,
 } from '@haulbook/data';
 
-import type { ShipmentRow, Store } from '../../db';
+import { type ShipmentRow, type Store, timedIn } from '../../db';
 
-import { datedIn, selectFrom, timedIn } from './shared';
+import { datedIn, selectFrom } from './shared';
 
 /** A shipment, as a figure of operations counts it. */
 export interface Counted extends Pick<

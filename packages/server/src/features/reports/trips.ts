@@ -11,13 +11,13 @@ import {
   todayIn,
 } from '@haulbook/data';
 
-import type { Store } from '../../db';
+import { type Store, timedIn } from '../../db';
 import { idsOf } from '../dock';
 import { loadRevenues } from '../manifests';
 import { loadPartyNames } from '../parties';
 
 import { recall } from './recall';
-import { loadLaneNames, pageOfAll, timedIn } from './shared';
+import { loadLaneNames, pageOfAll } from './shared';
 
 /** So that a year's shipments are never in memory at once. */
 const TRIPS_AT_ONCE = 100;
