@@ -4,6 +4,7 @@ import type {
   DocType,
   Instant,
   InvoiceStatus,
+  ServiceType,
 } from '@haulbook/data';
 
 import type { Bit, Grams, Hundredths, InOrganisation, Json } from './columns';
@@ -76,6 +77,10 @@ export interface InvoiceLineRow extends InOrganisation {
   waybill: string;
   bookedOn: Day;
   route: string;
+  /** Revenue is cut by these three, which the shipment itself can still change. */
+  originBranchId: string;
+  destBranchId: string;
+  serviceType: ServiceType;
   chargeableGrams: Grams;
   reference: string;
   /** The name. Empty on a line that 0.1.0 wrote. */

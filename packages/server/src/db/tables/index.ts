@@ -35,7 +35,6 @@ export type * from './parties';
 export type * from './payments';
 export type * from './rates';
 export type * from './reconciliations';
-export type * from './reports';
 export type * from './shipments';
 export type * from './staff';
 export type * from './writes';
