@@ -14,6 +14,7 @@ import {
 import {
   button,
   checkbox,
+  choose,
   confirm,
   expect,
   fillIn,
@@ -193,6 +194,11 @@ test('a pickup is sent to a driver, who takes the sender’s money', async ({
   await press(page, /^Back/);
   await expect(row(page, 'Taken outside a run')).toContainText('₹1,180.00');
   await expect(text(page, '9 Other Street')).toHaveCount(0);
+
+  await press(page, 'Taken outside a run');
+  const download = page.waitForEvent('download');
+  await choose(page, prepaid.waybill, 'Share the receipt');
+  expect((await download).suggestedFilename()).toContain(prepaid.waybill);
 });
 
 test('a clerk who is made a driver loses the firm’s data at once', async ({

@@ -72,6 +72,7 @@ export const pickupSummarySchema = cargoSchema.extend({
   address: z.string(),
   assignee: z.string(),
   memberId: z.string().nullable(),
+  memberName: z.string().nullable(),
   vendorId: z.string().nullable(),
   vendorName: z.string().nullable(),
   status: z.enum(PICKUP_STATUSES),

@@ -29,6 +29,7 @@ const FIELDS: Words = {
   fuelPct: 'Fuel surcharge %',
   includeBooked: 'Also Booked shipments',
   includedKg: 'Weight included',
+  memberName: 'Driver’s app',
   misfit: 'Didn’t fit',
   nextCreditNoteNo: 'Next credit note number',
   nextInvoiceNo: 'Next invoice number',

@@ -2,6 +2,7 @@ import { type CashHolderDetail, isPositive, NO_MONEY } from '@haulbook/data';
 
 import {
   Banner,
+  dialogs,
   dotted,
   Footer,
   Group,
@@ -10,7 +11,7 @@ import {
   Screen,
   useFormat,
 } from '@app/components';
-import { useCan, useRead } from '@app/data';
+import { useCan, useRead, useShareFile } from '@app/data';
 import type { ScreenProps } from '@app/navigation';
 
 import { HolderPill } from '../components/HolderPill';
@@ -32,15 +33,26 @@ export function CashHolderScreen({
   const isDriver = useCan('drive');
   const canBill = useCan('bill');
   const canReadBilling = useCan('readBilling');
+  const shareReceipt = useShareFile('getReceiptPdf');
   const { data: holder, state } = useRead('getCashHolder', { id });
   if (!holder) return <Screen state={state} />;
   const { kind, amount, entries, entryCount } = holder;
   const notice = noticeOf(holder);
 
   function opening(entry: CashHolderDetail['entries'][number]) {
-    const { paymentId, shipmentId, runId } = entry;
+    const { paymentId, shipmentId, runId, waybill } = entry;
     if (paymentId && canReadBilling) {
       return () => navigation.push('PaymentDetail', { id: paymentId });
+    }
+    // A driver has no shipment's screen, and a sender at a pickup may want the receipt.
+    if (paymentId && waybill && isDriver && entry.kind === 'RECEIPT') {
+      const onPress = () =>
+        shareReceipt({ id: paymentId }, `Receipt ${waybill}`);
+      return () =>
+        dialogs.menu({
+          title: waybill,
+          items: [{ label: 'Share the receipt', onPress }],
+        });
     }
     if (shipmentId && !isDriver) {
       return () => navigation.push('ShipmentDetail', { id: shipmentId });

@@ -22,6 +22,7 @@ export function PickupFacts({
     address,
     contact,
     failReason,
+    memberName,
     stops = [],
     laterPickups = [],
   } = pickup;
@@ -45,7 +46,10 @@ export function PickupFacts({
           title={pickup.assignee}
           subtitle={dotted(
             pickup.vendorName,
-            pickup.memberId && 'Uses the app',
+            memberName &&
+              (memberName === pickup.assignee
+                ? 'Uses the app'
+                : `Sent to ${memberName}’s app`),
           )}
         />
         {laterPickups.map(({ id, date, assignee }) => (

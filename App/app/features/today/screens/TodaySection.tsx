@@ -50,6 +50,7 @@ export function TodaySection() {
   if (!runs.items) return <Screen state={runs.state} />;
   return (
     <Screen state={runs.state}>
+      {rest}
       {!waiting?.length && (
         <EmptyState
           icon="truck-delivery-outline"
@@ -57,7 +58,6 @@ export function TodaySection() {
           message="A run or a pickup shows here as soon as your branch gives it to you."
         />
       )}
-      {rest}
       <EarlierRuns />
     </Screen>
   );

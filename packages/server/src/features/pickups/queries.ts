@@ -1,4 +1,4 @@
-import { groupBy, keyBy, memoize, pick, uniq } from 'es-toolkit';
+import { compact, groupBy, keyBy, memoize, pick, uniq } from 'es-toolkit';
 
 import {
   isPositive,
@@ -59,6 +59,19 @@ const summaryLines = (store: Store, pickups: { id: string }[]) =>
     .execute();
 
 /** `loaded` spares a second read where the caller has the pickups' lines. */
+async function loadDriverNames(store: Store, rows: NewRow<'pickups'>[]) {
+  const ids = uniq(compact(rows.map(row => row.memberId)));
+  const members = ids.length
+    ? await store
+        .from('members')
+        .innerJoin('users', 'users.id', 'members.userId')
+        .select(['members.id', 'name'])
+        .where('members.id', 'in', ids)
+        .execute()
+    : [];
+  return new Map(members.map(({ id, name }) => [id, name]));
+}
+
 export async function describePickups(
   store: Store,
   rows: NewRow<'pickups'>[],
@@ -72,6 +85,7 @@ export async function describePickups(
     ...rows.map(row => row.vendorId),
     ...lines.map(line => line.customerId),
   ]);
+  const driverNames = await loadDriverNames(store, rows);
 
   return rows.map(row => {
     const own = linesByPickup[row.id] ?? [];
@@ -86,6 +100,7 @@ export async function describePickups(
       address: row.address,
       assignee: row.assignee,
       memberId: row.memberId,
+      memberName: driverNames.get(row.memberId ?? '') ?? null,
       vendorId: row.vendorId,
       vendorName: row.vendorId && partyName(row.vendorId),
       status: row.status,

@@ -27,6 +27,7 @@ export const pickupEndpoints = implement(
       'windowTo',
       'address',
       'assignee',
+      'memberName',
       'vendorName',
       'totalPackages',
       'status',

@@ -15,5 +15,18 @@ export async function isOnOwnRound(
   if (runs.some(run => run.memberId === memberId)) return true;
   const { pickupId } = await store.get('shipments', shipmentId, 'Shipment');
   const pickup = await store.find('pickups', pickupId ?? '');
-  return pickup?.memberId === memberId;
+  if (pickup?.memberId === memberId) return true;
+  // A pickup that failed or was cancelled has let go of its shipments, but still lists them.
+  const line = await store
+    .from('pickups')
+    .innerJoin(
+      'pickupShipments',
+      inSameOrg('pickupShipments.pickupId', 'pickups.id'),
+    )
+    .select('pickupShipments.pickupId')
+    .where('pickups.memberId', '=', memberId)
+    .where('pickupShipments.shipmentId', '=', shipmentId)
+    .limit(1)
+    .executeTakeFirst();
+  return line !== undefined;
 }

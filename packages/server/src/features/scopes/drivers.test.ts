@@ -130,6 +130,32 @@ describe('at a pickup', () => {
     ]);
   });
 
+  test('its cash still lands after the office has cancelled it', async () => {
+    const prepaid = await firm.book({ paymentMode: 'PREPAID', freight: '500' });
+    const { id } = await pickupFor(driver, [prepaid]);
+    await firm.admin.cancelPickup({ id });
+    const receipt = collecting(prepaid, { runId: null });
+    expect(await codeOf(colleague.raw.createPayment(receipt))).toBe(
+      'NOT_ASSIGNED',
+    );
+    await driver.createPayment(receipt);
+    expect((await driver.listCashHolders()).total).toBe('590.00');
+  });
+
+  test('the audit trail names whose app it went to', async () => {
+    const { id } = await pickupFor(driver, [await firm.book()]);
+    await firm.admin.updatePickup({
+      id,
+      body: { memberId: colleague.memberId },
+    });
+    const { items } = await firm.admin.listAuditEntries({
+      query: { recordId: id },
+    });
+    expect(items[0].changes).toEqual([
+      { field: 'memberName', from: 'Van driver', to: 'Bike driver' },
+    ]);
+  });
+
   test('they can’t pick up a shipment that it doesn’t list', async () => {
     const [listed, other] = [await firm.book(), await firm.book()];
     const { id } = await pickupFor(driver, [listed]);
