@@ -10,8 +10,11 @@ import {
   button,
   checkbox,
   choose,
+  confirm,
   expect,
+  fillIn,
   input,
+  press,
   row,
   sees,
   tab,
@@ -118,13 +121,47 @@ test('another branch’s shipment leads to nothing that would be refused', async
   await expect(input(page, 'From')).toHaveValue(firm.MAA.id);
 });
 
-test('a clerk whose only branch has closed is told what to do', async ({
+test('closing a clerk’s only branch warns the admin, and tells the clerk what to do', async ({
   page,
   firm,
   signIn,
 }) => {
   const clerk = await addClerk(firm, 'MAA');
-  await firm.admin.closeBranch({ id: firm.MAA.id });
+  await addClerk(firm, 'MAA', 'BOM');
+  await signIn(firm.admin, `branches/form?id=${firm.MAA.id}`);
+  await press(page, 'Close branch…');
+  await sees(page, /\sMAA desk can work only here/);
+  await expect(text(page, 'BOM desk')).toHaveCount(0);
+  await confirm(page, 'Close branch');
+  await sees(page, 'This branch is closed');
   await signIn(clerk, 'bookings/form');
   await sees(page, 'Your branch is closed');
+});
+
+test('a half-filled booking outlasts new limits, and says which branch to change', async ({
+  page,
+  firm,
+  signIn,
+}) => {
+  const clerk = await addClerk(firm, 'DEL');
+  await signIn(clerk, 'bookings/form');
+  await fillIn(page, { Reference: 'PO-77' });
+  const body = { branchIds: [firm.MAA.id, firm.BOM.id] };
+  await firm.admin.updateMember({ id: clerk.memberId, body });
+  await sees(page, 'You don’t work there');
+  await expect(input(page, 'Reference')).toHaveValue('PO-77');
+});
+
+test('two admins who each take a branch away don’t open every branch unasked', async ({
+  page,
+  firm,
+  signIn,
+}) => {
+  const { memberId: id } = await addClerk(firm, 'DEL', 'BOM');
+  await signIn(firm.admin, `staff/${id}/limits`);
+  await checkbox(page, 'Delhi').click();
+  await firm.admin.updateMember({ id, body: { branchIds: [firm.DEL.id] } });
+  await press(page, /^Save$/);
+  await sees(page, 'work at all branches?');
+  expect((await firm.admin.getMember({ id })).branchIds).toEqual([firm.DEL.id]);
 });

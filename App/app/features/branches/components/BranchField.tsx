@@ -30,16 +30,20 @@ export function BranchField<Values extends FieldValues, Output>({
   const branches = everyBranch.filter(
     branch => branch.id === chosenId || usable.includes(branch),
   );
-  const hint =
-    open.length > 0 && usable.length === 0
-      ? 'Your branch is closed. Ask an admin for another'
-      : branchOf(chosenId)?.closed
-        ? 'It takes no new work'
-        : props.hint;
+  const chosen = branchOf(chosenId);
+  function warning() {
+    if (open.length > 0 && usable.length === 0)
+      return 'Your branch is closed. Ask an admin for another';
+    if (chosen?.closed) return 'It takes no new work';
+    // Limits can change under an open form, or a draft.
+    if (chosen && !usable.includes(chosen) && !props.disabled)
+      return 'You don’t work there';
+    return undefined;
+  }
   return (
     <SelectField
       {...props}
-      hint={(branches.length === 0 && state.error) || hint}
+      hint={(branches.length === 0 && state.error) || warning() || props.hint}
       options={branches.map(branch => ({
         value: branch.id,
         label: branchLabel(branch),

@@ -1,7 +1,7 @@
 import type { Branch } from '@haulbook/data';
 
 import { Group, Row } from '@app/components';
-import { useConfirmation } from '@app/data';
+import { useConfirmation, useWholeList } from '@app/data';
 
 import { useBranches } from '../hooks/useBranches';
 
@@ -10,12 +10,23 @@ export function ClosingGroup({ branch }: { branch: Branch }) {
   const { branches } = useBranches();
   const confirmClose = useConfirmation('closeBranch');
   const confirmReopen = useConfirmation('reopenBranch');
+  const { items: members = [] } = useWholeList('listMembers', {});
+  const isElsewhere = (id: string) =>
+    id !== branch.id && branches.some(open => open.id === id);
+  const stranded = members
+    .filter(
+      ({ active, branchIds }) =>
+        active && branchIds.includes(branch.id) && !branchIds.some(isElsewhere),
+    )
+    .map(member => member.name);
+  const staffNote = stranded.length
+    ? `\n\n${stranded.join(', ')} can work only here. Give them another branch in Staff.`
+    : '';
 
   const close = () =>
     confirmClose(branch, ({ name }) => ({
       title: `Close ${name}?`,
-      message:
-        'It takes no new bookings, rates, sheets or runs. Its records and reports stay, and you can reopen it.',
+      message: `It takes no new bookings, rates, sheets or runs. Its records and reports stay, and you can reopen it.${staffNote}`,
       confirmLabel: 'Close branch',
       destructive: true,
     }));

@@ -21,6 +21,12 @@ function LimitsForm({ member }: { member: MemberDetail }) {
       saveWith: 'updateMember',
       record: member,
       valuesOf: record => pick(record, ['branchIds', 'driver']),
+      // Two admins who each untick one of two branches would otherwise open them all.
+      confirm: ({ branchIds }, { name }) =>
+        branchIds?.length === 0 && {
+          title: `Let ${name} work at all branches?`,
+          confirmLabel: 'Allow all',
+        },
       onSaved: () => navigation.goBack(),
     },
   });
