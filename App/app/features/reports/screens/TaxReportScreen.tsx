@@ -15,7 +15,7 @@ import { usePeriod } from '../hooks/usePeriod';
 /** A credit note is taxed at the rate of the invoice that it corrects. */
 const kindOf = (sale: TaxRecord) =>
   sale.kind.startsWith('CREDIT_NOTE')
-    ? dotted(kindText(sale), `for ${sale.invoiceNumber}`)
+    ? `${kindText(sale)}, for ${sale.invoiceNumber}`
     : kindText(sale);
 
 export function TaxReportScreen(props: ScreenProps<'TaxReport'>) {

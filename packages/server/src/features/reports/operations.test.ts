@@ -2,6 +2,7 @@ import { OPERATIONS_FIGURES } from '@haulbook/data';
 
 import {
   carryToDestination,
+  deliver,
   draftManifest,
   loadOnSheet,
   newFirm,
@@ -10,6 +11,7 @@ import {
   serverForTests,
 } from '../../testing';
 import { everyItem } from '../../testing/books';
+import { newCredits } from '../../testing/credits';
 import {
   arrived,
   delivering,
@@ -142,4 +144,21 @@ test('each figure of a branch counts the shipments that it lists', async () => {
     days: 2,
     failedAttempts: 1,
   });
+});
+
+test('a closed branch is listed only for a period in which it worked', async () => {
+  const firm = await newCredits(server);
+  const { admin } = firm;
+  const shipment = await firm.book();
+  await deliver(admin, [shipment]);
+  await firm.invoiceOf([shipment]);
+  await admin.closeBranch({ id: firm.DEL.id });
+
+  const branchesOf = async query =>
+    (await admin.getOperationsReport({ query })).branches.map(row => row.label);
+  expect(await branchesOf(JANUARY)).toEqual(['Mumbai', 'Delhi', 'Chennai']);
+  expect(await branchesOf(FEBRUARY)).toEqual(['Mumbai', 'Chennai']);
+  expect(
+    (await admin.listRevenue({ query: { ...JANUARY, by: 'branch' } })).items,
+  ).toMatchObject([{ label: 'Delhi', revenue: '1000.00' }]);
 });

@@ -87,11 +87,20 @@ async function loadOperations(store: Store, period: ReportPeriod) {
   };
   const branches = await store
     .from('branches')
-    .select(['id as branchId', 'name as label'])
+    .select(['id as branchId', 'name as label', 'closed'])
     .orderBy('code')
     .execute();
+  const busy = new Set(
+    [...bookings, ...deliveries, ...shorts].map(row => row.branchId),
+  );
   return {
-    branches: branches.map(row => ({ ...row, ...figuresOf(row.branchId) })),
+    branches: branches
+      .filter(({ branchId, closed }) => !closed || busy.has(branchId))
+      .map(({ branchId, label }) => ({
+        branchId,
+        label,
+        ...figuresOf(branchId),
+      })),
     totals: figuresOf(),
   };
 }
