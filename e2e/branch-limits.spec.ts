@@ -68,6 +68,9 @@ test('a clerk’s lists start at their branch, and keep their choice of all', as
   await tab(page, 'Operations').click();
   await sees(page, own.waybill);
   await expect(text(page, other.waybill)).toHaveCount(0);
+  await tab(page, 'Deliveries').click();
+  await sees(page, 'No delivery runs yet');
+  await tab(page, 'Bookings').click();
   await choose(page, /^Branch/, 'All branches');
   await sees(page, other.waybill);
   await page.reload();

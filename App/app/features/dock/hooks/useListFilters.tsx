@@ -1,6 +1,7 @@
 import { useState } from 'react';
 
 import { Filter, type Option } from '@app/components';
+import { useOnlyBranchId } from '@app/features/branches';
 
 import { useBranchFilter } from './useBranchFilter';
 
@@ -17,6 +18,8 @@ export function useListFilters<Status extends string>(
   const [status, setStatus] = useState<Status>();
   const branch = useBranchFilter('operationsBranch');
   const branchId = byBranch ? branch.branchId : undefined;
+  // A member's only branch is where they start, so an empty list there says how to begin.
+  const isOwnBranch = useOnlyBranchId() === branchId;
   const filters = (
     <>
       {byBranch && branch.control}
@@ -36,7 +39,7 @@ export function useListFilters<Status extends string>(
     controls: {
       search: { placeholder, onSearch: setQ },
       filters,
-      filtered: Boolean(status ?? branchId),
+      filtered: Boolean(status ?? (!isOwnBranch && branchId)),
     },
   };
 }
