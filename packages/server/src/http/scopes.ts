@@ -68,5 +68,7 @@ export async function requireScope(
       'This isn’t on one of your runs or pickups',
     );
   }
-  if (branchIds.length > 0) await scopeRule.checkBranch(store, request);
+  // A driver's branches decide only what they can be given, so a move strands no run.
+  if (!driver && branchIds.length > 0)
+    await scopeRule.checkBranch(store, request);
 }

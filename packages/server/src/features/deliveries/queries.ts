@@ -49,10 +49,9 @@ function runsAt(store: Store, branchId?: string) {
 function visibleRuns(store: Store) {
   const driverId = driverIdOf(store);
   const branchIds = store.user.limits?.branchIds ?? [];
-  let rows = runsAt(store);
-  if (driverId) rows = rows.where('memberId', '=', driverId);
-  if (branchIds.length > 0) rows = rows.where('branchId', 'in', branchIds);
-  return rows;
+  const rows = runsAt(store);
+  if (driverId) return rows.where('memberId', '=', driverId);
+  return branchIds.length > 0 ? rows.where('branchId', 'in', branchIds) : rows;
 }
 
 export async function listDeliveryRuns(

@@ -55,6 +55,15 @@ test('their lists hold their own work, whatever they ask for', async () => {
   });
 });
 
+test('a move to another branch leaves them the run that they are on', async () => {
+  const body = { branchIds: [firm.MAA.id] };
+  await firm.admin.updateMember({ id: driver.memberId, body });
+  expect(idsOf((await driver.listCurrentRuns()).items)).toEqual([run.id]);
+  await driver.createPayment(collecting(shipment));
+  const { status } = await driver.addShipmentEvent(delivering(shipment));
+  expect(status).toBe('DELIVERED');
+});
+
 test('a return is the branch’s to decide', async () => {
   const request = failing(shipment, { attempt: null, status: 'RETURNED' });
   expect(await codeOf(driver.raw.addShipmentEvent(request))).toBe(
