@@ -7,7 +7,7 @@ import { useAppDispatch } from '../store';
 import { unreachable } from './failure';
 import { withSession } from './request';
 import { addressOf, type FileRoute, type Input, routeOf } from './routes';
-import { bearer, type Credentials, refusalIn,withTimeout } from './transport';
+import { bearer, type Credentials, refusalIn, withTimeout } from './transport';
 
 /** Downloads a PDF, CSV or ZIP, and opens the share sheet. `title` names the file. */
 export function useShareFile<Name extends FileRoute>(name: Name) {

@@ -83,7 +83,9 @@ test('a long answer that was stored whole, as release 0.1.0 did, is repeated as 
 });
 
 test('the dictionary is the one that stored answers were compressed against', () => {
-  expect(digest(ANSWER_DICTIONARY)).toBe('IY0lNKJda7WDMVaD2xM29zRzTRkH_pEUis3nUMaKjtY');
+  expect(digest(ANSWER_DICTIONARY)).toBe(
+    'IY0lNKJda7WDMVaD2xM29zRzTRkH_pEUis3nUMaKjtY',
+  );
 });
 
 test('a booking’s answer is stored in a third of its length', async () => {
