@@ -83,6 +83,8 @@ beforeAll(async () => {
 }, 120_000);
 afterAll(() => server.close());
 
+const onSqlite = POSTGRES_SERVER ? test.skip : test;
+
 const ONE_RECORD =
   /\(org=\? AND (id|serial|waybill|recordId|invoiceId|manifestId|shipmentId|searchNumber)=|docType=\? AND (serial|searchNumber)=/;
 
@@ -168,7 +170,31 @@ describe.each(Object.keys(SIZES))('in the %s firm', size => {
   });
 });
 
-(POSTGRES_SERVER ? test.skip : test)(
+onSqlite('the audit trail’s first page sorts nothing', async () => {
+  const plans = await explain(
+    () => firms.small.admin.listAuditEntries(),
+    /^auditEntries$/,
+  );
+  const steps = plans.flatMap(plan => plan.steps).join();
+  expect(steps).toContain('auditEntries USING PRIMARY KEY');
+  expect(steps).not.toContain('TEMP B-TREE');
+});
+
+onSqlite(
+  'the tax report of a closed period reads only that day of the ledger',
+  async () => {
+    const { admin } = await newFirm(server);
+    const day = '2027-01-05';
+    await admin.createReconciliation({ body: { periodEnd: day } });
+    const plans = await explain(
+      () => admin.getTaxReport({ query: { from: day, to: day } }),
+      /^ledgerEntries$/,
+    );
+    expect(plans.flatMap(plan => plan.steps).join()).toContain('ledger_by_day');
+  },
+);
+
+onSqlite(
   'SQLite looks a row up by any index, and never reads its whole firm instead',
   () =>
     database.read(async db => {

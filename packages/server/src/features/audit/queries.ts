@@ -132,7 +132,10 @@ function pageOfEntries(
   if (isFiltered) return pageOfActs(store, query);
   const rows = entries(store);
   return page(
-    recordId ? rows.where('recordId', '=', recordId) : rows,
+    recordId
+      ? rows.where('recordId', '=', recordId)
+      : // Without a range, SQLite sorts the whole trail in place of walking its key.
+        rows.where('auditEntries.id', '>', ''),
     BY_ID,
     'desc',
     query,

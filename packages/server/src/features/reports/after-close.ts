@@ -1,3 +1,5 @@
+import { sql } from 'kysely';
+
 import {
   addDays,
   type Day,
@@ -8,7 +10,7 @@ import {
   sumByFigure,
 } from '@haulbook/data';
 
-import { exactSum, type Store } from '../../db';
+import { exactSum, type Store, withoutIndex } from '../../db';
 
 /** What was invoiced, less credits, on a day after a period that ends on it was last closed. */
 async function sumAfterClose(store: Store, day: Day) {
@@ -25,6 +27,8 @@ async function sumAfterClose(store: Store, day: Day) {
     .select(['kind', exactSum('amount').as('amount')])
     .where('date', '=', day)
     .where('seq', '>', close.seq)
+    // Without these columns, SQLite would read every party's sums in place of the day's index.
+    .where(withoutIndex(sql`coalesce("docId", "creditNoteId") is not null`))
     .where(
       'partyId',
       'not in',
