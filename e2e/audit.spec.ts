@@ -94,3 +94,22 @@ test('only those who read the audit trail are offered a history', async ({
   await sees(page, 'Deactivate');
   await expect(text(page, 'History')).toHaveCount(0);
 });
+
+test('More waits for its record, so that it never opens with History alone', async ({
+  page,
+  firm,
+  signIn,
+}) => {
+  let answer;
+  const answered = new Promise(resolve => (answer = resolve));
+  await page.route(
+    ({ pathname }) => pathname.startsWith('/parties'),
+    call => answered.then(() => call.fallback()),
+  );
+  await signIn(firm.admin, `party/${firm.customer.id}`);
+  await expect(page.getByRole('progressbar')).toBeVisible();
+  await expect(button(page, 'More')).toHaveCount(0);
+  answer();
+  await fromMenu(page, 'Delete');
+  await sees(page, 'Delete Lotus Textiles?');
+});

@@ -53,7 +53,11 @@ export function ListScreen<T>({
   }
 
   return (
-    <Frame {...{ title, left, actions, menu, footer }} {...frame}>
+    <Frame
+      {...{ title, left, actions, menu, footer }}
+      isLoading={state?.isLoading}
+      {...frame}
+    >
       <InsetList
         {...list}
         filters={!(isBare && filtered === false) && filters}

@@ -32,7 +32,11 @@ export function Screen({
   const hasContent = Children.toArray(children).length > 0;
   const { heading, frame } = useHeading({ ...top, hasContent }, pinned);
   return (
-    <Frame {...{ title, left, actions, menu, footer }} {...frame}>
+    <Frame
+      {...{ title, left, actions, menu, footer }}
+      isLoading={state?.isLoading}
+      {...frame}
+    >
       <Body refreshControl={usePullToRefresh(state)}>
         {heading}
         <OnceOpen>

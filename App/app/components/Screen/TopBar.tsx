@@ -25,9 +25,17 @@ interface Props extends BarProps {
   title?: string;
   /** Disables Cancel, while a save is under way. */
   locked?: boolean;
+  isLoading?: boolean;
 }
 
-export function TopBar({ title, locked, left, actions, menu }: Props) {
+export function TopBar({
+  title,
+  locked,
+  isLoading,
+  left,
+  actions,
+  menu,
+}: Props) {
   const {
     leave,
     isModal,
@@ -36,7 +44,8 @@ export function TopBar({ title, locked, left, actions, menu }: Props) {
     lastInMenu,
   } = use(PlacementContext);
   const { SyncIcon } = use(ScreenSlots);
-  const items = present([...(menu ?? []), lastInMenu]);
+  // A menu that opened while its screen was loading would lack the screen's own items.
+  const items = present([...(menu ?? []), !isLoading && lastInMenu]);
   const sync = tab && SyncIcon && (
     <View style={left ? styles.lastIcon : styles.firstIcon}>
       <SyncIcon />
