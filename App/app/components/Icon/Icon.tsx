@@ -1,17 +1,11 @@
 import { memo } from 'react';
-import { createIconSet } from '@react-native-vector-icons/common';
-import type { StyleProp, TextStyle } from 'react-native';
+import { type StyleProp, StyleSheet, Text, type TextStyle } from 'react-native';
 
 import { type Ink, useInkStyles } from '../Text/Text';
 
 import { GLYPHS } from './glyphs';
 
 export type IconName = keyof typeof GLYPHS;
-
-const MaterialDesignIcons = createIconSet(GLYPHS, {
-  postScriptName: 'MaterialDesignIcons',
-  fontFileName: 'MaterialDesignIcons.ttf',
-});
 
 interface Props {
   name: IconName;
@@ -20,12 +14,34 @@ interface Props {
   style?: StyleProp<TextStyle>;
 }
 
-/** Decoration only: the control or the text beside it carries the meaning. */
+/**
+ * Decoration only: the control or the text beside it carries the meaning. It is
+ * one Text in the icon package's font, as most rows have an icon, and that
+ * package's component is three deep and keeps all of react-native-web in the script.
+ */
 export const Icon = memo(function Glyph({
+  name,
   size = 22,
   tone = 'muted',
-  ...props
+  style,
 }: Props) {
-  const { color } = useInkStyles()[tone];
-  return <MaterialDesignIcons aria-hidden {...props} {...{ size, color }} />;
+  const ink = useInkStyles()[tone];
+  return (
+    <Text
+      aria-hidden
+      selectable={false}
+      allowFontScaling={false}
+      style={[ink, { fontSize: size }, style, styles.font]}
+    >
+      {String.fromCodePoint(GLYPHS[name])}
+    </Text>
+  );
+});
+
+const styles = StyleSheet.create({
+  font: {
+    fontFamily: 'MaterialDesignIcons',
+    fontWeight: 'normal',
+    fontStyle: 'normal',
+  },
 });
