@@ -1,3 +1,4 @@
+import { memoize } from 'es-toolkit';
 import { z } from 'zod';
 
 import { LIMITS } from './limits';
@@ -14,15 +15,23 @@ const requiredOr = (message: string) => ({
 // neither these nor other control characters can be seen to be removed.
 const UNSTORABLE = /[^\P{Cc}\n\t]|\p{Cs}/gu;
 
-/** Text that may be empty. */
-export const optionalText = (maxLength: number = LIMITS.noteLength) =>
+// Some hundred fields are text. Sharing their schemas shortens the app's start.
+const textUpTo = memoize((maxLength: number) =>
   z
     .string(requiredOr('Must be text'))
     .overwrite(value => value.replace(UNSTORABLE, '').trim())
-    .max(maxLength, `Use at most ${maxLength} characters`);
+    .max(maxLength, `Use at most ${maxLength} characters`),
+);
+const requiredTextUpTo = memoize((maxLength: number) =>
+  textUpTo(maxLength).min(1, 'Required'),
+);
+
+/** Text that may be empty. */
+export const optionalText = (maxLength: number = LIMITS.noteLength) =>
+  textUpTo(maxLength);
 
 export const text = (maxLength: number = LIMITS.nameLength) =>
-  optionalText(maxLength).min(1, 'Required');
+  requiredTextUpTo(maxLength);
 
 export const id = z.guid(requiredOr('Not a valid id')).toLowerCase();
 
