@@ -1,12 +1,13 @@
 import type { Store } from '../../db';
 import type { ScopeRules } from '../../http';
+import { getSheetRow } from '../loading';
 
 import { requireBranch, requireEachBranch } from './branches';
 
 type Request = { id: string };
 
 const branchOfSheet = async (store: Store, id: string) =>
-  (await store.get('loadingSheets', id, 'Loading sheet')).branchId;
+  (await getSheetRow(store, id)).branchId;
 
 const tripOf = (store: Store, id: string) =>
   store.get('manifests', id, 'Manifest');

@@ -1,18 +1,16 @@
 import type { Store } from '../../db';
 import type { ScopeRules } from '../../http';
+import { getRunRow } from '../deliveries';
 
 import { FILTERED, requireBranch } from './branches';
 
 type Request = { id: string };
 
-const runOf = (store: Store, id: string) =>
-  store.get('deliveryRuns', id, 'Delivery run');
-
 const onRun = {
   checkBranch: async (store: Store, { id }: Request) =>
-    requireBranch(store, (await runOf(store, id)).branchId),
+    requireBranch(store, (await getRunRow(store, id)).branchId),
   isAssigned: async (store: Store, { id }: Request, memberId: string) =>
-    (await runOf(store, id)).memberId === memberId,
+    (await getRunRow(store, id)).memberId === memberId,
 };
 
 export const runRules = {

@@ -19,8 +19,11 @@ const shipmentOf = (store: Store, id: string) =>
 const branchesOf = async (store: Store, id: string) =>
   loadBranchesOf(store, await shipmentOf(store, id));
 
-const checkOwnShipment = async (store: Store, id: string) =>
-  requireBranch(store, ...(await branchesOf(store, id)).answerable);
+async function checkOwnShipment(store: Store, id: string) {
+  const row = await shipmentOf(store, id);
+  await requireBranch(store, ...(await loadBranchesOf(store, row)).answerable);
+  return row;
+}
 
 async function branchesOfEvent(
   store: Store,
@@ -48,8 +51,8 @@ export const shipmentRules = {
   },
   updateShipment: {
     async checkBranch(store, { id, body: { originBranchId } }) {
-      await checkOwnShipment(store, id);
-      if (originBranchId !== (await shipmentOf(store, id)).originBranchId)
+      const row = await checkOwnShipment(store, id);
+      if (originBranchId !== row.originBranchId)
         await requireEachBranch(store, [originBranchId]);
     },
   },
