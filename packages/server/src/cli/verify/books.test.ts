@@ -57,6 +57,14 @@ test.each([
     `update "dueTotals" set "dueDate" = '2027-01-01'`,
     'Customers, due on 2027-01-01: the total in Outstanding is -20.00, but the records give 0.00',
   ],
+  [
+    `delete from "pastAmounts"`,
+    'Lotus Textiles on 2026-12-01: the change in past Outstanding is 0.00, but the records give',
+  ],
+  [
+    `update "pastAmounts" set reach = 16`,
+    'An amount open since 2026-12-01: the last day by which it is filed is 2026-12-17',
+  ],
 ])('it notices: %s', async (damage, fault) => {
   expect(await faultsAfter(damage)).toContainEqual(
     expect.stringContaining(fault),

@@ -18,13 +18,27 @@ export interface DueTotalRow extends InOrganisation {
   amount: Hundredths;
 }
 
+/** The spans of days by which past amounts are filed. Zero is for any that is longer. */
+export const REACHES = [16, 64, 256, 1024, 0] as const;
+
+/** An amount that was open from `since`, its record's date, until the day before `until`. */
+export interface PastAmountRow extends DueTotalRow {
+  /** At least the days between the two, so that a day's amounts are found without reading later ones. */
+  reach: (typeof REACHES)[number];
+  until: Day;
+  since: Day;
+  partyId: string;
+}
+
 export interface BalanceTables {
   partyBalances: PartyBalanceRow;
   dueTotals: DueTotalRow;
+  pastAmounts: PastAmountRow;
 }
 
-/** Triggers on documents, payments and credit notes fill these, and nothing else may. */
+/** Triggers on the tables of the books fill these, and nothing else may. */
 export const KEPT_BY_TRIGGERS: string[] = [
   'partyBalances',
   'dueTotals',
+  'pastAmounts',
 ] satisfies (keyof BalanceTables)[];

@@ -6,71 +6,22 @@ import {
   type Day,
   dueDatesByBucket,
   type OutstandingFilters,
-  type PartyKind,
-  PAYMENT_SIDES,
 } from '@haulbook/data';
 
-import { exactSum, inSameOrg, type Store } from '../../db';
-import { openDocuments } from '../documents';
+import { allOf, type Bit, equals, exactSum, type Store } from '../../db';
 import { partiesNamed } from '../parties';
+
+import { amountsAsOf, amountsNow, pastDayOf } from './amounts';
 
 export const FIGURES = [...AGEING_BUCKETS, 'unallocated', 'balance'] as const;
 export type Figure = (typeof FIGURES)[number];
 
-const noDueDate = sql<Day | null>`cast(null as text)`.as('dueDate');
-const negated = (column: string) =>
-  sql<number>`-${sql.ref(column)}`.as('amount');
-
-/** What is open now, as signed amounts. Those with no due date are unallocated money or credit. */
-function amountsNow(store: Store, kind: PartyKind) {
-  const direction = kind === 'CUSTOMER' ? 'IN' : 'OUT';
-  const unallocated = store
-    .from('payments')
-    .select(['partyId', noDueDate, negated('unallocated')])
-    .where('direction', '=', direction)
-    .where('unallocated', '>', sql.lit(0));
-  const open = openDocuments(store)
-    .select(['partyId', 'dueDate', 'open as amount'])
-    .where('docType', '=', PAYMENT_SIDES[direction].docType)
-    .unionAll(unallocated);
-  if (kind === 'VENDOR') return open;
-  return open.unionAll(
-    store
-      .from('creditNotes')
-      .select(['partyId', noDueDate, negated('unallocated')])
-      .where('unallocated', '>', sql.lit(0)),
-  );
-}
-
-/** What is open now, less all that was dated after that day. */
-function amountsAsOf(store: Store, kind: PartyKind, asOf?: Day) {
-  if (!asOf) return amountsNow(store, kind);
-  const laterEntries = store
-    .from('ledgerEntries')
-    .leftJoin('documents', inSameOrg('documents.id', 'ledgerEntries.docId'))
-    .select([
-      'ledgerEntries.partyId',
-      'documents.dueDate',
-      negated('ledgerEntries.amount'),
-    ])
-    .where('ledgerEntries.date', '>', asOf);
-  // A left join keeps SQLite from starting at the documents and reading them all.
-  const laterAllocations = store
-    .from('allocations')
-    .leftJoin('documents', inSameOrg('documents.id', 'allocations.docId'))
-    .where('allocations.date', '>', asOf)
-    .select('documents.partyId')
-    .$narrowType<{ partyId: string }>();
-
-  return amountsNow(store, kind)
-    .unionAll(laterEntries)
-    .unionAll(
-      laterAllocations.select(['documents.dueDate', 'allocations.amount']),
-    )
-    .unionAll(
-      laterAllocations.select([noDueDate, negated('allocations.amount')]),
-    );
-}
+/** A party's figures, in hundredths. */
+export type Balance = Record<Figure, string> & {
+  partyId: string;
+  name: string;
+  active: Bit;
+};
 
 /** The first and last due date of each ageing bucket. */
 export type DueDates = [first: Day, last: Day][];
@@ -92,9 +43,7 @@ export const figureSums = (dueDates: DueDates) => [
       bucket,
     ),
   ),
-  exactSum(sql`case when coalesce("dueDate", '') = '' then -amount end`).as(
-    'unallocated',
-  ),
+  exactSum(sql`case when "dueDate" = '' then -amount end`).as('unallocated'),
   exactSum('amount').as('balance'),
 ];
 
@@ -103,12 +52,15 @@ export async function loadBalances(
   store: Store,
   { kind, asOf, partyId, q }: OutstandingFilters,
 ) {
+  const ofParties = allOf({ partyId: equals('partyId', partyId) }, 'partyId');
+  const amounts = asOf
+    ? amountsAsOf(store, kind, pastDayOf(asOf), ofParties)
+    : amountsNow(store, kind, ofParties);
   let sums = store.db
-    .selectFrom(amountsAsOf(store, kind, asOf).as('amounts'))
+    .selectFrom(amounts.as('amounts'))
     .select(['partyId', ...figureSums(dueDatesOf(asOf ?? store.today))])
     .groupBy('partyId');
   if (q) sums = sums.where('partyId', 'in', partiesNamed(store, q));
-  if (partyId) sums = sums.where('partyId', '=', partyId);
 
   const rows = await store
     .from('parties')

@@ -12,10 +12,9 @@ import {
 
 import { decodeCursor, encodeCursor, type Store } from '../../db';
 
-import { type Figure, FIGURES, loadBalances } from './balances';
+import { type Balance, type Figure, FIGURES, loadBalances } from './balances';
+import { loadPast } from './past';
 import { loadStored, type Position } from './stored';
-
-type Balance = Awaited<ReturnType<typeof loadStored>>['rows'][number];
 
 function toAgeing(hundredths: Record<Figure, string>) {
   const ageing = {} as Ageing;
@@ -49,7 +48,7 @@ const largestFirst = (a: Position, b: Position) =>
   Number(BigInt(b.balance) - BigInt(a.balance)) ||
   Number(a.partyId > b.partyId) - Number(a.partyId < b.partyId);
 
-/** Today's whole list is stored. Any other is worked out in full, which its totals need. */
+/** A search, or a list with no limit, is worked out in full, which its totals need. */
 async function loadFrom(
   store: Store,
   filters: OutstandingFilters,
@@ -57,8 +56,11 @@ async function loadFrom(
   after?: Position,
 ) {
   const { kind, asOf, partyId, q } = filters;
-  if (!asOf && !partyId && !q && Number.isFinite(count))
-    return loadStored(store, kind, count, after);
+  if (!partyId && !q && Number.isFinite(count)) {
+    if (!asOf) return loadStored(store, kind, count, after);
+    const { rows, totals } = await loadPast(store, kind, asOf, count, after);
+    return { rows: rows.sort(largestFirst), totals };
+  }
   const all = await loadBalances(store, filters);
   const rest = all.filter(row => !after || largestFirst(after, row) < 0);
   return { rows: rest.sort(largestFirst), totals: totalsOf(all) };

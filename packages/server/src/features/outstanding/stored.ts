@@ -1,11 +1,6 @@
 import { sql } from 'kysely';
 
-import {
-  AGEING_BUCKETS,
-  type DocType,
-  fromHundredths,
-  type PartyKind,
-} from '@haulbook/data';
+import { AGEING_BUCKETS, fromHundredths, type PartyKind } from '@haulbook/data';
 
 import {
   type Bit,
@@ -16,6 +11,7 @@ import {
   type Store,
 } from '../../db';
 
+import { openDocumentsOf } from './amounts';
 import { type DueDates, dueDatesOf, figureSums, isIn } from './balances';
 
 export interface Position {
@@ -23,9 +19,12 @@ export interface Position {
   partyId: string;
 }
 
-const BEFORE_ALL: Position = { balance: String(2n ** 63n - 1n), partyId: '' };
+export const BEFORE_ALL: Position = {
+  balance: String(2n ** 63n - 1n),
+  partyId: '',
+};
 
-const dueTotals = (queries: OrgQueries, kind: PartyKind) =>
+export const dueTotals = (queries: OrgQueries, kind: PartyKind) =>
   queries.from('dueTotals').where('kind', '=', kind);
 
 const totals = precompile((queries, kind: PartyKind, dueDates: DueDates) =>
@@ -43,27 +42,34 @@ export async function totalOutstanding(store: Store, kind: PartyKind) {
 const asText = (column: 'balance' | 'unallocated') =>
   sql<string>`cast(${sql.ref(column)} as text)`.as(column);
 
-function largestOf(kind: PartyKind, docType: DocType) {
-  return precompile(
-    (
-      queries,
-      dueDates: DueDates,
-      count: number,
-      from: string,
-      after: string,
-    ) => {
-      const balance = sql<number>`cast(${from} as bigint)`;
-      const partyId = sql.ref<string>('partyBalances.partyId');
-      const open = queries
-        .from('documents')
-        .where('docType', '=', sql.lit(docType))
-        .where('documents.partyId', '=', partyId)
-        .where('open', '>', sql.lit(0))
+/** The next `count` of today's balances, after the party `after`, whose balance is `from`. */
+export function largestAfter(
+  queries: OrgQueries,
+  kind: PartyKind,
+  count: number,
+  from: string,
+  after: string,
+) {
+  const balance = sql<number>`cast(${from} as bigint)`;
+  // SQLite would plan it again for each value of a bare parameter.
+  const limit = sql<number>`cast(${count} as integer)`;
+  return queries
+    .from('partyBalances')
+    .where('partyBalances.kind', '=', sql.lit(kind))
+    .where('balance', '<=', balance)
+    .where(eb => eb('balance', '<', balance).or('partyId', '>', after))
+    .orderBy('partyBalances.balance', 'desc')
+    .orderBy('partyId')
+    .limit(limit);
+}
+
+const largestOf = (kind: PartyKind) =>
+  precompile(
+    (queries, dueDates: DueDates, ...page: [number, string, string]) => {
+      const open = openDocumentsOf(queries, kind)
+        .where('partyId', '=', sql.ref<string>('partyBalances.partyId'))
         .select(exactSum('open').as('sum'));
-      // SQLite would plan it again for each value of a bare parameter.
-      const limit = sql<number>`cast(${count} as integer)`;
-      return queries
-        .from('partyBalances')
+      return largestAfter(queries, kind, ...page)
         .leftJoin('parties', inSameOrg('parties.id', 'partyBalances.partyId'))
         .select(['partyId', asText('balance'), asText('unallocated')])
         .select(['name', 'active'])
@@ -72,20 +78,13 @@ function largestOf(kind: PartyKind, docType: DocType) {
           AGEING_BUCKETS.map(bucket =>
             sql<string>`${open.where(isIn(bucket, dueDates))}`.as(bucket),
           ),
-        )
-        .where('partyBalances.kind', '=', sql.lit(kind))
-        .where('balance', '<=', balance)
-        .where(eb => eb('balance', '<', balance).or('partyId', '>', after))
-        .orderBy('partyBalances.balance', 'desc')
-        .orderBy('partyId')
-        .limit(limit);
+        );
     },
   );
-}
 
 const LARGEST = {
-  CUSTOMER: largestOf('CUSTOMER', 'INVOICE'),
-  VENDOR: largestOf('VENDOR', 'VENDOR_BILL'),
+  CUSTOMER: largestOf('CUSTOMER'),
+  VENDOR: largestOf('VENDOR'),
 };
 
 /** Today's largest balances, and the totals of all. Only those parties' documents are read. */

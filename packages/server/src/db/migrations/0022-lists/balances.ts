@@ -2,7 +2,7 @@ import { type Kysely, sql } from 'kysely';
 
 import type { Step } from '../steps';
 
-const kindIf = (isCustomers: string) =>
+export const kindIf = (isCustomers: string) =>
   `case when ${isCustomers} then 'CUSTOMER' else 'VENDOR' end`;
 
 /** What a row `r` of each table adds to its party's balance. Money with no due date is unallocated. */

@@ -1,6 +1,7 @@
 import type { Step } from '../steps';
 
 import { balances } from './balances';
+import { pastAmounts } from './past-amounts';
 import { pickupWords } from './pickup-words';
 import { statistics } from './statistics';
 
@@ -18,6 +19,7 @@ const vendors = `create index parties_by_kind on parties (org, kind, "searchName
 
 export const lists: Step = [
   balances,
+  pastAmounts,
   mismatches,
   vendors,
   pickupWords,

@@ -1,0 +1,115 @@
+import { sql } from 'kysely';
+
+import type { Day, PartyKind } from '@haulbook/data';
+
+import { type OrgQueries, precompile, type Store } from '../../db';
+
+import {
+  amountsAsOf,
+  amountsNow,
+  changesBackTo,
+  openDocumentsOf,
+  type PastDay,
+  pastDayOf,
+} from './amounts';
+import {
+  type Balance,
+  type DueDates,
+  dueDatesOf,
+  figureSums,
+} from './balances';
+import { BEFORE_ALL, dueTotals, largestAfter } from './stored';
+
+const countOpen = (kind: PartyKind) =>
+  precompile((queries, asOf: Day) =>
+    openDocumentsOf(queries, kind).select(({ fn }) => [
+      fn.countAll<number>().as('all'),
+      fn.countAll<number>().filterWhere('date', '>', asOf).as('later'),
+    ]),
+  );
+
+type Page = [count: number, from: string, after: string];
+
+/** One statement reads the `amounts` once, for the page and for the totals, whose row has no party. */
+function pageAndTotals(
+  queries: OrgQueries,
+  kind: PartyKind,
+  isFromStored: boolean,
+  [day, dueDates, [count, from, after]]: [PastDay, DueDates, Page],
+) {
+  const { db, org } = queries;
+  const ifStored = (rows: unknown) =>
+    isFromStored ? sql`union all select * from ${rows} as stored` : sql``;
+  const figures = sql.join(figureSums(dueDates));
+  const isOnPage = sql<boolean>`"partyId" in (select "partyId" from page)`;
+  const isChanged = sql<boolean>`"partyId" in (select "partyId" from amounts)`;
+  const columns = ['partyId', 'balance', 'unallocated'] as const;
+  const changed = queries
+    .from('partyBalances')
+    .select(columns)
+    .where(isChanged);
+  const unchanged = largestAfter(queries, kind, count, from, after)
+    .select(columns)
+    .where(({ not }) => not(isChanged));
+  const rows = sql<Balance>`(
+    with amounts as materialized ${(isFromStored ? changesBackTo : amountsAsOf)(queries, kind, day)},
+    page as materialized (
+      select "partyId" from (
+        select "partyId", amount as balance, case when "dueDate" = '' then -amount else 0 end as unallocated
+        from amounts ${ifStored(changed)} ${ifStored(unchanged)}
+      ) as parts
+      group by "partyId"
+      having (sum(balance) <> 0 or sum(unallocated) <> 0)
+        and (-sum(balance), "partyId") > (-cast(${from} as bigint), ${after})
+      order by sum(balance) desc, "partyId" limit cast(${count} as integer))
+    select sums.*, name, active from (
+      select "partyId", ${figures} from (
+        select * from amounts where ${isOnPage} ${ifStored(amountsNow(queries, kind, isOnPage))}
+      ) as parts group by "partyId"
+      union all select '', ${figures} from (
+        select "dueDate", amount from amounts ${ifStored(dueTotals(queries, kind).select(['dueDate', 'amount']))}
+      ) as parts
+    ) as sums left join parties on org = ${org.key} and id = "partyId")`;
+  return db.selectFrom(rows.as('rows')).selectAll();
+}
+
+function queriesOf(kind: PartyKind) {
+  const reading = (isFromStored: boolean) =>
+    precompile((queries, ...values: [PastDay, DueDates, Page]) =>
+      pageAndTotals(queries, kind, isFromStored, values),
+    );
+  return {
+    count: countOpen(kind),
+    fromStored: reading(true),
+    fromNothing: reading(false),
+  };
+}
+
+const QUERIES = {
+  CUSTOMER: queriesOf('CUSTOMER'),
+  VENDOR: queriesOf('VENDOR'),
+};
+
+/** That day's largest balances, in no order, and the totals of all. */
+export async function loadPast(
+  store: Store,
+  kind: PartyKind,
+  asOf: Day,
+  count: number,
+  { balance, partyId } = BEFORE_ALL,
+) {
+  const queries = QUERIES[kind];
+  const [open] = await queries.count(store, asOf);
+  // Today's stored balances are the shorter way back, unless most of what is open now came later.
+  const read =
+    open!.later * 2 < open!.all ? queries.fromStored : queries.fromNothing;
+  const found = await read(store, pastDayOf(asOf), dueDatesOf(asOf), [
+    count,
+    balance,
+    partyId,
+  ]);
+  return {
+    rows: found.filter(row => row.partyId !== ''),
+    totals: found.find(row => row.partyId === '')!,
+  };
+}
