@@ -50,6 +50,7 @@ export { Shortcuts } from './Table/Shortcuts';
 export { type TableColumn, TableRow, useIsTable } from './Table/Table';
 export { type Column, type Table, useTable } from './Table/useTable';
 export { dotted } from './Text/dotted';
+export { widthOfLongestWord } from './Text/fit';
 export { Text } from './Text/Text';
 export { Tile, Tiles } from './Tile/Tile';
 export { TimelineRow } from './TimelineRow/TimelineRow';

@@ -1,11 +1,14 @@
 import { Pressable, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
-import { Icon, Logo, Text } from '@app/components';
+import { Icon, Logo, Text, widthOfLongestWord } from '@app/components';
 import type { TabName } from '@app/navigation';
-import { makeStyles, sizes, space } from '@app/theme';
+import { makeStyles, sizes, space, useFontScale } from '@app/theme';
 
 import { useAllowedTabs } from './access';
+
+const LABEL_SIZE = 11;
+const MOST_TEXT_SCALE = 1.2;
 
 interface Props {
   current: string;
@@ -17,6 +20,7 @@ export function TabBar({ current, onSelect, isSidebar }: Props) {
   const styles = useStyles();
   const { top, bottom, left } = useSafeAreaInsets();
   const tabs = useAllowedTabs();
+  const labelSize = LABEL_SIZE * Math.min(useFontScale(), MOST_TEXT_SCALE);
   // A driver's runs and pickups are under their first tab.
   const shown = tabs.find(({ name }) => name === current) ?? tabs[0];
   return (
@@ -38,7 +42,7 @@ export function TabBar({ current, onSelect, isSidebar }: Props) {
       {isSidebar && (
         <View style={styles.name}>
           <Logo size={26} />
-          <Text variant="title" maxFontSizeMultiplier={1.2}>
+          <Text variant="title" maxFontSizeMultiplier={MOST_TEXT_SCALE}>
             Haulbook
           </Text>
         </View>
@@ -60,6 +64,13 @@ export function TabBar({ current, onSelect, isSidebar }: Props) {
               onPress={() => onSelect(name)}
               style={({ pressed }) => [
                 isSidebar ? styles.sideTab : styles.tab,
+                // Where equal shares would cut a long name, it takes room from the short ones.
+                {
+                  minWidth: Math.max(
+                    sizes.target,
+                    widthOfLongestWord(name, labelSize),
+                  ),
+                },
                 isSidebar && selected && styles.selected,
                 pressed && styles.pressed,
               ]}
@@ -69,7 +80,7 @@ export function TabBar({ current, onSelect, isSidebar }: Props) {
                 tone={tone}
                 strong={selected}
                 numberOfLines={1}
-                maxFontSizeMultiplier={1.2}
+                maxFontSizeMultiplier={MOST_TEXT_SCALE}
                 style={!isSidebar && styles.label}
               >
                 {name}
@@ -95,7 +106,7 @@ const useStyles = makeStyles(colors => ({
     alignItems: 'center',
     justifyContent: 'center',
   },
-  label: { fontSize: 11 },
+  label: { fontSize: LABEL_SIZE },
   sidebar: {
     borderRightWidth: StyleSheet.hairlineWidth,
     borderColor: colors.separator,
