@@ -168,3 +168,24 @@ test('two admins who each take a branch away don’t open every branch unasked',
   await sees(page, 'work at all branches?');
   expect((await firm.admin.getMember({ id })).branchIds).toEqual([firm.DEL.id]);
 });
+
+test('another branch’s runs and cash say why they are empty', async ({
+  page,
+  firm,
+  signIn,
+}) => {
+  const run = await startRun(firm, await atMumbai(firm, [{}]));
+  await signIn(await addClerk(firm, 'DEL', 'MAA'), 'operations/bookings');
+  await choose(page, /^Branch/, /^BOM/);
+  await tab(page, 'Deliveries').click();
+  await sees(page, 'You don’t work at BOM · Mumbai');
+  await expect(text(page, run.number)).toHaveCount(0);
+  await choose(page, /^Branch/, /^MAA/);
+  await expect(text(page, 'You don’t work at')).toHaveCount(0);
+
+  await press(page, 'Cash');
+  await choose(page, /^Branch/, /^BOM/);
+  await sees(page, 'You see the cash of your own branches only');
+  await tab(page, 'Handed over').click();
+  await sees(page, 'You see the cash of your own branches only');
+});

@@ -12,10 +12,12 @@ export { useFilledFrom } from './hooks/useFilledFrom';
 export { useFindPieces } from './hooks/useFindPieces';
 export { useInTurn } from './hooks/useInTurn';
 export { useListFilters } from './hooks/useListFilters';
+export { useOutOfSight } from './hooks/useOutOfSight';
 export { type Refused, useRefusals } from './hooks/useRefusals';
 export { useShareLabels } from './hooks/useShareLabels';
 export { useStableCallback } from './hooks/useStableCallback';
 export { TRIP_LABELS, useTripWords } from './hooks/useTripWords';
+export { useUnsentRemark } from './hooks/useUnsentRemark';
 export {
   addressOf,
   farOffQuestion,

@@ -1,5 +1,6 @@
 import { dotted, ListScreen, Row, Text, useFormat } from '@app/components';
 import { useList } from '@app/data';
+import { useOutOfSight } from '@app/features/dock';
 
 import { DifferencePill } from './DifferencePill';
 import type { CashListProps } from './HolderList';
@@ -9,6 +10,7 @@ export function HandoverList({ branchId, ...frame }: CashListProps) {
   const { items, state, loadMore } = useList('listCashHandovers', {
     query: { branchId },
   });
+  const outOfSight = useOutOfSight('cash', branchId);
   return (
     <ListScreen
       {...frame}
@@ -30,11 +32,13 @@ export function HandoverList({ branchId, ...frame }: CashListProps) {
         </Row>
       )}
       onEndReached={loadMore}
-      empty={{
-        icon: 'hand-coin-outline',
-        title: 'No hand-overs yet',
-        message: 'Each one shows here, with what was counted and by whom.',
-      }}
+      empty={
+        outOfSight ?? {
+          icon: 'hand-coin-outline',
+          title: 'No hand-overs yet',
+          message: 'Each one shows here, with what was counted and by whom.',
+        }
+      }
     />
   );
 }

@@ -2,6 +2,7 @@ import type { ReactNode } from 'react';
 
 import { dotted, Footer, ListScreen, Row, useFormat } from '@app/components';
 import { useList } from '@app/data';
+import { useOutOfSight } from '@app/features/dock';
 import { useAppNavigation } from '@app/navigation';
 
 import { HOLDER_SECTIONS } from '../words';
@@ -21,6 +22,7 @@ export function HolderList({ branchId, ...frame }: CashListProps) {
   const { items, page, state, loadMore } = useList('listCashHolders', {
     query: { branchId },
   });
+  const outOfSight = useOutOfSight('cash', branchId);
   return (
     <ListScreen
       {...frame}
@@ -47,12 +49,14 @@ export function HolderList({ branchId, ...frame }: CashListProps) {
           <Footer label="Not handed over" value={money(page.total)} />
         )
       }
-      empty={{
-        icon: 'cash-check',
-        title: 'Nobody holds cash',
-        message:
-          'Cash taken at a counter or on a run shows here until Accounts takes it over.',
-      }}
+      empty={
+        outOfSight ?? {
+          icon: 'cash-check',
+          title: 'Nobody holds cash',
+          message:
+            'Cash taken at a counter or on a run shows here until Accounts takes it over.',
+        }
+      }
     />
   );
 }

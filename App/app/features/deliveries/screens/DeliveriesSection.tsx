@@ -19,7 +19,7 @@ import {
   useIsTable,
 } from '@app/components';
 import { useCan } from '@app/data';
-import { useListFilters } from '@app/features/dock';
+import { useListFilters, useOutOfSight } from '@app/features/dock';
 import { useAppNavigation } from '@app/navigation';
 
 import { useRuns } from '../hooks/useRuns';
@@ -89,6 +89,7 @@ export function DeliveriesSection() {
     optionsOf(RUN_STATUS_LABELS),
   );
   const { items, state, loadMore, isOwn } = useRuns(query);
+  const outOfSight = useOutOfSight('runs', query.branchId);
   const add = useCan('operate') && {
     label: 'New Run',
     onPress: () => navigation.navigate('DeliveryRunForm', {}),
@@ -97,6 +98,7 @@ export function DeliveriesSection() {
   return (
     <ListScreen
       {...controls}
+      {...(outOfSight && { filtered: undefined })}
       {...{ items, state }}
       actions={[add && { ...add, icon: 'plus' }]}
       columns={isTable && COLUMNS}
@@ -104,12 +106,14 @@ export function DeliveriesSection() {
       sectionOf={run => (isOwn(run) ? 'Yours' : format.dayOf(run.createdAt))}
       renderItem={run => <RunRow run={run} />}
       onEndReached={loadMore}
-      empty={{
-        icon: 'truck-delivery-outline',
-        title: 'No delivery runs yet',
-        message: 'Open a run for a driver, then scan shipments onto it.',
-        action: add,
-      }}
+      empty={
+        outOfSight ?? {
+          icon: 'truck-delivery-outline',
+          title: 'No delivery runs yet',
+          message: 'Open a run for a driver, then scan shipments onto it.',
+          action: add,
+        }
+      }
     >
       <Group>
         <Row
