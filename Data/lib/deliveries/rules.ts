@@ -19,6 +19,7 @@ type Parcel = Pick<
   RunStop,
   'waybill' | 'status' | 'lost' | 'destBranchId' | 'destCode'
 > & {
+  short: boolean;
   currentBranchId: string | null;
   /** The number of another unclosed run that holds it. */
   otherRun?: string | null;
@@ -29,6 +30,7 @@ type RunBranch = Pick<DeliveryRunSummary, 'branchId' | 'branchCode'>;
 function obstacle(parcel: Parcel, run: RunBranch) {
   const { status } = parcel;
   if (parcel.lost) return 'is marked lost';
+  if (parcel.short) return 'is marked short. Open it, and mark it found';
   if (status !== 'AT_BRANCH' && status !== 'OUT_FOR_DELIVERY') {
     return `is ${statusInWords(status)}`;
   }

@@ -1,4 +1,4 @@
-import { idsOf, newFirm, pickUp, serverForTests } from '../../testing';
+import { idsOf, newFirm, pickUp, sendOff, serverForTests } from '../../testing';
 import {
   arrived,
   closing,
@@ -114,6 +114,15 @@ test('a run takes only shipments at their destination that no other run holds', 
     'DEL000005 is bound for MAA, not BOM',
   ]);
   expect((await tick(run, [booked])).status).toBe(409);
+});
+
+test('a parcel that was received short is refused as short, not as in transit', async () => {
+  const short = await firm.book();
+  const { id } = await sendOff(admin, [short]);
+  await admin.receiveManifest({ id, body: { shortShipmentIds: [short.id] } });
+  await expect(openRun(firm, [short])).rejects.toThrow(
+    '409 DEL000001 is marked short. Open it, and mark it found',
+  );
 });
 
 test('a scan takes a waybill, its last digits or a piece’s code, and twice counts once', async () => {

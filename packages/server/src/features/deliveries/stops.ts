@@ -54,6 +54,7 @@ export async function findUnfit(
     const parcel = {
       ...row,
       lost: row.lost === 1,
+      short: row.short === 1,
       destCode: branch(row.destBranchId).code,
       otherRun: other && runNumber(other.serial),
     };
