@@ -185,7 +185,7 @@ test('a count that release 0.1.0 kept on the phone joins the manifest’s, once'
     .poll(() => firm.admin.getManifest(manifest))
     .toMatchObject({ pieceCounts: { [crate.id]: 2 } });
   await page.reload();
-  await sees(page, /^1 shipment to count$/);
+  await sees(page, /^1 shipment left$/);
   await sees(page, /^2 of 3 pcs$/);
 });
 

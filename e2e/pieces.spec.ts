@@ -295,3 +295,27 @@ test('a short shipment that is returned with no signal starts back from where it
     .poll(() => firm.admin.getShipment(crate), SYNCED)
     .toMatchObject({ status: 'RETURNED', currentBranchId: firm.BOM.id });
 });
+
+test('on a small phone with no signal, a scan leaves the footer in place, and damage is acknowledged', async ({
+  page,
+  firm,
+  signIn,
+}) => {
+  await page.setViewportSize({ width: 360, height: 740 });
+  const crate = await pickedUpCrate(firm);
+  const sheet = await emptySheet(firm);
+  await signIn(firm.admin, `loading-sheets/${sheet.id}`);
+  await hasStored(page, 'cache:', crate.waybill);
+  await loseSignal(page);
+  const totalsAt = async () =>
+    (await text(page, /^\d shipments?/).boundingBox()).y;
+  const before = await totalsAt();
+
+  await scan(page, `${crate.waybill}P1`);
+  await sees(page, '1 shipment · waiting to sync');
+  expect(await totalsAt()).toBe(before);
+
+  await button(page, 'Damaged…').click();
+  await answer(page, 'What is damaged', 'Corner crushed', 'Mark damaged');
+  await sees(page, `${crate.waybill} is marked damaged`);
+});

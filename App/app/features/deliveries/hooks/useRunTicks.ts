@@ -11,8 +11,13 @@ import {
 } from '@haulbook/data';
 
 import { attempt, dotted } from '@app/components';
-import { useIsOnline, useQueue, useQueued, useSubmit } from '@app/data';
-import { type ScanAnswer, useInTurn, useRefusals } from '@app/features/dock';
+import { useQueue, useQueued, useSubmit } from '@app/data';
+import {
+  type ScanAnswer,
+  useInTurn,
+  useRefusals,
+  useUnsentRemark,
+} from '@app/features/dock';
 
 import { detailsOf, type TickDetails } from '../queue/checklist';
 import { attemptsInWords } from '../stops';
@@ -25,7 +30,6 @@ const nameOf = ([first, ...others]: RunStop[]) =>
 /** A run's ticks and scans. Each is stored on the device first, and shows as soon as it is. */
 export function useRunTicks(run: DeliveryRun, items: RunStop[]) {
   const { id, number } = run;
-  const isOnline = useIsOnline();
   const { discard } = useQueue();
   const submitTick = useSubmit('tickDeliveryRun');
   const submitScan = useSubmit('scanOntoDeliveryRun');
@@ -85,14 +89,14 @@ export function useRunTicks(run: DeliveryRun, items: RunStop[]) {
     return { tone: 'success', text: dotted(waybill, consignee.name, ...facts) };
   }
 
+  const remark = useUnsentRemark(queued.some(item => !item.refusal));
+
   return {
     tickedIds,
     tick,
     refusals,
     scan: { onScan, answer: answer() },
     unjudged,
-    remark:
-      queued.some(item => !item.refusal) &&
-      (isOnline ? 'saving…' : 'waiting to sync'),
+    remark,
   };
 }

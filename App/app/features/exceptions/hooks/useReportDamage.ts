@@ -15,11 +15,13 @@ export function useReportDamage() {
     { id, waybill }: { id: string; waybill: string },
     { note, branchId }: Details = {},
   ) => {
-    const save = (text: string) =>
-      submit(
+    async function save(text: string) {
+      await submit(
         { id, body: { note: text, branchId } },
         { summary: `${waybill} · ${text}`, wait: false },
       );
+      dialogs.toast(`${waybill} is marked damaged`);
+    }
     await (note
       ? save(note)
       : dialogs.prompt({

@@ -12,19 +12,18 @@ import {
 
 import {
   dialogs,
-  dotted,
   Group,
   ListScreen,
   type LoadState,
   Row,
 } from '@app/components';
-import { useIsOnline } from '@app/data';
 import {
   CargoFooter,
   CargoRow,
   Refusals,
   ScanPanel,
   Unjudged,
+  useUnsentRemark,
 } from '@app/features/dock';
 import { useAppNavigation } from '@app/navigation';
 
@@ -62,7 +61,7 @@ interface Props {
 export function OpenSheet({ checklist, state, ticks }: Props) {
   const { sheet, items } = checklist;
   const navigation = useAppNavigation();
-  const isOnline = useIsOnline();
+  const unsentRemark = useUnsentRemark(ticks.hasUnsent);
   const { tickedIds, tick } = ticks;
   const ticked = items.filter(item => tickedIds.has(item.id));
   const [via, setVia] = useState(
@@ -172,10 +171,8 @@ export function OpenSheet({ checklist, state, ticks }: Props) {
       footer={
         <CargoFooter
           cargo={cargoOnBoard(cargoOf(ticked), sheet, ticked)}
-          remark={dotted(
-            partCount > 0 && `${partCount} part-loaded`,
-            ticks.hasUnsent && (isOnline ? 'saving…' : 'waiting to sync'),
-          )}
+          // Both at once would push the button onto a second line at every scan.
+          remark={unsentRemark || (partCount > 0 && `${partCount} part-loaded`)}
           secondaryAction={isLocal && finaliseAction}
           action={
             isLocal

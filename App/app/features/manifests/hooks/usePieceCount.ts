@@ -89,7 +89,7 @@ export function usePieceCount(manifest: Manifest) {
       return dotted(
         unlisted.includes(shipment) && 'Unlisted',
         partLoaded[id] && `Only ${partLoaded[id].length} loaded`,
-        left && `Missing ${left}`,
+        left && `Missing ${left.replace(' ', '\u00a0')}`,
       );
     },
     addPieces: useStableCallback(({ id }: ShipmentBrief, pieces: number) =>

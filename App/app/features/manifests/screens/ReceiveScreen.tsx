@@ -11,8 +11,13 @@ import {
   type LoadState,
   Screen,
 } from '@app/components';
-import { useIsOnline, useRead } from '@app/data';
-import { Refusals, ScanPanel, Unjudged } from '@app/features/dock';
+import { useRead } from '@app/data';
+import {
+  Refusals,
+  ScanPanel,
+  Unjudged,
+  useUnsentRemark,
+} from '@app/features/dock';
 import { type ScreenProps, useAppNavigation } from '@app/navigation';
 
 import { CountRow } from '../components/CountRow';
@@ -36,7 +41,7 @@ const Scanner = ({ count }: { count: PieceCount }) => (
 function Count({ manifest, state, count }: Props & { count: PieceCount }) {
   const { listed, unlisted, short, arrived } = count;
   const receive = useReceive(manifest.id, count.undecided);
-  const isOnline = useIsOnline();
+  const unsentRemark = useUnsentRemark(count.hasUnsent);
   useCountFromPreferences(manifest);
   const [isNarrowed, setIsNarrowed] = useState(false);
   return (
@@ -79,9 +84,9 @@ function Count({ manifest, state, count }: Props & { count: PieceCount }) {
         <Footer
           label={dotted(
             short.length > 0
-              ? `${countOf(short.length, 'shipment')} to count`
+              ? `${countOf(short.length, 'shipment')} left`
               : 'All counted',
-            count.hasUnsent && (isOnline ? 'saving…' : 'waiting to sync'),
+            unsentRemark,
           )}
           value={`${arrived} of ${formatPieces(sumBy(listed, one => one.pieces))}`}
           action={{ label: 'Receive', onPress: receive }}
