@@ -74,3 +74,18 @@ export function mostToCollect(state: CollectionState, invoiceLines: Money[]) {
     invoiceBalance: addMoney(invoiceBalance, roundedUp),
   });
 }
+
+/** One sum, as a receipt for each debt. Each takes what is due on it, and the last any excess. */
+export function payInTurn<Debt>(
+  taken: Money,
+  debts: Debt[],
+  dueOn: (debt: Debt) => Money,
+) {
+  let left = taken;
+  return debts.flatMap((debt, index) => {
+    const amount =
+      index === debts.length - 1 ? left : minMoney(left, dueOn(debt));
+    left = subtractMoney(left, amount);
+    return isPositive(amount) ? { debt, amount } : [];
+  });
+}

@@ -68,21 +68,23 @@ function receiptsOf(
 ): StopWork[] {
   const { method, reference } = paid;
   if (method === 'NOT_PAID') return [];
-  return shareOut(takenFor(stops, paid), stops).map(({ stop, amount }) => ({
-    id: uuidFrom(`receipt ${stop.id}`, formId),
-    name: 'createPayment',
-    summary: dotted(stop.customerName, `Received ${format.money(amount)}`),
-    input: {
-      body: {
-        ...{ direction: 'IN', date, amount, method },
-        reference: method === 'CASH' ? '' : reference,
-        partyId: stop.customerId,
-        shipmentId: stop.id,
-        runId: run.id,
-        excessAsAdvance: true,
+  return shareOut(takenFor(stops, paid), stops).map(
+    ({ debt: stop, amount }) => ({
+      id: uuidFrom(`receipt ${stop.id}`, formId),
+      name: 'createPayment',
+      summary: dotted(stop.customerName, `Received ${format.money(amount)}`),
+      input: {
+        body: {
+          ...{ direction: 'IN', date, amount, method },
+          reference: method === 'CASH' ? '' : reference,
+          partyId: stop.customerId,
+          shipmentId: stop.id,
+          runId: run.id,
+          excessAsAdvance: true,
+        },
       },
-    },
-  }));
+    }),
+  );
 }
 
 function eventOf(

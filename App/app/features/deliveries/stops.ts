@@ -4,10 +4,9 @@ import {
   dueAtDoor,
   foldForSearch,
   isPositive,
-  minMoney,
   type Money,
+  payInTurn,
   type RunStop,
-  subtractMoney,
   sumMoney,
 } from '@haulbook/data';
 
@@ -58,17 +57,11 @@ export function visitFor({ stops }: DeliveryRun, shipmentId?: string) {
     .find(visit => visit.some(isWanted));
 }
 
-/** One sum, as a receipt for each shipment. Each takes what is due on it, and the last any excess. */
+/** With nothing due, the first shipment takes it all. */
 export function shareOut(taken: Money, stops: RunStop[]) {
   const owing = stops.filter(stop => isPositive(dueAtDoor(stop)));
   const takers = owing.length > 0 ? owing : stops.slice(0, 1);
-  let left = taken;
-  return takers.flatMap((stop, index) => {
-    const amount =
-      index === takers.length - 1 ? left : minMoney(left, dueAtDoor(stop));
-    left = subtractMoney(left, amount);
-    return isPositive(amount) ? { stop, amount } : [];
-  });
+  return payInTurn(taken, takers, dueAtDoor);
 }
 
 export const attemptsInWords = (failures: number) =>

@@ -1,19 +1,8 @@
-import {
-  countOf,
-  PAYMENT_METHOD_LABELS,
-  type Pickup,
-  sumMoney,
-} from '@haulbook/data';
+import { countOf, type Pickup, sumMoney } from '@haulbook/data';
 
-import {
-  dialogs,
-  dotted,
-  Group,
-  optionsOf,
-  Row,
-  useFormat,
-} from '@app/components';
-import { useSubmit } from '@app/data';
+import { Group, Row, useFormat } from '@app/components';
+
+import { useCollect } from '../hooks/useCollect';
 
 interface Props {
   pickup: Pickup;
@@ -23,8 +12,8 @@ interface Props {
 
 /** The money for prepaid shipments, taken from each sender at their door. */
 export function SendersToPay({ pickup, leftBehind }: Props) {
-  const { money, today } = useFormat();
-  const record = useSubmit('createPayment');
+  const { money } = useFormat();
+  const { collect, collectAnotherAmount } = useCollect(pickup);
   const senders = pickup.stops.flatMap(({ contact, shipmentIds }) => {
     const dues = pickup.toCollect.filter(
       ({ shipmentId }) =>
@@ -35,33 +24,6 @@ export function SendersToPay({ pickup, leftBehind }: Props) {
   });
   if (senders.length === 0) return null;
 
-  async function collect({ name, dues, total }: (typeof senders)[number]) {
-    const method = await dialogs.choose({
-      title: `Take ${money(total)} from ${name}?`,
-      options: optionsOf(PAYMENT_METHOD_LABELS),
-      initialValue: 'CASH',
-      confirmLabel: 'Record',
-    });
-    if (!method) return;
-    for (const { shipmentId, customerId: partyId, amount } of dues) {
-      const shipment = pickup.shipments.find(({ id }) => id === shipmentId);
-      const summary = dotted(
-        shipment?.customerName,
-        `Received ${money(amount)}`,
-      );
-      await record(
-        {
-          body: {
-            ...{ direction: 'IN', date: today, method, amount },
-            ...{ partyId, shipmentId, runId: null, excessAsAdvance: true },
-          },
-        },
-        { summary, wait: false },
-      );
-    }
-    dialogs.toast(`${money(total)} received`);
-  }
-
   return (
     <Group title="The sender pays">
       {senders.map(sender => (
@@ -71,6 +33,11 @@ export function SendersToPay({ pickup, leftBehind }: Props) {
           subtitle={`${countOf(sender.dues.length, 'prepaid shipment')}, with tax`}
           value={money(sender.total)}
           actions={[
+            {
+              label: 'Another amount',
+              accessibilityLabel: `Another amount from ${sender.name}`,
+              onPress: () => collectAnotherAmount(sender),
+            },
             {
               label: 'Collect',
               accessibilityLabel: `Collect from ${sender.name}`,

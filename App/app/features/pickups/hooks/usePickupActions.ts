@@ -2,13 +2,15 @@ import { partition, xor } from 'es-toolkit';
 
 import {
   countOf,
+  isPositive,
   LIMITS,
   type Pickup,
   PICKUP_STATUS_LABELS,
   startOfPickup,
+  sumMoney,
 } from '@haulbook/data';
 
-import { dotted } from '@app/components';
+import { dotted, useFormat } from '@app/components';
 import {
   useConfirmation,
   usePreference,
@@ -35,6 +37,7 @@ const waybillsOf = (shipments: { waybill: string }[]) =>
   listSome(shipments.map(one => one.waybill));
 
 export function usePickupActions(id: string) {
+  const { money } = useFormat();
   const completePickup = useQueuedConfirmation('completePickup');
   const cancelPickup = useConfirmation('cancelPickup');
   // A round has several stops, and the app may be closed between them.
@@ -65,12 +68,19 @@ export function usePickupActions(id: string) {
         leftBehind.has(one.id),
       );
       const left = waybillsOf(missed);
+      // Once it is completed, a driver's Today no longer lists it.
+      const due = sumMoney(
+        pickup.toCollect
+          .filter(one => !leftBehind.has(one.shipmentId))
+          .map(one => one.amount),
+      );
       return {
         title: `Mark ${countOf(collected.length, 'shipment')} picked up?`,
         message:
           closedMeanwhile(pickup) +
           waybillsOf(collected) +
-          (left && `\n\nLeft behind, and still booked: ${left}.`),
+          (left && `\n\nLeft behind, and still booked: ${left}.`) +
+          (isPositive(due) ? `\n\nThe sender hasn’t paid ${money(due)}.` : ''),
         confirmLabel: 'Complete',
         body: {
           outcome: 'COMPLETED',

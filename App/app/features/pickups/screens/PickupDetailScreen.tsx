@@ -137,7 +137,7 @@ export function PickupDetailScreen({
       }
       keyOf={shipment => shipment.id}
       renderItem={renderShipment}
-      listTitle={isOpen ? 'To collect' : 'Shipments'}
+      listTitle={isOpen ? 'To pick up' : 'Shipments'}
       listNote={
         isOpen &&
         `Untick whatever ${isDriver ? 'you leave' : 'the driver left'} behind.`

@@ -1,5 +1,7 @@
+import { sumMoney } from '@haulbook/data';
+
 import { Group, Row, useFormat } from '@app/components';
-import { useRead } from '@app/data';
+import { useQueued, useRead } from '@app/data';
 import { HolderPill } from '@app/features/cash';
 import { useAppNavigation } from '@app/navigation';
 
@@ -9,7 +11,10 @@ export function CashHeld() {
   const { money } = useFormat();
   const { data } = useRead('listCashHolders', {});
   const held = data?.items.filter(({ kind }) => kind !== 'RUN') ?? [];
-  if (held.length === 0) return null;
+  const unsent = useQueued('createPayment')
+    .map(({ input }) => input.body)
+    .filter(({ method, runId }) => method === 'CASH' && !runId);
+  if (held.length === 0 && unsent.length === 0) return null;
   return (
     <Group title="Cash to hand over">
       {held.map(holder => (
@@ -23,6 +28,13 @@ export function CashHeld() {
           onPress={() => navigation.push('CashHolder', { id: holder.id })}
         />
       ))}
+      {unsent.length > 0 && (
+        <Row
+          title="Not synced yet"
+          value={money(sumMoney(unsent.map(({ amount }) => amount)))}
+          onPress={() => navigation.push('SyncQueue')}
+        />
+      )}
     </Group>
   );
 }
