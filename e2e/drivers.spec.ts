@@ -7,11 +7,13 @@ import {
 } from '../packages/server/src/testing';
 import {
   closing,
+  delivering,
   openRun,
   startRun,
 } from '../packages/server/src/testing/deliveries';
 
 import {
+  answer,
   button,
   checkbox,
   choose,
@@ -64,8 +66,8 @@ test('a driver opens on their run, works it, and their phone keeps nothing else'
   const [other] = await atMumbai(firm, [{}]);
   await startRun(firm, [other]);
   const refused = [];
-  page.on('response', answer => {
-    if (answer.status() === 403) refused.push(answer.url());
+  page.on('response', response => {
+    if (response.status() === 403) refused.push(response.url());
   });
 
   await signIn(driver);
@@ -199,6 +201,93 @@ test('a pickup is sent to a driver, who takes the sender’s money', async ({
   const download = page.waitForEvent('download');
   await choose(page, prepaid.waybill, 'Share the receipt');
   expect((await download).suggestedFilename()).toContain(prepaid.waybill);
+});
+
+test('with no signal, a sender pays a part and then too much, and Today shows the cash', async ({
+  page,
+  firm,
+  signIn,
+}) => {
+  const driver = await addDriver(firm);
+  const prepaid = () => firm.book({ paymentMode: 'PREPAID' });
+  const shipments = [await prepaid(), await prepaid()];
+  await schedulePickup(firm.admin, shipments, { memberId: driver.memberId });
+  await signIn(driver);
+  await hasStored(page, 'cache:', shipments[1].waybill);
+  await page.route(isApi, call => call.abort());
+  await row(page, 'Lotus Textiles').click();
+
+  await press(page, 'Another amount');
+  await answer(page, 'Amount taken', '0', 'Next');
+  await sees(page, 'Must be above zero');
+  await answer(page, 'Amount taken', '2,000', 'Next');
+  await sees(page, '₹360.00 stays to be collected');
+  await confirm(page, 'Record');
+  await button(page, 'Completed').click();
+  await sees(page, 'The sender hasn’t paid ₹360.00');
+  await confirm(page, 'Cancel');
+  await press(page, 'Another amount');
+  await answer(page, 'Amount taken', '400', 'Next');
+  await sees(page, 'the rest is flagged for Accounts');
+  await confirm(page, 'Record');
+  await expect(button(page, /^Collect from/)).toHaveCount(0);
+
+  await page.goto('');
+  await expect(row(page, 'Not synced yet')).toContainText('₹2,400.00');
+  await page.unroute(isApi);
+  await page.reload();
+  await expect(row(page, 'Taken outside a run')).toContainText('₹2,400.00');
+  await expect(row(page, 'Not synced yet')).toHaveCount(0);
+  for (const { id } of shipments) {
+    expect((await firm.admin.getShipment({ id })).toCollect).toBe('0.00');
+  }
+});
+
+test('a run that is left over says so, and its stops give their day', async ({
+  page,
+  server,
+  firm,
+  signIn,
+}) => {
+  server.setNow(Date.now() - 24 * 60 * 60 * 1000);
+  const { driver, shipments, run } = await withRun(firm, [{}, {}, {}]);
+  const [delivered, returned] = shipments;
+  await firm.admin.addShipmentEvent(delivering(delivered));
+  await firm.admin.addShipmentEvent({
+    id: returned.id,
+    body: {
+      expectedStatus: 'OUT_FOR_DELIVERY',
+      status: 'RETURNED',
+      note: 'Sender asked',
+    },
+  });
+  server.setNow(Date.now());
+
+  await signIn(driver);
+  await sees(page, `${run.number} · Van 4 · Yesterday · 2 of 3 done`);
+  await sees(page, `${delivered.waybill} · Yesterday`);
+  await sees(page, /^Returned$/);
+
+  await signIn(firm.admin, `delivery-runs/${run.id}/close`);
+  await sees(page, '1 with no outcome');
+  await expect(text(page, 'offered for the next run')).toHaveCount(0);
+});
+
+test('the word that a stop is done leaves the cash and the next stop in sight', async ({
+  page,
+  firm,
+  signIn,
+}) => {
+  const { driver } = await withRun(firm, [TO_PAY, {}]);
+  await signIn(driver);
+  await press(page, 'Next stop');
+  await endStop(page, '1 of 2 done');
+  const toast = await page
+    .getByRole('status')
+    .filter({ hasText: 'received' })
+    .boundingBox();
+  const cash = await text(page, 'Cash in hand').boundingBox();
+  expect(toast.y + toast.height).toBeLessThan(cash.y);
 });
 
 test('a clerk who is made a driver loses the firm’s data at once', async ({

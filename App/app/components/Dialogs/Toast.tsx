@@ -10,7 +10,8 @@ import { Text } from '../Text/Text';
 import { setToast } from './store';
 
 const SHOWN_MS = 3500;
-const ABOVE_BARS = 84;
+/** Clear of a footer that stands on the tab bar. */
+const ABOVE_BARS = 136;
 
 export function Toast({ toast }: { toast: { message: string } }) {
   const styles = useStyles();

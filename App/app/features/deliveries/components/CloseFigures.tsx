@@ -68,7 +68,9 @@ export function CloseFigures({
           subtitle={dotted(
             listSome(back.map(stop => stop.waybill)),
             unvisited > 0 && `${unvisited} with no outcome`,
-            back.length > 0 && 'offered for the next run',
+            back.length > 0 &&
+              back.every(stop => stop.status !== 'RETURNED') &&
+              'offered for the next run',
           )}
           value={back.length}
           valueTone="text"

@@ -13,6 +13,7 @@ import {
   ListScreen,
   type LoadState,
   Row,
+  useFormat,
 } from '@app/components';
 import { useRead } from '@app/data';
 import { CargoFooter, Refusals, ScanPanel, Unjudged } from '@app/features/dock';
@@ -63,11 +64,12 @@ export function RunChecklist({ run, state, children }: Props) {
   const items = [...new Map(rows.map(stop => [stop.id, stop])).values()];
   const { tickedIds, tick, ...ticks } = useRunTicks(run, items);
   const { start, sheet, edit, remove } = useRunActions(run);
+  const format = useFormat();
   const unticked = items.filter(stop => !tickedIds.has(stop.id));
 
   return (
     <ListScreen
-      {...headingOf(run)}
+      {...headingOf(run, format)}
       state={items.length > 0 ? state : offered.state}
       actions={[sheet]}
       menu={[edit, remove]}

@@ -71,7 +71,8 @@ export function RunStops({
 }) {
   const { id, status } = run;
   const navigation = useAppNavigation();
-  const { money } = useFormat();
+  const format = useFormat();
+  const { money } = format;
   const isMine = useIsMine()(run);
   const isDriver = useCan('drive');
   const isOnline = useIsOnline();
@@ -127,7 +128,7 @@ export function RunStops({
 
   return (
     <ListScreen
-      {...headingOf(run, isDriver)}
+      {...headingOf(run, format, isDriver)}
       state={state}
       actions={[sheet]}
       menu={[

@@ -1,4 +1,9 @@
-import { isPositive, type RunStop, STOP_OUTCOME_LABELS } from '@haulbook/data';
+import {
+  isPositive,
+  type RunStop,
+  SHIPMENT_STATUS_LABELS,
+  STOP_OUTCOME_LABELS,
+} from '@haulbook/data';
 
 import { Pill, useFormat } from '@app/components';
 import { ExceptionPills } from '@app/features/exceptions';
@@ -9,14 +14,20 @@ const isDamaged = (stop: RunStop) => stop.damaged;
 
 export function StopPills({ stops }: { stops: Visit }) {
   const { money } = useFormat();
-  const [{ outcome }] = stops;
+  const [{ outcome, status }] = stops;
   const due = dueFor(stops);
+  // The office's return ends a stop as a refusal does.
+  const isReturned = outcome === 'REFUSED' && status === 'RETURNED';
   return (
     <>
       <ExceptionPills shipment={{ damaged: stops.some(isDamaged) }} />
       {outcome && (
         <Pill
-          label={STOP_OUTCOME_LABELS[outcome]}
+          label={
+            isReturned
+              ? SHIPMENT_STATUS_LABELS[status]
+              : STOP_OUTCOME_LABELS[outcome]
+          }
           tone={outcome === 'DELIVERED' ? 'success' : 'danger'}
         />
       )}

@@ -18,6 +18,7 @@ import {
   isUncollected,
   type Visit,
 } from '../stops';
+import { momentOf } from '../wording';
 
 import { StopPills } from './StopPills';
 
@@ -67,7 +68,7 @@ export function EndedRow({ stop, isUnsent, onPress }: Props) {
       title={stop.consignee.name}
       subtitle={dotted(
         stop.waybill,
-        outcomeAt && format.time(outcomeAt),
+        outcomeAt && momentOf(outcomeAt, format),
         stop.reason || stop.receiverName,
         hasLeftRun(stop) ? takenOff : !outcome && 'Not visited',
         stop.signed && 'signed',

@@ -4,7 +4,15 @@ import {
   type ShipmentReceipt,
 } from '@haulbook/data';
 
-import { dialogs, dotted, Group, Pill, Row, useFormat } from '@app/components';
+import {
+  dialogs,
+  dotted,
+  Group,
+  Pill,
+  Row,
+  Text,
+  useFormat,
+} from '@app/components';
 import { useCan, useShareFile } from '@app/data';
 import { queuePill, useMendActions } from '@app/features/sync';
 import { useAppNavigation } from '@app/navigation';
@@ -41,7 +49,7 @@ function ReceiptRow({
   return (
     <Row
       title={PAYMENT_METHOD_LABELS[receipt.method]}
-      subtitle={`${facts}\n${outcome}`.trim()}
+      subtitle={facts}
       value={format.money(amount)}
       dimmed={Boolean(reversedOn)}
       pill={reversedOn && <Pill label="Reversed" tone="neutral" />}
@@ -56,7 +64,13 @@ function ReceiptRow({
             onPress: () => share({ id }, `Receipt ${waybill}`),
           },
       ]}
-    />
+    >
+      {outcome !== '' && (
+        <Text variant="caption" tone="muted">
+          {outcome}
+        </Text>
+      )}
+    </Row>
   );
 }
 
