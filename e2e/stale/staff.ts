@@ -122,7 +122,7 @@ export const rows = [
 
 export const ownQuestions = [
   'auth/hooks/useSignIn.ts',
-  'pickups/components/SendersToPay.tsx',
+  'pickups/hooks/useCollect.ts',
   'staff/components/DeleteAccountSheet.tsx',
   'staff/screens/AccountScreen.tsx',
   'sync/hooks/useMendActions.ts',
