@@ -31,6 +31,20 @@ it('gives whoever collects a receipt to share, and no other payment’s', async 
   ).toBe('403 FORBIDDEN');
 });
 
+it.each([
+  ['PREPAID', false],
+  ['TO_PAY', true],
+])('names the consignee only where they pay: %s', async (paymentMode, pays) => {
+  const { id: shipmentId } = await firm.book({ paymentMode });
+  const receipt = await admin.createPayment({
+    body: firm.receiptBody('1180', { shipmentId }),
+  });
+  const [page] = await pdfPages(await admin.getReceiptPdf(receipt));
+  expect(page).toContain('Lotus Textiles');
+  expect(page.includes('Marine Drapery')).toBe(pays);
+  expect(/received from/i.test(page)).toBe(!pays);
+});
+
 it('keeps withheld tax out of what it says was received, and marks a reversal', async () => {
   const invoice = await firm.owe('1000');
   const receipt = await firm.pay(invoice, '980', {

@@ -8,6 +8,7 @@ import {
   type Money,
   PAYMENT_METHOD_LABELS,
   type PaymentDetail,
+  type ShipmentContact,
   subtractMoney,
   sumMoney,
 } from '@haulbook/data';
@@ -31,6 +32,14 @@ function linesOf(payment: PaymentDetail): Line[] {
   ];
 }
 
+/** A to-pay shipment is paid at its door, by someone other than the customer. */
+async function payingConsignee(store: Store, { shipmentId }: PaymentDetail) {
+  const shipment = shipmentId && (await store.find('shipments', shipmentId));
+  if (!shipment || shipment.paymentMode !== 'TO_PAY') return undefined;
+  const consignee: ShipmentContact = JSON.parse(shipment.consignee);
+  return consignee;
+}
+
 /** A receipt for money in, and a remittance advice for money out. */
 export async function getReceiptPdf(
   store: Store,
@@ -42,6 +51,7 @@ export async function getReceiptPdf(
   if (!payment.shipmentId && !seesBilling) throw forbidden();
   const party = await store.get('parties', payment.partyId, 'Party');
   const isReceipt = payment.direction === 'IN';
+  const consignee = await payingConsignee(store, payment);
   const title = isReceipt ? 'Receipt' : 'Payment advice';
   const money = (amount: Money) => formatMoney(amount, org);
   const deductions = payment.adjustments
@@ -58,12 +68,17 @@ export async function getReceiptPdf(
         title,
         number: payment.waybill,
         mark: payment.reversedOn ? 'VOID' : null,
-        parties: [
-          {
-            label: isReceipt ? 'Received from' : 'Paid to',
-            ...addressOf(party),
-          },
-        ],
+        parties: consignee
+          ? [
+              { label: 'Consignee', ...addressOf(consignee) },
+              { label: 'On account of', ...addressOf(party) },
+            ]
+          : [
+              {
+                label: isReceipt ? 'Received from' : 'Paid to',
+                ...addressOf(party),
+              },
+            ],
         facts: [
           { label: 'Date', value: formatDate(payment.date) },
           { label: 'Method', value: PAYMENT_METHOD_LABELS[payment.method] },
