@@ -316,3 +316,9 @@ export const IMPORT_FIELDS: Record<ImportKind, Record<string, ImportField>> = {
   RATES,
   BANK_STATEMENT,
 };
+
+/** What makes two lines alike in a field. A destination that is left out goes by the city. */
+export const decidingCell = <Cell>(
+  field: string,
+  cellOf: (field: string) => Cell | undefined,
+) => cellOf(field) || (field === 'destination' && cellOf('city')) || '';

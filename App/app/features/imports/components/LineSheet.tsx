@@ -1,6 +1,6 @@
 import { sortBy } from 'es-toolkit';
 
-import type { Import, ImportRow } from '@haulbook/data';
+import { decidingCell, type Import, type ImportRow } from '@haulbook/data';
 
 import { Banner, Group, Row, Screen, Sheet } from '@app/components';
 
@@ -70,7 +70,7 @@ export function LineSheet({ file, row, changes, onClose }: Props) {
             const unknown =
               cell?.problem &&
               NAMED.includes(field.type) &&
-              (cell.text || (field.name === 'destination' && cells.city?.text));
+              decidingCell(field.name, name => cells[name]?.text);
             return (
               <Row
                 key={field.name}

@@ -1,6 +1,7 @@
 import { omit } from 'es-toolkit';
 
 import {
+  decidingCell,
   foldForSearch,
   IMPORT_FIELDS,
   type ImportChanges,
@@ -66,7 +67,7 @@ function requireField(kind: ImportKind, name: string, path: string) {
   throw invalid(path, `Choose one of ${Object.keys(fields).join(', ')}`);
 }
 
-/** The lines whose cell is the same as this one's. A destination that is left out goes by the city. */
+/** The lines whose cell is the same as this one's. */
 function linesLike(
   source: Source,
   table: Table,
@@ -79,13 +80,7 @@ function linesLike(
     assignColumns(source, table, settings).columns,
   );
   const keyOf = (one: Line) =>
-    textKey(
-      String(
-        finders.get(field)?.(one) ||
-          (field === 'destination' && finders.get('city')?.(one)) ||
-          '',
-      ),
-    );
+    textKey(String(decidingCell(field, name => finders.get(name)?.(one))));
   const [wanted] = table.lines.filter(one => one.line === line).map(keyOf);
   return table.lines
     .filter(
