@@ -1,5 +1,6 @@
 import {
   carryToDestination,
+  openSheet,
   shipmentStates,
 } from '../packages/server/src/testing';
 
@@ -12,8 +13,10 @@ import {
   fromMenu,
   press,
   row,
+  sees,
   tab,
   test,
+  text,
 } from './support';
 
 const timeline = page => page.getByRole('group', { name: 'Timeline' }).last();
@@ -31,6 +34,19 @@ test('check 12: viewer role', async ({ page, firm, signIn }) => {
   await signIn(await firm.addMember('VIEWER'), `shipments/${id}`);
   await expect(timeline(page)).toContainText('Out for delivery');
   await expect(actions).toHaveCount(0);
+});
+
+test('a parcel that has no button of its own says what it waits for', async ({
+  page,
+  firm,
+  signIn,
+}) => {
+  const shipment = await firm.book();
+  await signIn(firm.admin, `shipments/${shipment.id}`);
+  await button(page, 'Received at counter').click();
+  await sees(page, 'Waiting for a loading sheet');
+  await openSheet(firm.admin, [shipment]);
+  await expect(text(page, 'Waiting for a loading sheet')).toHaveCount(0);
 });
 
 test('out for delivery, a failed attempt, and delivered', async ({

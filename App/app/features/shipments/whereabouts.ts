@@ -24,6 +24,9 @@ export function whereaboutsOf(shipment: Shipment) {
     return `${piecesMissing} of ${pieces} pieces missing`;
   }
   if (isOffSheet(shipment)) return `At ${branch}, on no sheet`;
+  if (status === 'PICKED_UP' && !shipment.sheetId) {
+    return 'Waiting for a loading sheet';
+  }
   if (status === 'OUT_FOR_DELIVERY') {
     return (
       dotted(

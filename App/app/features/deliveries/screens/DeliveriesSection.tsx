@@ -28,7 +28,7 @@ import { progressOf } from '../wording';
 const TONES = { OPEN: 'warning', OUT: 'info', CLOSED: 'neutral' } as const;
 
 const COLUMNS = [
-  { title: 'Run', width: 80 },
+  { title: 'Run', width: 84 },
   { title: 'Driver', share: 1.4 },
   { title: 'Stops' },
   { title: 'Cash', width: 92, align: 'right' },
@@ -58,7 +58,9 @@ function RunRow({ run }: { run: DeliveryRunSummary }) {
   return isTable ? (
     <TableRow
       cells={[
-        number,
+        <Text variant="callout" mono>
+          {number}
+        </Text>,
         <>
           <Text variant="callout">{run.driverName}</Text>
           <Text variant="caption" tone="muted">
