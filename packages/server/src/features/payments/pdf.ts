@@ -70,7 +70,10 @@ export async function getReceiptPdf(
         mark: payment.reversedOn ? 'VOID' : null,
         parties: consignee
           ? [
-              { label: 'Consignee', ...addressOf(consignee) },
+              {
+                label: 'Consignee',
+                ...addressOf({ ...consignee, taxId: null }),
+              },
               { label: 'On account of', ...addressOf(party) },
             ]
           : [
