@@ -51,8 +51,7 @@ test('month end for 150 customers takes 8 taps', async ({
 
   const taps = await countTaps(page);
   await tab(page, 'Billing').click();
-  await press(page, 'Invoice runs');
-  await press(page, 'New Run');
+  await fromMenu(page, 'Invoice every customer');
   await press(page, /^Draft$/);
   await sees(page, 'Delivered, and booked up to 31 Jan');
   await row(page, 'Issue all…').click(LONG);

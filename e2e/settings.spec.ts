@@ -143,9 +143,9 @@ test('other roles get their password and sign-out, and nothing of the admin’s'
   await signIn(await firm.addMember('VIEWER'), 'settings');
   await expect(button(page, 'Change password')).toBeVisible();
   await expect(button(page, 'Sign out')).toBeVisible();
-  await expect(button(page, /Staff|Audit trail|Meridian Couriers/)).toHaveCount(
-    0,
-  );
+  await expect(
+    button(page, /Staff|Audit trail|Meridian Couriers|My branch/),
+  ).toHaveCount(0);
   await page.goto('staff');
   await expect(page.getByText('Not allowed for your role')).toBeVisible();
 });

@@ -1,4 +1,5 @@
 export { useCachedLists } from './cache/useCachedLists';
+export { useHasAny } from './cache/useHasAny';
 export { useList, useListed, useWholeList } from './cache/useList';
 export { useRead } from './cache/useRead';
 export { withNewRow } from './cache/writes';

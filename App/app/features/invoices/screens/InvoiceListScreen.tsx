@@ -9,7 +9,7 @@ import {
   Row,
   Shortcuts,
 } from '@app/components';
-import { useCan, useShareFile } from '@app/data';
+import { useCan, useHasAny, useShareFile } from '@app/data';
 import { StatusFilter } from '@app/features/documents';
 import { type ScreenProps, useAppNavigation } from '@app/navigation';
 
@@ -32,6 +32,9 @@ function InvoiceList({ title, ...given }: InvoiceListParams) {
   const narrow = (changes: InvoiceFilters) =>
     setFilters(current => ({ ...current, ...changes }));
   const { customerId } = filters;
+  const hasLinks = !given.status && !given.overdue;
+  const hasRuns = useHasAny('listInvoiceRuns', hasLinks && !given.customerId);
+  const hasCreditNotes = useHasAny('listCreditNotes', hasLinks);
   const add = canBill && {
     label: 'New Invoice',
     onPress: () => navigation.navigate('InvoiceBuilder', { customerId }),
@@ -42,6 +45,11 @@ function InvoiceList({ title, ...given }: InvoiceListParams) {
       {...{ title, state, items }}
       actions={[add && { ...add, icon: 'plus' }]}
       menu={[
+        canBill &&
+          !given.customerId && {
+            label: 'Invoice every customer',
+            onPress: () => navigation.navigate('InvoiceRunForm'),
+          },
         canBill && {
           label: 'Enter an opening invoice',
           onPress: () =>
@@ -91,20 +99,22 @@ function InvoiceList({ title, ...given }: InvoiceListParams) {
         action: add,
       }}
     >
-      {!given.status && !given.overdue && (
+      {(hasRuns || hasCreditNotes) && (
         <Shortcuts>
-          {!given.customerId && (
+          {hasRuns && (
             <Row
               icon="receipt-text-send"
               title="Invoice runs"
               onPress={() => navigation.push('InvoiceRunList')}
             />
           )}
-          <Row
-            icon="receipt-text-minus"
-            title="Credit notes"
-            onPress={() => navigation.push('CreditNoteList', { customerId })}
-          />
+          {hasCreditNotes && (
+            <Row
+              icon="receipt-text-minus"
+              title="Credit notes"
+              onPress={() => navigation.push('CreditNoteList', { customerId })}
+            />
+          )}
         </Shortcuts>
       )}
     </ListScreen>

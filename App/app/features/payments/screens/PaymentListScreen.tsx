@@ -11,7 +11,7 @@ import {
   Shortcuts,
   useFormat,
 } from '@app/components';
-import { useCan, useShareFile } from '@app/data';
+import { useCan, useHasAny, useShareFile } from '@app/data';
 import { type ScreenProps, useAppNavigation } from '@app/navigation';
 
 import { PaymentRow, PendingRow } from '../components/PaymentRow';
@@ -60,6 +60,9 @@ function PaymentList({ title, ...given }: PaymentListParams) {
     label: 'New Payment',
     onPress: () => navigation.navigate('PaymentForm', { direction, partyId }),
   };
+  const hasHolders = useHasAny('listCashHolders', !title);
+  const hasHandovers = useHasAny('listCashHandovers', !title && !hasHolders);
+  const hasAdjustments = useHasAny('listAdjustments', !title);
   const sectionOf = (item: NonNullable<typeof items>[number]) =>
     'input' in item ? 'Not sent' : format.day(item.date);
 
@@ -118,16 +121,20 @@ function PaymentList({ title, ...given }: PaymentListParams) {
             title="Vendor bills"
             onPress={() => navigation.push('BillList', {})}
           />
-          <Row
-            icon="cash-multiple"
-            title="Cash"
-            onPress={() => navigation.push('Cash', {})}
-          />
-          <Row
-            icon="plus-minus-variant"
-            title="Adjustments"
-            onPress={() => navigation.push('AdjustmentList', {})}
-          />
+          {(hasHolders || hasHandovers) && (
+            <Row
+              icon="cash-multiple"
+              title="Cash"
+              onPress={() => navigation.push('Cash', {})}
+            />
+          )}
+          {hasAdjustments && (
+            <Row
+              icon="plus-minus-variant"
+              title="Adjustments"
+              onPress={() => navigation.push('AdjustmentList', {})}
+            />
+          )}
         </Shortcuts>
       )}
     </ListScreen>

@@ -1,5 +1,5 @@
 import { Group, Row, useFormat } from '@app/components';
-import { useCan, useOrg } from '@app/data';
+import { useCan, useHasAny, useOrg } from '@app/data';
 import { BackupRow } from '@app/features/backups';
 import { useBranches } from '@app/features/branches';
 import { useAppNavigation } from '@app/navigation';
@@ -11,6 +11,7 @@ export function OrganisationRows() {
   const { branches } = useBranches();
   const isAdmin = useCan('administer');
   const canImport = useCan(['operate', 'bill']);
+  const hasHandIns = useHasAny('listHandIns', isAdmin);
   return (
     <Group title="Organisation">
       <Row
@@ -51,7 +52,7 @@ export function OrganisationRows() {
           onPress={() => navigation.push('Staff')}
         />
       )}
-      {isAdmin && (
+      {hasHandIns && (
         <Row
           icon="inbox-arrow-down-outline"
           title="Handed-in work"

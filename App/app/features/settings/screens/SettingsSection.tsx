@@ -12,15 +12,18 @@ export function SettingsSection() {
   const { user, org, role } = useMe();
   const { server } = useSession();
   const isDriver = useCan('drive');
+  const hasBranch = useCan('operate');
   const signOut = useSignOut();
   return (
     <Screen>
       <Group
         title="You"
         footer={
-          isDriver
-            ? org.name
-            : 'New bookings, pickups and loading sheets start at your branch.'
+          hasBranch
+            ? 'New bookings, pickups and loading sheets start at your branch.'
+            : isDriver
+              ? org.name
+              : undefined
         }
       >
         <Row
@@ -36,7 +39,7 @@ export function SettingsSection() {
           title="Change password"
           onPress={() => navigation.navigate('PasswordForm')}
         />
-        {!isDriver && <HomeBranchRow />}
+        {hasBranch && <HomeBranchRow />}
       </Group>
       {!isDriver && <OrganisationRows />}
       <Group title="This device" footer={`Connected to ${server}`}>
