@@ -72,11 +72,18 @@ const ACTIONS: Words = {
   updateRate: 'Edited a rate:',
 } satisfies Partial<Record<RouteName | 'restoreBackup', string>>;
 
+/** An invoice has no number until it is issued. */
+const DRAFT = /^Draft (?=for )/;
+
 /** "Voided invoice INV-7" */
 export function describeAction({
   action,
   label,
 }: Pick<AuditEntry, 'action' | 'label'>) {
   const [verb = '', ...rest] = wordsOf(action);
-  return `${ACTIONS[action] ?? sentence([verb.replace(/e?$/, 'ed'), ...rest])} ${label}`;
+  const done =
+    ACTIONS[action] ?? sentence([verb.replace(/e?$/, 'ed'), ...rest]);
+  return done.endsWith(' invoice') && DRAFT.test(label)
+    ? `${done.replace(/invoice$/, 'a draft invoice')} ${label.replace(DRAFT, '')}`
+    : `${done} ${label}`;
 }

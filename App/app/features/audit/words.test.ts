@@ -19,6 +19,16 @@ test.each([
 });
 
 test.each([
+  ['createInvoice', 'Created a draft invoice for Kaveri Foods'],
+  ['deleteInvoice', 'Deleted a draft invoice for Kaveri Foods'],
+  ['createParty', 'Created party Draft for Kaveri Foods'],
+])('%s, of a draft’s label, reads as words', (action, words) => {
+  expect(describeAction({ action, label: 'Draft for Kaveri Foods' })).toBe(
+    words,
+  );
+});
+
+test.each([
   ['status', 'BOOKED', 'PICKED_UP', 'Status: Booked → Picked up'],
   ['role', 'OPS', 'ADMIN', 'Role: Operations → Admin'],
   ['freight', null, '150000.00', 'Freight: ₹1,50,000.00'],

@@ -17,9 +17,9 @@ import { describeChanges } from '../changes';
 import { useOpenRecord } from '../records';
 
 const COLUMNS = [
-  { title: 'Time', width: 76 },
+  { title: 'When', width: 92 },
   { title: 'Who', share: 0.8 },
-  { title: 'What', share: 1.5 },
+  { title: 'What', share: 1.8 },
   { title: 'Changes', share: 1.7 },
 ] as const;
 
@@ -48,7 +48,17 @@ function EntryRow({ entry, historyOf }: EntryProps) {
   const onPress = !isOwn && (() => open(entry));
   return isTable ? (
     <TableRow
-      cells={[time, entry.userName, title, details]}
+      cells={[
+        <>
+          <Text variant="callout">{format.dayOf(entry.at)}</Text>
+          <Text variant="caption" tone="muted">
+            {time}
+          </Text>
+        </>,
+        entry.userName,
+        title,
+        details,
+      ]}
       onPress={onPress}
     />
   ) : (
@@ -69,7 +79,7 @@ export function EntryList({ historyOf, ...list }: Props) {
       {...list}
       columns={isTable && COLUMNS}
       keyOf={entry => entry.id}
-      sectionOf={entry => format.dayOf(entry.at)}
+      sectionOf={isTable ? undefined : entry => format.dayOf(entry.at)}
       renderItem={entry => <EntryRow {...{ entry, historyOf }} />}
     />
   );

@@ -125,3 +125,14 @@ test('a raise touches only its set, and a colleague’s same raise is refused', 
   const [entry] = (await admin.listAuditEntries()).items;
   expect(entry).toMatchObject({ action: 'raiseRates', label: firm.org.name });
 });
+
+test('the audit trail tells the rates of one lane apart', async () => {
+  const lane = { destBranchId: firm.BOM.id, base: '60' };
+  await add(lane);
+  await add({ ...lane, serviceType: 'EXPRESS', upToKg: '5' });
+  const { items } = await admin.listAuditEntries({ query: { kind: 'RATE' } });
+  expect(items.map(({ label }) => label)).toEqual([
+    'Every customer, any branch to BOM, Express, up to 5 kg',
+    'Every customer, any branch to BOM',
+  ]);
+});

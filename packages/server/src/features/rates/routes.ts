@@ -1,4 +1,11 @@
-import { rateSchema, rateSetRoutes, singleRateRoutes } from '@haulbook/data';
+import { compact } from 'es-toolkit';
+
+import {
+  rateSchema,
+  rateSetRoutes,
+  SERVICE_TYPE_LABELS,
+  singleRateRoutes,
+} from '@haulbook/data';
 
 import { auditSubject, implement, SERVICE_AUDITS } from '../../http';
 
@@ -8,8 +15,13 @@ import { copyRates, raiseRates } from './sets';
 
 const RATE = auditSubject({
   read: getRate,
-  label: ({ customerName, originCode, destCode }) =>
-    `${customerName ?? 'Every customer'}, ${originCode ?? 'any branch'} to ${destCode ?? 'any branch'}`,
+  label: ({ customerName, originCode, destCode, serviceType, upToKg }) =>
+    compact([
+      customerName ?? 'Every customer',
+      `${originCode ?? 'any branch'} to ${destCode ?? 'any branch'}`,
+      serviceType && SERVICE_TYPE_LABELS[serviceType],
+      upToKg && `up to ${Number(upToKg)} kg`,
+    ]).join(', '),
   fields: [
     'customerName',
     'originCode',
