@@ -154,3 +154,37 @@ test('a file that is dropped anywhere opens the form, and one that can’t be re
   await tab(page, 'Parties').click();
   await expect(row(page, /Kaveri Foods/)).toBeVisible();
 });
+
+for (const width of [390, 1024]) {
+  test(`at ${width} wide, a preview of rates shows every figure that would be saved`, async ({
+    page,
+    firm,
+    signIn,
+  }) => {
+    const { id } = await firm.admin.createImport({
+      query: { kind: 'RATES' },
+      body: [
+        'Destination,Service,Up to kg,Base,Included kg,Per kg,Per piece,Minimum,Fuel %',
+        'BOM,Express,5,60,0.5,80,4,150,10',
+      ].join('\n'),
+    });
+    await page.setViewportSize({ width, height: 800 });
+    await signIn(firm.admin, `imports/${id}`);
+    await expect(row(page, 'To BOM · Express · up to 5 kg')).toContainText(
+      'Base ₹60.00 · Includes 0.5 kg · Per kg ₹80.00 · Per piece ₹4.00 · At least ₹150.00 · Fuel 10%',
+    );
+  });
+}
+
+test('on a phone, a preview says what a bare number is', async ({
+  page,
+  firm,
+  signIn,
+}) => {
+  const { id } = await firm.admin.createImport({
+    query: { kind: 'PARTIES' },
+    body: 'Kind,Name,Phone,Credit days\nCustomer,Kaveri Foods,9812345678,30',
+  });
+  await signIn(firm.admin, `imports/${id}`);
+  await expect(row(page, 'Kaveri Foods')).toContainText('Credit days 30');
+});

@@ -18,6 +18,7 @@ export {
 } from './filters';
 export { type Dating, useAskForDate } from './hooks/useAskForDate';
 export { useCorrectionDates } from './hooks/useCorrectionDates';
+export { useHasRoomForTable } from './hooks/useHasRoomForTable';
 export { useInvoiceShipment } from './hooks/useInvoiceShipment';
 export { useLineBreak } from './hooks/useLineBreak';
 export { useOpenRecord } from './hooks/useOpenRecord';

@@ -1,4 +1,4 @@
-import { groupBy } from 'es-toolkit';
+import { compact, groupBy } from 'es-toolkit';
 
 import {
   countOf,
@@ -6,6 +6,9 @@ import {
   type ImportKind,
   type ImportRow,
 } from '@haulbook/data';
+
+import { dotted } from '@app/components';
+import { describeLane } from '@app/features/rates';
 
 interface KindWords {
   title: string;
@@ -15,6 +18,8 @@ interface KindWords {
   duplicates: string;
   /** The fields that a row shows in the list: its title, and then the rest. */
   shown: string[];
+  /** What goes before those values that say nothing alone, where there are no columns. */
+  prefixes?: Partial<Record<string, string>>;
   amount?: string;
 }
 
@@ -42,6 +47,7 @@ export const KIND_WORDS: Record<ImportKind, KindWords> = {
     verb: 'Add',
     duplicates: 'Already added',
     shown: ['name', 'kind', 'phone', 'city', 'taxId', 'creditDays'],
+    prefixes: { creditDays: 'Credit days' },
   },
   OPENING_INVOICES: {
     title: 'Import Opening Invoices',
@@ -49,6 +55,7 @@ export const KIND_WORDS: Record<ImportKind, KindWords> = {
     verb: 'Add',
     duplicates: 'Already added',
     shown: ['number', 'customer', 'issueDate', 'dueDate'],
+    prefixes: { dueDate: 'Due' },
     amount: 'Amount',
   },
   RATES: {
@@ -57,14 +64,25 @@ export const KIND_WORDS: Record<ImportKind, KindWords> = {
     verb: 'Add',
     duplicates: 'Already added',
     shown: [
-      'customer',
-      'origin',
-      'destination',
-      'service',
-      'upToKg',
       'base',
+      'includedKg',
       'perKg',
+      'perPiece',
+      'minimum',
+      'fuelPct',
+      'validFrom',
+      'validTo',
     ],
+    prefixes: {
+      base: 'Base',
+      includedKg: 'Includes',
+      perKg: 'Per kg',
+      perPiece: 'Per piece',
+      minimum: 'At least',
+      fuelPct: 'Fuel',
+      validFrom: 'From',
+      validTo: 'Until',
+    },
   },
   BANK_STATEMENT: {
     title: 'Import Statement',
@@ -72,9 +90,35 @@ export const KIND_WORDS: Record<ImportKind, KindWords> = {
     verb: 'Add',
     duplicates: 'Already added',
     shown: ['description', 'date', 'reference', 'balance'],
+    prefixes: { balance: 'Balance' },
     amount: 'Amount',
   },
 };
+
+/** A rate has no name, so it goes by what it applies to. */
+function conditionsOf({ cells }: ImportRow) {
+  const shown = (name: string) => cells[name]?.shown || undefined;
+  const upTo = shown('upToKg');
+  return dotted(
+    shown('customer'),
+    describeLane({
+      originCode: shown('origin'),
+      destCode: shown('destination'),
+    }),
+    shown('service'),
+    upTo && `up to ${upTo}`,
+  );
+}
+
+/** A row's title, and then its other facts. */
+export function factsOf(kind: ImportKind, row: ImportRow) {
+  const { shown, prefixes } = KIND_WORDS[kind];
+  const facts = shown.flatMap(name => {
+    const text = row.cells[name]?.shown;
+    return text ? compact([prefixes?.[name], text]).join(' ') : [];
+  });
+  return kind === 'RATES' ? [conditionsOf(row), ...facts] : facts;
+}
 
 export const countRecords = (kind: ImportKind, count: number) =>
   countOf(count, KIND_WORDS[kind].record, KIND_WORDS[kind].records);

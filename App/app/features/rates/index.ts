@@ -8,7 +8,7 @@ import { RateRaiseScreen } from './screens/RateRaiseScreen';
 import { RateTrialScreen } from './screens/RateTrialScreen';
 
 export { useRates } from './hooks/useRates';
-export { describeRate } from './words';
+export { describeLane, describeRate } from './words';
 
 declare global {
   interface ScreenParams {

@@ -1,5 +1,5 @@
 import { useRef, useState } from 'react';
-import { StyleSheet, useWindowDimensions, View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { type BankLine, formatDate } from '@haulbook/data';
 
@@ -13,10 +13,11 @@ import {
   TableRow,
   Text,
   useFormat,
-  useIsTable,
 } from '@app/components';
 import { useCan, useRead } from '@app/data';
+import { useHasRoomForTable } from '@app/features/documents';
 import { useAppNavigation } from '@app/navigation';
+import { space } from '@app/theme';
 
 import { useSettling } from '../hooks/useSettling';
 import type { ListedLine } from '../hooks/useStatement';
@@ -26,20 +27,10 @@ import { LinePill, Standing } from './Standing';
 export const LINE_COLUMNS: TableColumn[] = [
   { title: 'Date', width: 52 },
   { title: 'The bank says', share: 4 },
-  { title: 'Amount', width: 112, align: 'right' },
+  { title: 'Amount', width: 104, align: 'right' },
   { title: 'Proposal', share: 5 },
-  { title: '', width: 76 },
-  { title: '', width: 60, align: 'right' },
-  { title: '', width: 32, align: 'right' },
+  { title: '', width: 84, align: 'right' },
 ];
-
-/** Beside the side bar, a narrower window leaves the two columns of text no room. */
-const TABLE_FROM = 1000;
-
-export function useHasRoomForTable() {
-  const { width } = useWindowDimensions();
-  return useIsTable() && width >= TABLE_FROM;
-}
 
 interface Props {
   line: ListedLine;
@@ -93,17 +84,21 @@ function LineCells({ line: listed, showsAccount, onTouch }: Props) {
               </Text>
             ) : null}
           </View>,
-          money(amount),
+          <View style={styles.amount}>
+            <Text variant="callout">{money(amount)}</Text>
+            <LinePill line={line} />
+          </View>,
           <View style={styles.words}>
             <Standing line={line} />
           </View>,
-          <LinePill line={line} />,
-          action && <Button kind="plain" size="callout" {...action} />,
-          <IconButton
-            icon="chevron-right"
-            label={open.accessibilityLabel ?? open.label}
-            onPress={open.onPress}
-          />,
+          <View style={styles.buttons}>
+            {action && <Button kind="plain" size="callout" {...action} />}
+            <IconButton
+              icon="chevron-right"
+              label={open.accessibilityLabel ?? open.label}
+              onPress={open.onPress}
+            />
+          </View>,
         ]}
       />
     );
@@ -145,5 +140,14 @@ export function LineRow({ onTouch, ...props }: Props) {
   );
 }
 
-// A bank's text may be one long word, which must wrap within its column.
-const styles = StyleSheet.create({ words: { alignSelf: 'stretch' } });
+const styles = StyleSheet.create({
+  // A bank's text may be one long word, which must wrap within its column.
+  words: { alignSelf: 'stretch' },
+  amount: { alignItems: 'flex-end', gap: 2 },
+  // The arrow's target is wider than its drawing, and reaches into the row's margin.
+  buttons: {
+    flexDirection: 'row',
+    alignItems: 'center',
+    marginRight: -space.l,
+  },
+});

@@ -18,13 +18,10 @@ import {
   useFormat,
 } from '@app/components';
 import { useCan } from '@app/data';
+import { useHasRoomForTable } from '@app/features/documents';
 import type { ScreenProps } from '@app/navigation';
 
-import {
-  LINE_COLUMNS,
-  LineRow,
-  useHasRoomForTable,
-} from '../components/LineRow';
+import { LINE_COLUMNS, LineRow } from '../components/LineRow';
 import { useImportStatement } from '../hooks/useImportStatement';
 import { useRemoveStatement } from '../hooks/useRemoveStatement';
 import { useStatement } from '../hooks/useStatement';

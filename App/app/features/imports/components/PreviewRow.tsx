@@ -10,11 +10,11 @@ import {
   TableRow,
   Text,
   useFormat,
-  useIsTable,
 } from '@app/components';
+import { useHasRoomForTable } from '@app/features/documents';
 
 import type { ImportChanges } from '../hooks/useImportChanges';
-import { KIND_WORDS, labelOfField, problemsOf, sameAs } from '../words';
+import { factsOf, KIND_WORDS, problemsOf, sameAs } from '../words';
 
 import { ColumnMenu } from './ColumnMenu';
 
@@ -35,7 +35,21 @@ function shownColumns({ kind, columns }: Import) {
   );
 }
 
-const WIDE_FIELDS = ['description', 'consignee', 'name', 'customer', 'phone'];
+/** A rate has more parts than a tablet has room for columns. */
+export const useIsPreviewTable = ({ kind }: Import) =>
+  useHasRoomForTable() && kind !== 'RATES';
+
+/** A column's part of the width, where that isn't an equal share. */
+const SIZES: Partial<Record<string, Pick<TableColumn, 'share' | 'width'>>> = {
+  description: { share: 2.4 },
+  consignee: { share: 1.3 },
+  name: { share: 1.3 },
+  customer: { share: 1.3 },
+  phone: { width: 120 },
+  reference: { share: 1.15 },
+  destination: { share: 1.2 },
+  weight: { share: 0.95 },
+};
 
 export function tableColumnsOf(
   file: Import,
@@ -43,14 +57,22 @@ export function tableColumnsOf(
 ): TableColumn[] {
   const { amount } = KIND_WORDS[file.kind];
   return [
-    { title: 'Line', width: 44 },
+    { title: 'Line', width: 40 },
     ...shownColumns(file).map(column => ({
       title: column.header,
-      share: WIDE_FIELDS.includes(column.field ?? '') ? 1.3 : 1,
+      ...SIZES[column.field ?? ''],
       control: <ColumnMenu {...{ file, column, change }} />,
     })),
-    ...(amount ? [{ title: amount, width: 104, align: 'right' as const }] : []),
-    { title: '', width: 84 },
+    ...(amount
+      ? [
+          {
+            title: amount,
+            width: file.kind === 'BOOKINGS' ? 88 : 104,
+            align: 'right' as const,
+          },
+        ]
+      : []),
+    { title: '', width: 76 },
   ];
 }
 
@@ -62,7 +84,7 @@ interface Props {
 
 export function PreviewRow({ file, row, onPress }: Props) {
   const { money } = useFormat();
-  const { shown, amount: hasAmount } = KIND_WORDS[file.kind];
+  const { amount: hasAmount } = KIND_WORDS[file.kind];
   const { line, cells, record, isSaved } = row;
   const amount = row.amount ? money(row.amount) : '';
   const problems = problemsOf(file, row);
@@ -70,7 +92,7 @@ export function PreviewRow({ file, row, onPress }: Props) {
     record &&
     (isSaved ? file.kind === 'BOOKINGS' && record.label : sameAs(record));
 
-  if (useIsTable()) {
+  if (useIsPreviewTable(file)) {
     return (
       <TableRow
         onPress={onPress}
@@ -96,13 +118,7 @@ export function PreviewRow({ file, row, onPress }: Props) {
       />
     );
   }
-  const [title, ...rest] = shown.flatMap(name => {
-    const text = cells[name]?.shown;
-    if (!text) return [];
-    return file.kind === 'RATES' && /\d/.test(text)
-      ? `${labelOfField(file, name)} ${text}`
-      : text;
-  });
+  const [title, ...rest] = factsOf(file.kind, row);
   return (
     <Row
       title={title ?? `Line ${line}`}

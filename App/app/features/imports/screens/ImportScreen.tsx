@@ -11,7 +11,6 @@ import {
   Screen,
   Segments,
   useFormat,
-  useIsTable,
 } from '@app/components';
 import { useList, useRead } from '@app/data';
 import { useBranches } from '@app/features/branches';
@@ -22,7 +21,11 @@ import { Checking } from '../components/Checking';
 import { HowItWasRead } from '../components/HowItWasRead';
 import { LineSheet } from '../components/LineSheet';
 import { NextSteps } from '../components/NextSteps';
-import { PreviewRow, tableColumnsOf } from '../components/PreviewRow';
+import {
+  PreviewRow,
+  tableColumnsOf,
+  useIsPreviewTable,
+} from '../components/PreviewRow';
 import { useImportActions } from '../hooks/useImportActions';
 import { useImportChanges } from '../hooks/useImportChanges';
 import { countRecords, KIND_WORDS, nameOfFile } from '../words';
@@ -38,7 +41,7 @@ export function ImportScreen({ route }: ScreenProps<'Import'>) {
 
 function Preview({ file }: { file: Import }) {
   const format = useFormat();
-  const isTable = useIsTable();
+  const isTable = useIsPreviewTable(file);
   const { id, kind, status, counts, progress, recordCount, total } = file;
   const words = KIND_WORDS[kind];
   const customer = useParty(file.customerId);
