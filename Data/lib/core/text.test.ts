@@ -1,6 +1,6 @@
 import { text } from './fields';
 import { phoneIn } from './phone';
-import { matchesSearch } from './text';
+import { matchesSearch, safeFileName } from './text';
 
 test.each([
   ['Émile Café', 'emile', true],
@@ -43,4 +43,10 @@ test.each([
 
 test('a slash after an area code is no second number', () => {
   expect(phoneIn('DE').parse('030/1234567')).toBe('+49301234567');
+});
+
+test('a long file name that is cut between words ends in a word', () => {
+  expect(safeFileName(`${'a'.repeat(59)} Limited`, 'pdf')).toBe(
+    `${'a'.repeat(59)}.pdf`,
+  );
 });

@@ -51,5 +51,6 @@ export const countOf = (count: number, one: string, many = `${one}s`) =>
 /** Invoice numbers and party names may hold slashes and the like. */
 export function safeFileName(name: string, extension: string) {
   const words = name.match(/[\p{L}\p{M}\p{N}]+/gu) ?? ['file'];
-  return `${[...words.join('-')].slice(0, 60).join('')}.${extension}`;
+  const start = [...words.join('-')].slice(0, 60).join('');
+  return `${start.replace(/-$/, '')}.${extension}`;
 }
