@@ -98,3 +98,16 @@ test('a party’s page leads to what the role may see and do', async ({
   await expect(button(page, /^Ledger/)).toBeVisible();
   await expect(button(page, /New |Record|Edit|More/)).toHaveCount(0);
 });
+
+test('a customer’s form says what credit days and a limit each do', async ({
+  page,
+  firm,
+  signIn,
+}) => {
+  await signIn(firm.admin, 'parties');
+  await button(page, 'New Customer').first().click();
+  await sees(
+    page,
+    'falls due after the credit days. The limit warns at booking',
+  );
+});

@@ -1,7 +1,7 @@
 import { StyleSheet, View } from 'react-native';
 import type { ReactNode } from 'react';
 
-import { space } from '@app/theme';
+import { sizes, space } from '@app/theme';
 
 import type { Action, Maybe } from '../action';
 import { Button } from '../Button/Button';
@@ -27,8 +27,8 @@ export function GroupHeader({
     <View
       style={[
         styles.header,
-        !prominent && styles.inset,
-        Boolean(action || controls) && styles.withTargets,
+        prominent ? styles.prominent : styles.inset,
+        Boolean(prominent || action || controls) && styles.withTargets,
       ]}
     >
       {title ? (
@@ -64,6 +64,8 @@ const styles = StyleSheet.create({
     justifyContent: 'flex-end',
     columnGap: space.s,
   },
+  // As tall as one with an action, which may stand beside it.
+  prominent: { minHeight: sizes.row, alignContent: 'center' },
   inset: { paddingHorizontal: space.l },
   // A 44-point target reaches into the gap above, so that all headers sit alike.
   withTargets: { marginTop: -space.s },

@@ -73,10 +73,14 @@ export function TopBar({
         />
       </View>
     ));
+  const start = left || back || sync;
+  const hasEnd = present(actions).length + items.length > 0 || (left && sync);
 
   return (
     <View style={styles.bar}>
-      <View style={[styles.side, styles.start]}>{left || back || sync}</View>
+      <View style={[styles.side, styles.start, !start && styles.empty]}>
+        {start}
+      </View>
       {title ? (
         <Text
           role="heading"
@@ -87,7 +91,7 @@ export function TopBar({
           {title}
         </Text>
       ) : null}
-      <View style={[styles.side, styles.end]}>
+      <View style={[styles.side, styles.end, !hasEnd && styles.empty]}>
         {Boolean(left) && sync}
         {present(actions).map(({ icon, ...action }) =>
           icon ? (
@@ -137,6 +141,8 @@ const styles = StyleSheet.create({
   },
   start: { flexShrink: 1 },
   end: { justifyContent: 'flex-end' },
+  // About as wide as Cancel or Done, which keeps the title in the middle.
+  empty: { flexBasis: 48 },
   title: { flexShrink: 8 },
   back: { flexShrink: 1, marginLeft: -8 },
   firstIcon: { marginLeft: OVERHANG },

@@ -10,6 +10,12 @@ import { useCan, useIsOnline } from '@app/data';
 import { type PartyFormOptions, usePartyForm } from '../hooks/usePartyForm';
 import { KIND_WORDS } from '../words';
 
+const TERMS = {
+  CUSTOMER:
+    'An invoice falls due after the credit days. The limit warns at booking, and stops nothing.',
+  VENDOR: 'A bill falls due this many days after its date.',
+};
+
 export function PartyForm(options: PartyFormOptions) {
   const { kind, party } = options;
   const canSetTerms = useCan('manageParties');
@@ -70,7 +76,7 @@ export function PartyForm(options: PartyFormOptions) {
         title="Billing"
         footer={
           canSetTerms
-            ? `${kind === 'CUSTOMER' ? 'An invoice' : 'A bill'} falls due this many days after its date.`
+            ? TERMS[kind]
             : 'Accounts or an admin can give credit days.'
         }
       >

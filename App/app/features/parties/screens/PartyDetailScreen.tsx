@@ -2,7 +2,15 @@ import { Linking } from 'react-native';
 
 import { countOf, formatPhone } from '@haulbook/data';
 
-import { Columns, Group, Row, Screen, Stack, useFormat } from '@app/components';
+import {
+  Columns,
+  Group,
+  Row,
+  Screen,
+  Stack,
+  Text,
+  useFormat,
+} from '@app/components';
 import { useCan } from '@app/data';
 import { useMendActions } from '@app/features/sync';
 import type { ScreenProps } from '@app/navigation';
@@ -71,8 +79,11 @@ export function PartyDetailScreen({
             {email && (
               <Row
                 title="Email"
-                value={email}
-                valueTone="accent"
+                subtitle={
+                  <Text variant="callout" tone="accent">
+                    {email}
+                  </Text>
+                }
                 chevron={false}
                 onPress={() => Linking.openURL(mailtoOf(email))}
               />

@@ -57,7 +57,8 @@ export function ReconciliationSection() {
   const { preview } = period;
   const matching = useMatching(preview);
   const { payment } = matching;
-  const hasWork = Boolean(preview?.payments.length || preview?.flags.length);
+  const hasPayments = Boolean(preview?.payments.length);
+  const hasWork = hasPayments || Boolean(preview?.flags.length);
   // A new firm that closed its empty books up to today could no longer enter its past.
   const hasBegun =
     hasWork ||
@@ -123,11 +124,11 @@ export function ReconciliationSection() {
           to={preview.periodEnd}
         />
       )}
-      {hasWork && !isSideBySide && <PaymentsToMatch matching={matching} />}
+      {hasPayments && !isSideBySide && <PaymentsToMatch matching={matching} />}
       {payment && !isSideBySide && <DocumentsToMatch matching={matching} />}
       {preview && hasWork && showsReview && (
         <Columns>
-          <Suggestions preview={preview} />
+          {hasPayments && <Suggestions preview={preview} />}
           <Mismatches preview={preview} />
         </Columns>
       )}
