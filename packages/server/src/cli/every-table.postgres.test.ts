@@ -2,7 +2,7 @@ import path from 'node:path';
 
 import { sql } from 'kysely';
 
-import { API, todayIn } from '@haulbook/data';
+import { addDays, API, todayIn } from '@haulbook/data';
 
 import { shipmentStates } from '../testing';
 import { commandForTests, inStorage, seedFirm } from '../testing/processes';
@@ -23,8 +23,33 @@ const LEFT_EMPTY = [
   'servers',
 ];
 
+/** An invoice, a payment and a credit note, each of which changed after its own day. */
+async function tradeLastWeek({ admin, customer, today }) {
+  const [amount, reason] = ['100', 'Agreed'];
+  const { id: invoiceId } = await admin.createOpeningInvoice({
+    body: {
+      customerId: customer.id,
+      number: 'OLD/0',
+      issueDate: addDays(today, -7),
+      amount,
+    },
+  });
+  const payment = await admin.createPayment({
+    body: {
+      ...{ direction: 'IN', partyId: customer.id, method: 'CHEQUE', amount },
+      ...{ date: addDays(today, -6), autoAllocate: true },
+    },
+  });
+  const note = await admin.createCreditNote({
+    body: { invoiceId, amount, reason, date: addDays(today, -5) },
+  });
+  await admin.voidCreditNote({ id: note.id, body: { reason, date: today } });
+  await admin.reversePayment({ id: payment.id, body: { reason, date: today } });
+}
+
 async function makeEveryWrite(firm) {
   firm.today = todayIn(firm.org.timeZone, new Date());
+  await tradeLastWeek(firm);
   for (const [name, sample] of Object.entries(SAMPLES)) {
     if (API[name].method === 'GET') continue;
     await firm.admin[name](await sample(firm));
