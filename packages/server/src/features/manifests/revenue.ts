@@ -6,7 +6,6 @@ import {
   isFinalStatus,
   NO_MONEY,
   shareOfLeg,
-  sumMoney,
 } from '@haulbook/data';
 
 import {
@@ -78,8 +77,11 @@ function earned(
     const count = legs.length + (goesOn ? 1 : 0);
     hundredths += BigInt(shareOfLeg(amount, count, index));
   }
-  return fromHundredths(String(hundredths));
+  return hundredths;
 }
+
+const sumOf = (rows: { amount: string | number }[]) =>
+  rows.reduce((sum, { amount }) => sum + BigInt(amount), 0n);
 
 export async function revenueOf(
   store: Store,
@@ -88,68 +90,70 @@ export async function revenueOf(
 ) {
   if (shipments.length === 0) return NO_MONEY;
   const legsById = await legsOf(store, idsOf(shipments));
-  return earned(serial, shipments, legsById);
+  return fromHundredths(String(earned(serial, shipments, legsById)));
 }
 
-/** Each shipment of these trips. `sharedId` is null where the trip is its only leg, and its last. */
-function carriedOn({ org: { key } }: Store, manifestIds: string[]) {
+/** Some of a trip's shipments. */
+interface Load {
+  manifestId: string;
+  count: number;
+  amount: string;
+  /** With spaces between: those for which this trip isn't the only leg, and the last. */
+  sharedIds: string | null;
+}
+
+/** What these trips carried on their sheets, and then unlisted. */
+async function loadsOf({ db, org: { key } }: Store, manifestIds: string[]) {
   const ids = sql.join(manifestIds);
-  const lines = sql`
-    select s."manifestId", l."shipmentId", l."sheetId"
-    from "loadingSheets" s cross join "sheetShipments" l
-    where s.org = ${key} and s."manifestId" in (${ids})
-      and l.org = s.org and l."sheetId" = s.id
-    union all
-    select "manifestId", "shipmentId", '' from "unlistedShipments"
-    where org = ${key} and "manifestId" in (${ids}) and carried = 1`;
   const isOwn = sql`other.org = s.org and other."shipmentId" = s.id`;
-  return sql`
-    select l."manifestId", s.amount, s.status, s.lost, s."destBranchId",
+  const sums = sql`count(*) as count, ${exactSum('amount')} as amount`;
+  const { rows } = await sql<Load>`
+    select m.id as "manifestId", ${sums}, string_agg(
       case when s."destBranchId" <> m."destBranchId"
         or (select count(*) from "sheetShipments" other where ${isOwn} and other."sheetId" <> l."sheetId") > 0
         or (select count(*) from "unlistedShipments" other where ${isOwn}) > 0
-      then s.id end as "sharedId"
-    from (${lines}) l cross join manifests m cross join shipments s
-    where m.org = ${key} and m.id = l."manifestId" and s.org = m.org and s.id = l."shipmentId"`;
+      then s.id end, ' ') as "sharedIds"
+    from manifests m cross join "loadingSheets" t cross join "sheetShipments" l cross join shipments s
+    where m.org = ${key} and m.id in (${ids}) and t.org = m.org and t."manifestId" = m.id
+      and l.org = m.org and l."sheetId" = t.id and s.org = m.org and s.id = l."shipmentId"
+    group by m.id
+    union all
+    select l."manifestId", ${sums}, string_agg(s.id, ' ')
+    from "unlistedShipments" l cross join shipments s
+    where l.org = ${key} and l."manifestId" in (${ids}) and carried = 1
+      and s.org = l.org and s.id = l."shipmentId"
+    group by l."manifestId"`.execute(db);
+  return rows;
 }
 
-/** Shipments that a trip earns whole, or one that it may share. */
-interface CarriedGroup extends Omit<Carried, 'id' | 'amount'> {
-  manifestId: string;
-  sharedId: string | null;
-  amount: string;
-  count: number;
-}
+const sharedIn = (loads: Load[]) =>
+  loads.flatMap(({ sharedIds }) => sharedIds?.split(' ') ?? []);
 
 const SHIPMENTS_AT_ONCE = 5000;
 
 /** The same for many trips at once, with how many shipments each carried. */
 export async function loadRevenues(store: Store, manifestIds: string[]) {
-  const group = sql`"manifestId", "sharedId", status, lost, "destBranchId"`;
-  const { rows } = await sql<CarriedGroup>`
-    select ${group}, ${exactSum('amount')} as amount, count(*) as count
-    from (${carriedOn(store, manifestIds)}) carried
-    group by ${group}`.execute(store.db);
+  const loads = await loadsOf(store, manifestIds);
   const legsById: Record<string, Leg[]> = {};
-  const sharedIds = uniq(rows.flatMap(row => row.sharedId ?? []));
-  for (const ids of chunk(sharedIds, SHIPMENTS_AT_ONCE)) {
+  const sharedById = new Map<string, Carried>();
+  for (const ids of chunk(uniq(sharedIn(loads)), SHIPMENTS_AT_ONCE)) {
     Object.assign(legsById, await legsOf(store, ids));
+    const shipments = await store
+      .from('shipments')
+      .select(['id', 'amount', 'status', 'lost', 'destBranchId'])
+      .where('id', 'in', ids)
+      .execute();
+    for (const shipment of shipments) sharedById.set(shipment.id, shipment);
   }
-  const byManifest = groupBy(rows, row => row.manifestId);
+  const byManifest = groupBy(loads, load => load.manifestId);
   return ({ id, serial }: Pick<ManifestRow, 'id' | 'serial'>) => {
-    const groups = byManifest[id] ?? [];
-    const amounts = groups.map(({ sharedId, amount, ...rest }) =>
-      sharedId
-        ? earned(
-            serial,
-            [{ ...rest, id: sharedId, amount: Number(amount) }],
-            legsById,
-          )
-        : fromHundredths(amount),
-    );
+    const own = byManifest[id] ?? [];
+    const shared = sharedIn(own).flatMap(one => sharedById.get(one) ?? []);
+    const hundredths =
+      sumOf(own) - sumOf(shared) + earned(serial, shared, legsById);
     return {
-      shipments: sumBy(groups, ({ count }) => Number(count)),
-      revenue: sumMoney(amounts),
+      shipments: sumBy(own, ({ count }) => Number(count)),
+      revenue: fromHundredths(String(hundredths)),
     };
   };
 }

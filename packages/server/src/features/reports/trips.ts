@@ -9,6 +9,7 @@ import {
   subtractMoney,
   sumMoney,
   todayIn,
+  toHundredths,
 } from '@haulbook/data';
 
 import { type Store, timedIn } from '../../db';
@@ -25,7 +26,8 @@ const TRIPS_AT_ONCE = 100;
 async function loadTrips(store: Store, period: ReportPeriod) {
   const manifests = await store
     .from('manifests')
-    .selectAll()
+    .select(['id', 'serial', 'number', 'dispatchedAt', 'vehicleNo'])
+    .select(['originBranchId', 'destBranchId', 'vendorId', 'vendorCost'])
     .$narrowType<{ dispatchedAt: string }>()
     .where(timedIn(store, 'dispatchedAt', period))
     .execute();
@@ -55,7 +57,10 @@ async function loadTrips(store: Store, period: ReportPeriod) {
       });
     }
   }
-  return trips.sort((a, b) => compareMoney(a.margin, b.margin));
+  return trips
+    .map(trip => ({ trip, margin: toHundredths(trip.margin) }))
+    .sort((a, b) => a.margin - b.margin)
+    .map(({ trip }) => trip);
 }
 
 export async function listTripMargins(

@@ -62,6 +62,11 @@ export async function expectTotalsOfLines({ admin }, state) {
       expect(lines).not.toEqual([]);
     }
   }
+  const { items: trips } = await admin.listTripMargins({
+    query: { ...query, from: '2027-01-01', to: '2027-12-31' },
+  });
+  for (const { id, freight } of trips)
+    expect(freight).toBe((await admin.getManifest({ id })).revenue);
   for (const manifest of manifests) {
     const own = sheets.filter(sheet => sheet.manifestId === manifest.id);
     expect(manifest.shipmentIds.toSorted()).toEqual(
