@@ -25,8 +25,11 @@ export async function rarestOf(store: Store, readings: string[][]) {
 }
 
 // A term holds no `%` or `_`, so it needs no escape.
+const hasTermStarting = (word: string) =>
+  sql<SqlBool>`terms like ${`% ${word}%`}`;
+
 const hasEvery = (words: string[]) =>
-  withoutIndex(...words.map(word => sql<SqlBool>`terms like ${`% ${word}%`}`));
+  withoutIndex(...words.map(hasTermStarting));
 
 /** A shipment with two terms that start alike is listed at the first. */
 const isFirstStartingWith = (word: string) =>
@@ -64,22 +67,21 @@ export function termSections(
     .select('shipments.serial')
     .where('shipments.serial', '=', serial)
     .where(withoutIndex(...conditions));
-  const shipmentPasses = [
-    ...(few
-      ? [sql<SqlBool>`${serial} in ${few.clearSelect().select('serial')}`]
-      : []),
-    sql<SqlBool>`${shipment} is not null`,
-  ];
+  const isAmongFew = few
+    ? [sql<SqlBool>`${serial} in ${few.clearSelect().select('serial')}`]
+    : [];
 
   return readings.flatMap((words, index) => {
     const word = words[leads[index] ?? 0] ?? words[0]!;
+    // The quickest tests first, as a rare match runs them on each of the word's rows.
     const passes = withoutIndex(
-      hasEvery(words),
+      ...isAmongFew,
+      ...words.filter(other => other !== word).map(hasTermStarting),
       isFirstStartingWith(word),
       ...readings
         .slice(0, index)
         .map(better => sql<SqlBool>`not (${hasEvery(better)})`),
-      ...shipmentPasses,
+      sql<SqlBool>`${shipment} is not null`,
     );
     const terms = store.from('shipmentTerms');
     const section =
