@@ -2,9 +2,9 @@ import { uniq, uniqBy } from 'es-toolkit';
 
 import { formatDate, fromHundredths } from '../core';
 
+import type { BankFacts } from './books';
 import { chequesUndoneBy } from './bounces';
 import { isIdentified, type Lead, leadTo } from './clues';
-import type { BankFacts } from './facts';
 import { type Fit, fitsOf, oldestFirst } from './fits';
 import {
   matchFor,
@@ -13,10 +13,11 @@ import {
   proposeReversal,
 } from './proposals';
 import type { BankChoices } from './schema';
+import { BANK_LIMITS } from './terms';
 import { documentNoun } from './words';
 import { type Entry, isNear, type Line, nearestTo, startWork } from './work';
 
-const MOST = { ofAKind: 4, choices: 12, entries: 100 };
+const MOST = { ofAKind: 4, choices: 12 };
 
 function labelOf({ lead, rule, shares }: Fit) {
   const noun = documentNoun(lead.party);
@@ -101,7 +102,7 @@ export function choicesFor(facts: BankFacts, partyId?: string): BankChoices {
       0,
       MOST.choices,
     ),
-    entries: entries.slice(0, MOST.entries).map(entry => ({
+    entries: entries.slice(0, BANK_LIMITS.entriesShown).map(entry => ({
       entryNo: entry.entryNo,
       kind: entry.kind,
       partyName: entry.partyName,

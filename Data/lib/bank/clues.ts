@@ -1,18 +1,23 @@
-import { memoize } from 'es-toolkit';
+import { uniq } from 'es-toolkit';
 
-import { foldForSearch, fromHundredths } from '../core';
+import { foldForSearch } from '../core';
 import { documentsNamedIn, numberKeysIn } from '../documents';
-import { type DocumentFacts, openByParty } from '../reconciliation';
+import type { DocumentFacts, Numbered } from '../reconciliation';
 
 import {
-  type BankFacts,
   dayNumberOf,
   indexBy,
   type LineFacts,
   type PayerFacts,
+  type TextFacts,
   textOf,
 } from './facts';
-import { isInsideLongerName, nameFinder, type NameMatch } from './names';
+import {
+  isInsideLongerName,
+  keysIn,
+  nameFinder,
+  type NameMatch,
+} from './names';
 import {
   isCommonKey,
   nameWordsOf,
@@ -57,34 +62,8 @@ const serialsIn = (text: string, pattern: RegExp) =>
     ),
   );
 
-/** The books, arranged for looking things up. Its balances fall as proposals take them. */
-export function openBooks(facts: BankFacts) {
-  const { parties, documents, lessons, region } = facts;
-  const documentsOf = indexBy(documents, ({ partyId }) => [partyId]);
-  const withBalance = indexBy(documents, ({ docType, balance }) => [
-    docType === 'INVOICE' ? balance : `-${balance}`,
-  ]);
-  return {
-    ...facts,
-    partyById: new Map(parties.map(party => [party.id, party])),
-    findNames: nameFinder(parties),
-    lessonsOf: indexBy(lessons, ({ textKey }) => [textKey]),
-    /** Any party's open documents that a line of this amount would settle. */
-    documentsOfAmount: (amount: number) => withBalance(fromHundredths(amount)),
-    balancesOf: memoize(
-      ({ id: partyId, withholdingPct }: PayerFacts) =>
-        openByParty(
-          [{ partyId, withholdingPct }],
-          documentsOf(partyId),
-          region.currency,
-        ).get(partyId) ?? [],
-    ),
-  };
-}
-export type Books = ReturnType<typeof openBooks>;
-
 /** Makes a search for the documents that a line names, among those that pass a test. */
-function documentFinder(line: LineFacts, { numbered }: Books) {
+function documentFinder(line: LineFacts, numbered: Numbered) {
   const text = withNumbersApart(textOf(line));
   const possible = numberKeysOf(line).flatMap(key => numbered.get(key) ?? []);
   return (isMeant: (document: DocumentFacts) => boolean) =>
@@ -102,12 +81,34 @@ export const leadTo = (
   named: findNamed(({ partyId }) => partyId === party.id),
 });
 
+/** The letters of a document's number would pass for the rest of another name. */
+const wordsOf = (line: LineFacts, numbered: Numbered) =>
+  nameWordsOf(textOf(line)).filter(
+    (word, at, all) => !numbered.has(`${word}${all[at + 1]}`),
+  );
+
+/** The keys of every party whose name or phone these lines may hold. */
+export function soughtIn(lines: LineFacts[], numbered: Numbered) {
+  const keys = lines.map(line => keysIn(wordsOf(line, numbered)));
+  return {
+    nameStarts: uniq(keys.flatMap(({ nameStarts }) => nameStarts)),
+    phoneEnds: uniq(keys.flatMap(({ phoneEnds }) => phoneEnds)),
+  };
+}
+
+const arrange = ({ parties, lessons, numbered }: TextFacts) => ({
+  numbered,
+  partyById: new Map(parties.map(party => [party.id, party])),
+  findNames: nameFinder(parties),
+  lessonsOf: indexBy(lessons, ({ textKey }) => [textKey]),
+});
+
 /** All that a line's own text says. */
-export function readClues(line: LineFacts, books: Books) {
+function readClues(line: LineFacts, books: ReturnType<typeof arrange>) {
   const text = textOf(line);
   const [kind, docType] =
     line.amount > 0 ? ['CUSTOMER', 'INVOICE'] : ['VENDOR', 'VENDOR_BILL'];
-  const findNamed = documentFinder(line, books);
+  const findNamed = documentFinder(line, books.numbered);
   const leads = new Map<string, Lead>();
   const note = (partyId: string | null, clue: Partial<Lead>) => {
     const party = books.partyById.get(partyId ?? '');
@@ -116,10 +117,7 @@ export function readClues(line: LineFacts, books: Books) {
     leads.set(party.id, { ...known, ...clue });
   };
 
-  // The letters of a document's number would pass for the rest of another name.
-  const words = nameWordsOf(text).filter(
-    (word, at, all) => !books.numbered.has(`${word}${all[at + 1]}`),
-  );
+  const words = wordsOf(line, books.numbered);
   for (const [party, name] of books.findNames(words)) {
     note(party.id, { name: isInsideLongerName(text, party) ? 'WEAK' : name });
   }
@@ -151,6 +149,12 @@ export function readClues(line: LineFacts, books: Books) {
   };
 }
 export type Clues = ReturnType<typeof readClues>;
+
+/** The first step, which tells whose documents are worth loading. */
+export function readLines(facts: TextFacts) {
+  const known = arrange(facts);
+  return facts.lines.map(line => readClues(line, known));
+}
 
 /** Wages may go to someone who is also a vendor. Once such text has been matched to the party, it is theirs. */
 export function purposeDoubt(

@@ -1,7 +1,7 @@
-import type { Day, Region } from '../core';
+import type { Day } from '../core';
 import type { PartyKind } from '../parties';
 import type { PaymentMethod } from '../payments';
-import type { DocumentFacts, Numbered } from '../reconciliation';
+import type { Numbered } from '../reconciliation';
 
 import type { BankEntryKind } from './terms';
 
@@ -52,19 +52,14 @@ export interface Lesson {
   highest: number;
 }
 
-export interface BankFacts {
+/** What lines' text is read against. */
+export interface TextFacts {
   /** The open ones, oldest first. */
   lines: LineFacts[];
+  /** At least those that `soughtIn` finds, or that a lesson or a numbered document is of. In order of id. */
   parties: PayerFacts[];
-  /** The open ones. */
-  documents: DocumentFacts[];
   numbered: Numbered;
-  /** Those that no line shows. */
-  entries: EntryFacts[];
-  /** Matched, and not reversed. */
-  cheques: EntryFacts[];
   lessons: Lesson[];
-  region: Region;
 }
 
 export const textOf = ({ description, reference }: LineFacts) =>

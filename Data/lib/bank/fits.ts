@@ -8,7 +8,8 @@ import {
   sharesOf,
 } from '../reconciliation';
 
-import type { Books, Clues, Lead } from './clues';
+import type { Books } from './books';
+import type { Clues, Lead } from './clues';
 import { waysToAddUp } from './sums';
 import { withoutLeadingZeros } from './text';
 

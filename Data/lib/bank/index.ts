@@ -1,13 +1,9 @@
+export type { BankFacts } from './books';
 export { choicesFor } from './choices';
-export { numberKeysOf } from './clues';
-export type {
-  BankFacts,
-  EntryFacts,
-  Lesson,
-  LineFacts,
-  PayerFacts,
-} from './facts';
+export { numberKeysOf, readLines, soughtIn } from './clues';
+export type { EntryFacts, Lesson, LineFacts, PayerFacts } from './facts';
 export * from './flags';
+export { nameStartOf, PHONE_DIGITS } from './names';
 export { matchFor, onlyPartyOf } from './proposals';
 export { proposeAll } from './propose';
 export * from './routes';

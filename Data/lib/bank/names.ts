@@ -18,7 +18,8 @@ const SHORTEST_PART = 4;
 const SHORTEST_JOINED = 8;
 /** Puts a name that the text spells out ahead of one that it shortens. */
 const SHORTENED = 0.5;
-const PHONE_DIGITS = 10;
+export const PHONE_DIGITS = 10;
+const PHONE_END = new RegExp(`^\\d{${PHONE_DIGITS}}$`);
 
 function toName(party: PayerFacts): Name {
   const words = nameWordsOf(party.name);
@@ -26,6 +27,25 @@ function toName(party: PayerFacts): Name {
   const ends = words.map(word => (end += word.length));
   return { party, letters: words.join(''), ends };
 }
+
+const startAt = (words: string[], at: number) =>
+  words
+    .slice(at, at + INDEXED_LETTERS)
+    .join('')
+    .slice(0, INDEXED_LETTERS);
+
+/** Half a character can't be stored. */
+const whole = (start: string) => start.replace(/[\ud800-\udbff]$/, '');
+
+/** The letters by which a party is looked up from a text. Parties store this key. */
+export const nameStartOf = (name: string) =>
+  whole(startAt(nameWordsOf(name), 0));
+
+/** A party can be found in these words only by one of these `nameStartOf`s, or ends of phones. */
+export const keysIn = (words: string[]) => ({
+  nameStarts: words.map((_, at) => whole(startAt(words, at))),
+  phoneEnds: words.filter(word => PHONE_END.test(word)),
+});
 
 /** As TXTLS is of TEXTILES. */
 function isAbbreviation(short: string, word: string) {
@@ -111,12 +131,11 @@ export function nameFinder(parties: PayerFacts[]) {
   ]);
 
   return (words: string[]) => {
-    const found = words.flatMap((_, start) => {
-      const opening = words.slice(start, start + INDEXED_LETTERS).join('');
-      return startingWith(opening.slice(0, INDEXED_LETTERS)).flatMap(name =>
+    const found = words.flatMap((_, start) =>
+      startingWith(startAt(words, start)).flatMap(name =>
         follow(name, words, start),
-      );
-    });
+      ),
+    );
     const matches = new Map<PayerFacts, NameMatch>();
     const kept: typeof found = [];
     for (const one of found.sort((a, b) => b.score - a.score)) {

@@ -1,6 +1,6 @@
+import type { BankFacts } from './books';
 import { proposeBounces } from './bounces';
 import { depositSteps } from './deposits';
-import type { BankFacts } from './facts';
 import { newPaymentSteps } from './new-payments';
 import { proposeSetAside } from './proposals';
 import { recordedSteps } from './recorded';

@@ -1,7 +1,8 @@
 import { numberKey } from '../documents';
 import type { DocumentFacts } from '../reconciliation';
 
-import { type Books, type Clues, isIdentified, type Lead } from './clues';
+import type { Books } from './books';
+import { type Clues, isIdentified, type Lead } from './clues';
 import { isRound } from './facts';
 import { documentsOf, type Fit, fitsOf, totalOf } from './fits';
 import { documentNoun } from './words';

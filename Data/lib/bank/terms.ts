@@ -22,9 +22,14 @@ export const BANK_LIMITS = {
   proposals: 10_000,
   /** In one deposit or settlement. */
   entries: 2000,
+  /** The nearest of those, for a person to choose from. */
+  entriesShown: 100,
   /** Of what a line's payments add up to. */
   feePct: 10,
 } as const;
 
 /** How far from a line's date a recorded payment is looked for. */
 export const BANK_SEARCH_DAYS = { before: 90, after: 45 } as const;
+
+/** Further from a line than this, a payment is proposed only for having its amount. */
+export const BANK_NEAR_DAYS = { before: 14, after: 3 } as const;

@@ -1,8 +1,9 @@
-import { type Books, type Clues, openBooks, readClues } from './clues';
-import { type BankFacts, dayNumberOf, type EntryFacts, indexBy } from './facts';
+import { type BankFacts, openBooks } from './books';
+import type { Clues } from './clues';
+import { dayNumberOf, type EntryFacts, indexBy } from './facts';
 import { rankFits, type Ranking } from './ranking';
 import type { Proposal } from './schema';
-import { BANK_SEARCH_DAYS } from './terms';
+import { BANK_NEAR_DAYS, BANK_SEARCH_DAYS } from './terms';
 import { referenceNumbersIn } from './text';
 
 export interface Entry extends EntryFacts {
@@ -21,18 +22,13 @@ const toEntry = (facts: EntryFacts): Entry => ({
   ...facts,
 });
 
-function toLine(facts: BankFacts['lines'][number], books: Books): Line {
-  const clues = readClues(facts, books);
-  return { alone: rankFits(clues, books), ...clues };
-}
-
 /** What the steps of proposing share. Each takes lines from `waiting`. */
 export function startWork(facts: BankFacts) {
   const books = openBooks(facts);
-  const lines = facts.lines
-    .filter(({ amount }) => amount !== 0)
-    .map(line => toLine(line, books));
-  const amounts = new Set(facts.lines.map(({ amount }) => amount));
+  const lines = facts.clues
+    .filter(({ line }) => line.amount !== 0)
+    .map((clues): Line => ({ alone: rankFits(clues, books), ...clues }));
+  const amounts = new Set(facts.clues.map(({ line }) => line.amount));
   // A payment that was reversed as a mistake never passed through the bank.
   const mayHaveMoved = ({ reversed, matched, method, amount }: EntryFacts) =>
     !reversed || matched || method === 'CHEQUE' || amounts.has(-amount);
@@ -63,14 +59,18 @@ export type Work = ReturnType<typeof startWork>;
 /** A cheque takes longer to clear than a transfer. Either may be typed a little after the bank has it. */
 export function isNear({ day }: Line, entry: Entry) {
   const late = day - entry.day;
-  return late >= -3 && late <= (entry.method === 'CHEQUE' ? 14 : 4);
+  const { before, after } = BANK_NEAR_DAYS;
+  return late >= -after && late <= (entry.method === 'CHEQUE' ? before : 4);
 }
 
 /** A payment is often dated when it was noticed. Only a cheque reaches the bank long after its date. */
 export function isWithinReach({ day }: Line, entry: Entry) {
   const { before, after } = BANK_SEARCH_DAYS;
   const late = day - entry.day;
-  return late >= -after && late <= (entry.method === 'CHEQUE' ? before : 14);
+  return (
+    late >= -after &&
+    late <= (entry.method === 'CHEQUE' ? before : BANK_NEAR_DAYS.before)
+  );
 }
 
 export const nearestTo =

@@ -21,7 +21,9 @@ export type Allocatable = Pick<
 const compareDays = (a: Day, b: Day) => Number(a > b) - Number(a < b);
 
 /** By due date, then document date, then the order of issue. */
-export const oldestDocumentFirst = (a: Allocatable, b: Allocatable) =>
+type Dated = Pick<Allocatable, 'dueDate' | 'date' | 'seq'>;
+
+export const oldestDocumentFirst = (a: Dated, b: Dated) =>
   compareDays(a.dueDate, b.dueDate) ||
   compareDays(a.date, b.date) ||
   a.seq - b.seq;

@@ -195,7 +195,7 @@ if (!POSTGRES_SERVER) {
       const { rows: lookups } = await sql`
         select t.name as "table", c.name as "column"
         from sqlite_master t, pragma_index_list(t.name) i, pragma_index_info(i.name) c
-        where t.type = 'table' and not i.partial and c.seqno = 1
+        where t.type = 'table' and not i.partial and c.seqno = 1 and c.name is not null
           and 'org' = (select name from pragma_index_info(i.name) where seqno = 0)`.execute(
         db,
       );

@@ -65,6 +65,10 @@ test.each([
     `update "pastAmounts" set reach = 16`,
     'An amount open since 2026-12-01: the last day by which it is filed is 2026-12-17',
   ],
+  [
+    `update parties set "nameStart" = 'lo'`,
+    'Lotus Textiles: the start by which a bank line finds it is lo, but the records give lot',
+  ],
 ])('it notices: %s', async (damage, fault) => {
   expect(await faultsAfter(damage)).toContainEqual(
     expect.stringContaining(fault),

@@ -8,12 +8,14 @@ import { BOOK_CHECKS } from './books';
 import type { Check, Mismatch } from './check';
 import { COUNTER_CHECKS } from './counters';
 import { DELIVERY_CHECKS } from './deliveries';
+import { NAME_START } from './parties';
 import { PICKUP_WORDS } from './pickups';
 import { SHIPMENT_CHECKS } from './shipments';
 
 const CHECKS = [
   ...SHIPMENT_CHECKS,
   PICKUP_WORDS,
+  NAME_START,
   ...BOOK_CHECKS,
   ...BALANCE_CHECKS,
   ...DELIVERY_CHECKS,

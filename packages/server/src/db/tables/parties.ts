@@ -10,6 +10,8 @@ export interface PartyRow extends InOrganisation {
   searchName: string;
   /** The name after `identityKey`, by which duplicates are found. */
   nameKey: string;
+  /** From `nameStartOf`, by which a bank line's text finds it. */
+  nameStart: string;
   phone: string;
   email: string | null;
   address: string;

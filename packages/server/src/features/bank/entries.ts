@@ -8,6 +8,7 @@ import {
 } from '@haulbook/data';
 
 import { inSameOrg, type Store } from '../../db';
+import { ofParty } from '../parties';
 
 /** The reason on a payment that an undo reversed. Its money never moved, so no line may take it. */
 export const UNDONE = 'Its match on the bank statement was undone';
@@ -25,8 +26,8 @@ const wasNotUndone = sql<SqlBool>`coalesce("reverseReason", '') <> ${UNDONE}`;
 export const paymentEntries = (store: Store) =>
   store
     .from('payments')
-    .leftJoin('parties', inSameOrg('parties.id', 'payments.partyId'))
-    .select(['payments.id', 'seq', 'partyId', 'name', 'direction', 'date'])
+    .select(['payments.id', 'seq', 'partyId', 'direction', 'date'])
+    .select(ofParty(store, 'partyId', 'name').as('name'))
     .select(['amount', 'method', 'reference', 'unallocated', 'reversedOn'])
     .where(wasNotUndone);
 
@@ -45,7 +46,7 @@ export async function loadPayments(query: ReturnType<typeof paymentEntries>) {
     kind: 'PAYMENT',
     paymentId: row.id,
     partyId: row.partyId,
-    partyName: row.name ?? '',
+    partyName: row.name,
     date: row.date,
     amount: row.direction === 'IN' ? row.amount : -row.amount,
     method: row.method,

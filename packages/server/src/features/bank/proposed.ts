@@ -3,8 +3,8 @@ import { conflict, matchFor, type Proposal } from '@haulbook/data';
 import type { Store } from '../../db';
 import type { ServerContext } from '../../http';
 
+import { daysAround } from './candidates';
 import { datedIn, unmatchedPayments } from './entries';
-import { daysAround } from './facts';
 import { matchLine } from './matching';
 import { getOpenLine, setAside } from './settling';
 

@@ -4,7 +4,6 @@ import { sql, type SqlBool } from 'kysely';
 import {
   type Api,
   type BankLine,
-  choicesFor,
   formatDate,
   fromHundredths,
   latestDay,
@@ -17,7 +16,7 @@ import { type BankLineRow, inSameOrg, type Store } from '../../db';
 import { digest } from '../../http';
 import { openDays } from '../books';
 
-import { loadFacts, loadProposals } from './facts';
+import { loadChoices, loadProposals } from './facts';
 
 export const keyOf = (lineId: string, proposal: Proposal) =>
   digest(
@@ -116,5 +115,5 @@ export async function getBankChoices(
 ) {
   const row = await getLineRow(store, id);
   if (row.state !== 'OPEN') return { choices: [], entries: [] };
-  return choicesFor(await loadFacts(store, [row]), partyId);
+  return loadChoices(store, row, partyId);
 }

@@ -15,6 +15,7 @@ import {
 
 import type { BankLineRow, Store } from '../../db';
 
+import { daysAround } from './candidates';
 import {
   datedIn,
   loadCorrections,
@@ -22,7 +23,6 @@ import {
   unmatchedCorrections,
   unmatchedPayments,
 } from './entries';
-import { daysAround } from './facts';
 import type { Settlement } from './settling';
 
 export const saveMatches = (

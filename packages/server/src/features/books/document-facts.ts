@@ -7,6 +7,7 @@ import {
   fromHundredths,
   type Numbered,
   numberKey,
+  oldestDocumentFirst,
 } from '@haulbook/data';
 
 import type { DocumentRow, Store } from '../../db';
@@ -44,17 +45,18 @@ export const toFacts = (row: FactColumns): DocumentFacts => ({
   adjusted: fromHundredths(row.adjusted),
 });
 
-export async function loadOpenDocuments(store: Store) {
-  const rows = await store
-    .from('documents')
-    .where('open', '>', sql.lit(0))
-    .select(FACT_COLUMNS)
-    .where('docType', 'in', DOC_TYPES)
-    // This order keeps SQLite on an index of the open ones.
-    .orderBy('docType')
-    .orderBy('dueDate')
-    .execute();
-  return rows.map(toFacts);
+/** The open invoices and bills of these parties, oldest first. */
+export async function loadOpenDocuments(store: Store, partyIds: string[]) {
+  const rows = await inBatches(uniq(partyIds), batch =>
+    store
+      .from('documents')
+      .select(FACT_COLUMNS)
+      .where('docType', 'in', DOC_TYPES)
+      .where('partyId', 'in', batch)
+      .where('open', '>', sql.lit(0))
+      .execute(),
+  );
+  return rows.map(toFacts).sort(oldestDocumentFirst);
 }
 
 /** Every document with one of these `numberKey`s. */

@@ -3,6 +3,7 @@ import { sql } from 'kysely';
 import type { Day, PartyKind } from '@haulbook/data';
 
 import { type OrgQueries, precompile, type Store } from '../../db';
+import { ofParty } from '../parties';
 
 import {
   amountsAsOf,
@@ -37,7 +38,8 @@ function pageAndTotals(
   isFromStored: boolean,
   [day, dueDates, [count, from, after]]: [PastDay, DueDates, Page],
 ) {
-  const { db, org } = queries;
+  const own = (column: 'name' | 'active') =>
+    ofParty(queries, 'partyId', column).as(column);
   const ifStored = (rows: unknown) =>
     isFromStored ? sql`union all select * from ${rows} as stored` : sql``;
   const figures = sql.join(figureSums(dueDates));
@@ -62,15 +64,15 @@ function pageAndTotals(
       having (sum(balance) <> 0 or sum(unallocated) <> 0)
         and (-sum(balance), "partyId") > (-cast(${from} as bigint), ${after})
       order by sum(balance) desc, "partyId" limit cast(${count} as integer))
-    select sums.*, name, active from (
+    select sums.*, ${own('name')}, ${own('active')} from (
       select "partyId", ${figures} from (
         select * from amounts where ${isOnPage} ${ifStored(amountsNow(queries, kind, isOnPage))}
       ) as parts group by "partyId"
       union all select '', ${figures} from (
         select "dueDate", amount from amounts ${ifStored(dueTotals(queries, kind).select(['dueDate', 'amount']))}
       ) as parts
-    ) as sums left join parties on org = ${org.key} and id = "partyId")`;
-  return db.selectFrom(rows.as('rows')).selectAll();
+    ) as sums)`;
+  return queries.db.selectFrom(rows.as('rows')).selectAll();
 }
 
 function queriesOf(kind: PartyKind) {

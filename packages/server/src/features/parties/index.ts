@@ -1,6 +1,7 @@
 export { bodyOfDeletedParty } from './deleted';
 export {
   loadPartyNames,
+  ofParty,
   partiesNamed,
   requireActiveParty,
   requireParty,

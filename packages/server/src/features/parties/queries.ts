@@ -15,7 +15,9 @@ import {
   hasEveryWord,
   mapPage,
   type NewRow,
+  type OrgQueries,
   page,
+  type PartyRow,
   precompile,
   type Store,
   toBit,
@@ -113,3 +115,12 @@ export async function loadPartyNames(store: Store, ids: (string | null)[]) {
   const names = new Map(rows.map(({ id, name }) => [id, name]));
   return (id: string) => names.get(id) ?? '';
 }
+
+/** A column of each row's party. For a join, PostgreSQL would sooner read every party. */
+export const ofParty = <Name extends keyof PartyRow>(
+  { org }: OrgQueries,
+  partyId: string,
+  column: Name,
+) =>
+  sql<PartyRow[Name]>`(select ${sql.ref(`own.${column}`)} from parties as own
+    where own.org = ${org.key} and own.id = ${sql.ref(partyId)})`;

@@ -1,17 +1,25 @@
 import { groupBy, memoize } from 'es-toolkit';
 import { sql } from 'kysely';
 
-import { type Day, numberKeysIn, type PaymentFacts } from '@haulbook/data';
+import {
+  type Day,
+  DOC_TYPES,
+  type DocType,
+  numberKeysIn,
+  oldestDocumentFirst,
+  type PaymentFacts,
+} from '@haulbook/data';
 
-import type { Store } from '../../db';
+import { type Store, withoutIndex } from '../../db';
 import {
   FACT_COLUMNS,
   type FactColumns,
   loadNumbered,
   toFacts,
 } from '../books';
+import { openDocuments } from '../documents';
 
-import { reviewedIds } from './payment-facts';
+import { reviewedIds, withMoneyLeft } from './payment-facts';
 
 /** The documents that each payment under review pays, by the payment's id. */
 export async function loadPaidDocuments(store: Store, periodEnd: Day) {
@@ -51,3 +59,47 @@ export const loadNamedBy = (store: Store, payments: PaymentFacts[]) =>
     store,
     payments.flatMap(({ reference }) => numberKeysIn(reference)),
   );
+
+const openDocumentsOf = (store: Store, docTypes: readonly DocType[]) =>
+  openDocuments(store).where('docType', 'in', docTypes);
+
+/** Of the parties with money left on a payment, those that have an open document too. */
+export async function loadOwing(store: Store) {
+  const paying = withMoneyLeft(store).select('partyId');
+  const rows = await openDocumentsOf(store, DOC_TYPES)
+    .select('partyId')
+    .where('partyId', 'in', paying)
+    .execute();
+  return new Set(rows.map(({ partyId }) => partyId));
+}
+
+export async function countOpenDocuments(store: Store) {
+  const { count } = await openDocumentsOf(store, DOC_TYPES)
+    .select(({ fn }) => fn.countAll<number>().as('count'))
+    .executeTakeFirstOrThrow();
+  return Number(count);
+}
+
+/** The oldest open documents that are not of these parties. */
+export async function loadOldestOfOthers(
+  store: Store,
+  partyIds: string[],
+  count: number,
+) {
+  if (count <= 0) return [];
+  const oldest = [];
+  for (const docType of DOC_TYPES) {
+    const rows = await openDocumentsOf(store, [docType])
+      .select(['id', 'dueDate', 'date', 'seq'])
+      .$narrowType<{ dueDate: Day; date: Day }>()
+      // Neither database takes an empty list.
+      .where(eb => withoutIndex(eb('partyId', 'not in', ['', ...partyIds])))
+      .orderBy('dueDate')
+      .orderBy('date')
+      .orderBy('seq')
+      .limit(sql.lit(count))
+      .execute();
+    oldest.push(...rows);
+  }
+  return oldest.sort(oldestDocumentFirst).slice(0, count);
+}

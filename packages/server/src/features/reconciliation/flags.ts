@@ -19,9 +19,9 @@ import {
 import { inSameOrg, type Store } from '../../db';
 import { digest } from '../../http';
 import { flagStatements } from '../bank';
-import { inBatches, loadOpenDocuments } from '../books';
+import { inBatches } from '../books';
 
-import { loadNamedBy, loadPaidDocuments } from './document-facts';
+import { loadNamedBy, loadOwing, loadPaidDocuments } from './document-facts';
 import { withWorkableDates } from './flag-dates';
 import { loadMisbilled } from './manifest-facts';
 import { withNotes } from './notes';
@@ -92,13 +92,12 @@ export async function listFlags(store: Store, flags: Flag[]) {
   return [...shown, { ...last, note: noted?.note ?? kept ?? null }];
 }
 
-/** What is open on both sides, and the flags that keep the period from closing. */
+/** The payments with money left, and the flags that keep the period from closing. */
 export async function reviewPeriod(store: Store, periodEnd: Day) {
   const withMoneyLeft = await loadUnallocated(store, periodEnd);
   withMoneyLeft.sort(oldestPaymentFirst);
   const unallocated = withMoneyLeft.filter(({ waiting }) => !waiting);
-  const documents = await loadOpenDocuments(store);
-  const owing = new Set(documents.map(({ partyId }) => partyId));
+  const owing = await loadOwing(store);
   const flagMoneyLeft = (payment: PaymentFacts) => {
     const owes = owing.has(payment.partyId);
     if (isPositive(payment.excess)) return flagExcess(payment, owes, store.org);
@@ -121,7 +120,6 @@ export async function reviewPeriod(store: Store, periodEnd: Day) {
     advances: unallocated.filter(
       ({ partyId, reconciled }) => !owing.has(partyId) && !reconciled,
     ),
-    documents,
     flags: await withNotes(
       store,
       flags.sort((a, b) => rank(a) - rank(b)),

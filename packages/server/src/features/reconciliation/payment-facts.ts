@@ -8,7 +8,8 @@ import {
   type PaymentFacts,
 } from '@haulbook/data';
 
-import { inSameOrg, type Store, withoutIndex } from '../../db';
+import { type Store, withoutIndex } from '../../db';
+import { ofParty } from '../parties';
 
 /** How far before a period to look for a payment that one of its own repeats. */
 const DUPLICATE_DAYS = 180;
@@ -34,19 +35,16 @@ export const reviewedIds = (store: Store, periodEnd: Day) =>
     );
 
 /** Leaves out those whose money has all gone back, as there is nothing to check. */
-async function loadPayments(payments: ReturnType<typeof paymentsOfPeriod>) {
+async function loadPayments(
+  store: Store,
+  payments: ReturnType<typeof paymentsOfPeriod>,
+) {
   const rows = await payments
-    .leftJoin('parties', inSameOrg('parties.id', 'payments.partyId'))
-    .select(['payments.id', 'seq', 'direction', 'partyId', 'name as partyName'])
+    .select(['payments.id', 'seq', 'direction', 'partyId'])
     .select(['date', 'amount', 'unallocated', 'reference', 'shipmentId'])
-    .select([
-      'waiting',
-      'reconciliationId',
-      'excess',
-      'misfit',
-      'withholdingPct',
-    ])
-    .$narrowType<{ partyName: string }>()
+    .select(['waiting', 'reconciliationId', 'excess', 'misfit'])
+    .select(ofParty(store, 'partyId', 'name').as('partyName'))
+    .select(ofParty(store, 'partyId', 'withholdingPct').as('withholdingPct'))
     .where('reversedOn', 'is', null)
     .whereRef('refunded', '<', 'amount')
     .execute();
@@ -62,6 +60,7 @@ async function loadPayments(payments: ReturnType<typeof paymentsOfPeriod>) {
 
 export const loadReviewed = (store: Store, periodEnd: Day) =>
   loadPayments(
+    store,
     store
       .from('payments')
       .where('payments.id', 'in', reviewedIds(store, periodEnd)),
@@ -72,6 +71,7 @@ export async function loadLookalikes(store: Store, start: Day, periodEnd: Day) {
   const ofPeriod = paymentsOfPeriod(store, periodEnd);
   const likeness = sql`"partyId" || ' ' || amount`;
   const found = await loadPayments(
+    store,
     store
       .from('payments')
       .where('partyId', 'in', ofPeriod.select('partyId'))
@@ -86,13 +86,14 @@ export async function loadLookalikes(store: Store, start: Day, periodEnd: Day) {
   return found.sort(oldestPaymentFirst);
 }
 
+export const withMoneyLeft = (store: Store) =>
+  store
+    .from('payments')
+    .where('direction', 'in', ['IN', 'OUT'])
+    .where('unallocated', '>', sql.lit(0));
+
 /** Payments with money left, from this period or an earlier one. */
 export async function loadUnallocated(store: Store, periodEnd: Day) {
-  const payments = await loadPayments(
-    store
-      .from('payments')
-      .where('direction', 'in', ['IN', 'OUT'])
-      .where('unallocated', '>', sql.lit(0)),
-  );
+  const payments = await loadPayments(store, withMoneyLeft(store));
   return payments.filter(({ date }) => date <= periodEnd);
 }

@@ -1,7 +1,6 @@
 import {
   checkPeriodEnd,
   type Day,
-  oldestDocumentFirst,
   PREVIEW_LIMITS,
   type ReconciliationPreview,
   suggestMatches,
@@ -9,11 +8,16 @@ import {
 
 import type { Store } from '../../db';
 import { countLinesOfPeriod } from '../bank';
+import { loadOpenDocuments } from '../books';
 import { describeOpenDocuments } from '../documents';
 import { countInvoices } from '../invoices';
 import { describePayments } from '../payments';
 
-import { loadNamedBy } from './document-facts';
+import {
+  countOpenDocuments,
+  loadNamedBy,
+  loadOldestOfOthers,
+} from './document-facts';
 import { listFlags, reviewPeriod } from './flags';
 import { totalPeriod } from './totals';
 
@@ -25,19 +29,16 @@ export async function previewReconciliation(
   periodEnd: Day,
 ): Promise<ReconciliationPreview> {
   checkPeriodEnd(periodEnd, store.today);
-  const { matchable, advances, documents, flags } = await reviewPeriod(
-    store,
-    periodEnd,
-  );
+  const { matchable, advances, flags } = await reviewPeriod(store, periodEnd);
   const payments = [...matchable, ...advances];
   const shownPayments = payments.slice(0, PREVIEW_LIMITS.payments);
-  const paying = new Set(shownPayments.map(({ partyId }) => partyId));
+  const paying = shownPayments.map(({ partyId }) => partyId);
+  const documents = await loadOpenDocuments(store, paying);
+  const room = PREVIEW_LIMITS.documents - documents.length;
   const shownDocuments = [
-    ...documents
-      .sort(oldestDocumentFirst)
-      .filter(({ partyId }) => paying.has(partyId)),
-    ...documents.filter(({ partyId }) => !paying.has(partyId)),
-  ].slice(0, PREVIEW_LIMITS.documents);
+    ...documents.slice(0, PREVIEW_LIMITS.documents),
+    ...(await loadOldestOfOthers(store, paying, room)),
+  ];
 
   return {
     periodEnd,
@@ -60,7 +61,7 @@ export async function previewReconciliation(
     flags: await listFlags(store, flags),
     counts: {
       payments: payments.length,
-      documents: documents.length,
+      documents: await countOpenDocuments(store),
     },
     draftCount: await countInvoices(store, { status: 'DRAFT', to: periodEnd }),
     bank: await countLinesOfPeriod(store, store.org.closedThrough, periodEnd),

@@ -1,3 +1,5 @@
+import { sql } from 'kysely';
+
 import {
   type Day,
   fromHundredths,
@@ -49,20 +51,22 @@ export function entriesOf(store: Store, periodEnd: Day, last?: LastClose) {
 }
 
 async function sumEntries(store: Store, periodEnd: Day, last?: LastClose) {
-  const byParty = entriesOf(store, periodEnd, last)
-    .select(({ fn }) => [
-      'partyId',
-      'kind',
-      fn.sum('amount').as('amount'),
-      fn.countAll().as('count'),
-    ])
-    .groupBy(['partyId', 'kind']);
-  const rows = await store
+  const vendors = store
     .from('parties')
-    .innerJoin(byParty.as('sums'), 'sums.partyId', 'parties.id')
-    .select(['parties.kind as side', 'sums.kind'])
-    .select([exactSum('amount').as('amount'), exactSum('count').as('count')])
-    .groupBy(['parties.kind', 'sums.kind'])
+    .select('id')
+    .where('kind', '=', 'VENDOR');
+  const entries = entriesOf(store, periodEnd, last).select([
+    sql<PartyKind>`case when "partyId" in ${vendors} then 'VENDOR' else 'CUSTOMER' end`.as(
+      'side',
+    ),
+    'kind',
+    'amount',
+  ]);
+  const rows = await store.db
+    .selectFrom(entries.as('entries'))
+    .select(['side', 'kind', exactSum('amount').as('amount')])
+    .select(({ fn }) => fn.countAll().as('count'))
+    .groupBy(['side', 'kind'])
     .execute();
   return rows.map(row => ({ ...row, amount: fromHundredths(row.amount) }));
 }

@@ -1,6 +1,7 @@
 import type { Step } from '../steps';
 
 import { balances } from './balances';
+import { parties } from './parties';
 import { pastAmounts } from './past-amounts';
 import { pickupWords } from './pickup-words';
 import { statistics } from './statistics';
@@ -14,14 +15,11 @@ update "billManifests" set mismatched = 1 where live = 1 and (org, "manifestId")
 );
 create index bills_mismatched on "billManifests" (org, "manifestId") where mismatched = 1`;
 
-// Vendors are few among the parties, and searches of trips and bills read only them.
-const vendors = `create index parties_by_kind on parties (org, kind, "searchName", id)`;
-
 export const lists: Step = [
   balances,
   pastAmounts,
   mismatches,
-  vendors,
+  parties,
   pickupWords,
   statistics,
 ];
