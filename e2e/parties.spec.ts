@@ -1,4 +1,13 @@
-import { button, expect, fromMenu, input, tab, test, text } from './support';
+import {
+  button,
+  expect,
+  fromMenu,
+  input,
+  sees,
+  tab,
+  test,
+  text,
+} from './support';
 
 test('a customer is added, edited, found, deactivated and deleted', async ({
   page,
