@@ -1,13 +1,13 @@
 export type * from './database';
 export * from './expressions';
+export * from './ids';
 export * from './joins';
 export * from './limits';
 export * from './lists';
-export { type OrgQueries, precompile } from './org-queries';
+export { OrgQueries, precompile } from './org-queries';
 export * from './paging';
 export * from './precompiled';
 export { undoneOnError } from './savepoints';
 export * from './store';
 export * from './tables';
 export * from './together';
-export { v7 as newId } from 'uuid';

@@ -3,19 +3,24 @@ import type { Compilable, CompiledQuery, DialectAdapter } from 'kysely';
 
 import type { Db } from './database';
 
-type Reader = (values: object) => unknown;
-
+/** Stands for a value, or for an item of a `list`, while the SQL is built. */
 class Blank {
-  constructor(readonly read: Reader) {}
+  constructor(
+    readonly name: PropertyKey,
+    readonly list?: Blank,
+  ) {}
+
+  readFrom(values: object): unknown {
+    const holder = this.list?.readFrom(values) ?? values;
+    return (holder as Record<PropertyKey, unknown>)[this.name];
+  }
 }
 
 /** The same shape, with a blank for each value and for each item of a list. */
-function blanksFor(values: object, read: Reader = all => all): object {
+function blanksFor(values: object, list?: Blank): object {
   const blankAt = (value: unknown, name: PropertyKey) => {
-    const readOne: Reader = all => Reflect.get(read(all) as object, name);
-    return Array.isArray(value)
-      ? blanksFor(value, readOne)
-      : new Blank(readOne);
+    const blank = new Blank(name, list);
+    return Array.isArray(value) ? blanksFor(value, blank) : blank;
   };
   return Array.isArray(values)
     ? values.map(blankAt)
@@ -66,7 +71,7 @@ const precompiled =
       name,
       isDeferred,
       parameters: parameters.map(parameter =>
-        parameter instanceof Blank ? parameter.read(values) : parameter,
+        parameter instanceof Blank ? parameter.readFrom(values) : parameter,
       ),
     };
     return (await db.executeQuery<Row>(filled)).rows;

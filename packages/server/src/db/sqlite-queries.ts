@@ -1,8 +1,18 @@
 import type Sqlite from 'better-sqlite3';
-import { Kysely, SqliteDialect, type SqliteStatement } from 'kysely';
+import {
+  type Compilable,
+  type CompiledQuery,
+  isCompilable,
+  Kysely,
+  type QueryResult,
+  type SqliteDatabase,
+  SqliteDialect,
+  type SqliteStatement,
+} from 'kysely';
 import { LRUCache } from 'lru-cache';
 
 import type { Db } from './database';
+import type { Tables } from './tables';
 
 type ToRow = (values: unknown[]) => object;
 
@@ -21,11 +31,16 @@ function rowMaker(statement: Sqlite.Statement) {
 
 function prepare(connection: Sqlite.Database, text: string): SqliteStatement {
   const statement = connection.prepare<unknown[], unknown[]>(text);
-  if (!statement.reader) return statement;
+  // Values bind sooner as arguments than as a list.
+  if (!statement.reader) {
+    const run = (parameters: readonly unknown[]) =>
+      statement.run(...parameters);
+    return { reader: false, run } as SqliteStatement;
+  }
   statement.raw();
   let maker: ReturnType<typeof rowMaker> | undefined;
   const all = (parameters: readonly unknown[]) => {
-    const rows = statement.all(parameters);
+    const rows = statement.all(...parameters);
     if (!rows[0]) return rows;
     // A `select *` widens when its table does.
     if (maker?.width !== rows[0].length) maker = rowMaker(statement);
@@ -33,6 +48,23 @@ function prepare(connection: Sqlite.Database, text: string): SqliteStatement {
   };
   // Kysely calls nothing else on a reader, unless it streams.
   return { reader: true, all } as SqliteStatement;
+}
+
+class SqliteQueries extends Kysely<Tables> {
+  constructor(private readonly database: SqliteDatabase) {
+    super({ dialect: new SqliteDialect({ database }) });
+  }
+
+  /** Kysely would first wait for the connection, which takes longer than a short query. */
+  override async executeQuery<Row>(
+    query: CompiledQuery<Row> | Compilable<Row>,
+  ): Promise<QueryResult<Row>> {
+    const { sql, parameters } = isCompilable(query) ? query.compile() : query;
+    const statement = this.database.prepare(sql);
+    if (statement.reader) return { rows: statement.all(parameters) as Row[] };
+    const { changes } = statement.run(parameters);
+    return { rows: [], numAffectedRows: BigInt(changes) };
+  }
 }
 
 /** Kysely on a connection. It would otherwise prepare each statement on every call. */
@@ -45,12 +77,8 @@ export function queryThrough(connection: Sqlite.Database): Db {
     sizeCalculation: (_statement, text) => text.length,
     memoMethod: text => prepare(connection, text),
   });
-  return new Kysely({
-    dialect: new SqliteDialect({
-      database: {
-        prepare: text => statements.memo(text),
-        close: () => connection.close(),
-      },
-    }),
+  return new SqliteQueries({
+    prepare: text => statements.get(text) ?? statements.memo(text),
+    close: () => connection.close(),
   });
 }

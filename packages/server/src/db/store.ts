@@ -73,7 +73,7 @@ export class Store extends OrgQueries<OrgRow> {
     table: Name,
     rows: NewRow<Name> | NewRow<Name>[],
   ) {
-    const list: object[] = Array.isArray(rows) ? rows : [rows];
+    const list: Record<string, unknown>[] = Array.isArray(rows) ? rows : [rows];
     const given = Object.keys(list[0] ?? {}).filter(name => name !== 'org');
     const columns = ['org', ...given];
     const inserting = (values: unknown[]) =>
@@ -88,7 +88,7 @@ export class Store extends OrgQueries<OrgRow> {
       const values: unknown[] = [];
       for (const row of batch) {
         values.push(this.org.key);
-        for (const name of given) values.push(Reflect.get(row, name));
+        for (const name of given) values.push(row[name]);
       }
       // Other lengths seldom come twice, and aren't worth remembering.
       if (batch.length <= FEW_ROWS || batch.length === ROWS_PER_INSERT) {

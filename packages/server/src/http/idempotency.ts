@@ -8,6 +8,9 @@ import type { RequestParts } from './validation';
 
 const HEADER = 'Idempotency-Key';
 
+/** Ample to tell one request from another. 0.1.0 stored the whole hash. */
+const REQUEST_HASH_LENGTH = 12;
+
 export function readIdempotencyKey(header: unknown) {
   if (header === undefined) return undefined;
   const key = field.id.safeParse(header);
@@ -47,8 +50,8 @@ export async function answerOnce(
   const { key, keyHash, earlier } = known;
   const requestHash = digest(
     JSON.stringify([route.method, route.path, withFileDigested(input)]),
-  );
-  if (earlier?.requestHash === requestHash) {
+  ).slice(0, REQUEST_HASH_LENGTH);
+  if (earlier?.requestHash.startsWith(requestHash)) {
     return route.secretAnswer ? unseal(earlier.answer, key) : earlier.answer;
   }
   if (earlier) {

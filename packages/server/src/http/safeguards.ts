@@ -1,6 +1,7 @@
 import helmet from '@fastify/helmet';
 import rateLimit from '@fastify/rate-limit';
-import type { FastifyInstance } from 'fastify';
+import { omit } from 'es-toolkit';
+import type { FastifyInstance, FastifyReply } from 'fastify';
 
 import { Refusal } from '@haulbook/data';
 
@@ -11,6 +12,7 @@ export async function addSafeguards(
   { config }: ServerContext,
 ) {
   await app.register(helmet, {
+    global: false,
     contentSecurityPolicy: {
       directives: {
         fontSrc: ["'self'", 'data:'],
@@ -19,6 +21,17 @@ export async function addSafeguards(
         upgradeInsecureRequests: null,
       },
     },
+  });
+  // The plugin would work the same headers out again for every request.
+  let headers: Partial<ReturnType<FastifyReply['getHeaders']>> | undefined;
+  app.addHook('onRequest', (_request, reply, done) => {
+    if (!headers) {
+      const others = Object.keys(reply.getHeaders());
+      reply.helmet();
+      headers = omit(reply.getHeaders(), others);
+    }
+    reply.headers(headers);
+    done();
   });
   await app.register(rateLimit, {
     global: config.requestsPerMinute > 0,

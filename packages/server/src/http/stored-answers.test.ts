@@ -1,21 +1,23 @@
 import { randomUUID } from 'node:crypto';
 
+import { range } from 'es-toolkit';
 import fc from 'fast-check';
 import { sql } from 'kysely';
 
 import { newFirm, serverForTests } from '../testing';
 
-import { ANSWER_DICTIONARY } from './answer-dictionary';
 import { applyDiffs, diffFrom } from './answer-diff';
+import { ANSWERS_IN_A_PACK } from './packed-answers';
 import { digest } from './secrets';
 
 const server = serverForTests();
 
 const storedLength = async () => {
   const { rows } = await server.database.read(db =>
-    sql`select sum(length(answer) + coalesce(length(compressed), 0)) as length from "idempotencyKeys"`.execute(
-      db,
-    ),
+    sql`
+      select sum(length(answer) + coalesce(length(compressed), 0)) as length from (
+        select answer, compressed from "idempotencyKeys" union all select answer, pack from answers
+      ) as stored`.execute(db),
   );
   return rows[0].length ?? 0;
 };
@@ -82,22 +84,31 @@ test('a long answer that was stored whole, as release 0.1.0 did, is repeated as 
   expect(await note(key)).toEqual(first);
 });
 
-test('the dictionary is the one that stored answers were compressed against', () => {
-  expect(digest(ANSWER_DICTIONARY)).toBe(
-    'IY0lNKJda7WDMVaD2xM29zRzTRkH_pEUis3nUMaKjtY',
-  );
-});
-
-test('a booking’s answer is stored in a third of its length', async () => {
-  const firm = await newFirm(server);
+test('short answers are packed into a tenth of their length, and each key keeps its own', async () => {
+  const [firm, other] = [await newFirm(server), await newFirm(server)];
   const before = await storedLength();
-  const booked = await firm.admin.createShipment({
-    key: randomUUID(),
-    body: firm.booking(),
-  });
-  const stored = (await storedLength()) - before;
-  expect(stored).toBeGreaterThan(0);
-  expect(stored).toBeLessThan(JSON.stringify(booked).length / 3);
+  const sent = [];
+  const send = async (from, name, input) => {
+    const request = { key: randomUUID(), ...input };
+    const repeat = () => from.admin[name](request);
+    sent.push({ repeat, answer: await repeat() });
+    return sent.at(-1).answer;
+  };
+  const book = (from, index) => {
+    const body = from.booking({ reference: `“${index}” 😀` });
+    body.packages[0].description = 'Two\nlines';
+    return send(from, 'createShipment', { body });
+  };
+
+  await book(other, 0);
+  const { id } = await firm.addParty('VENDOR', 'Unused');
+  await send(firm, 'deleteParty', { id });
+  for (const index of range(2 * ANSWERS_IN_A_PACK)) await book(firm, index);
+
+  expect((await storedLength()) - before).toBeLessThan(
+    JSON.stringify(sent).length / 10,
+  );
+  for (const { repeat, answer } of sent) expect(await repeat()).toEqual(answer);
 });
 
 test('a chain of diffs gives back any text exactly', () => {

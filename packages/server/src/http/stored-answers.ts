@@ -1,52 +1,35 @@
-import { constants, deflateSync, inflateSync } from 'node:zlib';
-
 import { sql } from 'kysely';
 
 import {
   type Db,
   type IdempotencyKeyRow,
-  runPrecompiled,
+  OrgQueries,
+  precompile,
   type Store,
 } from '../db';
 
-import { ANSWER_DICTIONARY as dictionary } from './answer-dictionary';
 import { applyDiffs, diffFrom } from './answer-diff';
+import {
+  compress,
+  decompress,
+  findShortAnswer,
+  saveShortAnswer,
+} from './packed-answers';
 
-/** Shorter answers are stored whole. */
+/** A longer answer is compressed alone, in its key's row. */
 const LONG_ANSWER = 10_000;
-/** Compressing these well would hold up other writes. */
-const HUGE_ANSWER = 200_000;
-
-// Most of the time for a short answer goes on clearing zlib's memory.
-const FOR_SHORT = { dictionary, windowBits: 14, memLevel: 5, chunkSize: 2048 };
-const FOR_HUGE = { dictionary, level: constants.Z_BEST_SPEED };
 
 type Stored = Pick<IdempotencyKeyRow, 'answer' | 'compressed'>;
 
-const compress = (text: string): Stored => ({
-  answer: '',
-  compressed: deflateSync(
-    text,
-    text.length > HUGE_ANSWER ? FOR_HUGE : FOR_SHORT,
-  ),
-});
-
 const textOf = ({ answer, compressed }: Stored) =>
-  compressed ? inflateSync(compressed, { dictionary }).toString() : answer;
+  compressed ? decompress(compressed) : answer;
 
-async function findRow(db: Db, org: number, keyHash: string) {
-  const [row] = await runPrecompiled(
-    db,
-    'find idempotencyKeys',
-    { org, keyHash },
-    wanted =>
-      db
-        .selectFrom('idempotencyKeys')
-        .select(['requestHash', 'answer', 'compressed', 'baseKeyHash'])
-        .where(eb => eb.and(wanted)),
-  );
-  return row;
-}
+const keyRow = precompile((store, keyHash: string) =>
+  store
+    .from('idempotencyKeys')
+    .select(['requestHash', 'serial', 'answer', 'compressed', 'baseKeyHash'])
+    .where('keyHash', '=', keyHash),
+);
 
 /** That answer, and each later one of its series. The last is whole. */
 async function seriesFrom(db: Db, org: number, keyHash: string) {
@@ -64,13 +47,22 @@ async function seriesFrom(db: Db, org: number, keyHash: string) {
 }
 
 export async function findAnswer(db: Db, org: number, keyHash: string) {
-  const row = await findRow(db, org, keyHash);
+  const queries = new OrgQueries(db, { key: org });
+  const [row] = await keyRow(queries, keyHash);
   if (!row) return undefined;
-  const { requestHash } = row;
+  const { requestHash, serial } = row;
+  if (serial)
+    return { requestHash, answer: await findShortAnswer(queries, serial) };
   if (!row.baseKeyHash) return { requestHash, answer: textOf(row) };
   const diffs = await seriesFrom(db, org, keyHash);
   const whole = diffs.pop() as string;
   return { requestHash, answer: applyDiffs(diffs, whole) };
+}
+
+interface Answered {
+  keyHash: string;
+  requestHash: string;
+  answer: string;
 }
 
 /**
@@ -78,36 +70,36 @@ export async function findAnswer(db: Db, org: number, keyHash: string) {
  * timeline. So of a `series` of long answers only the newest is kept whole, and
  * each older one as its difference from the next.
  */
-export async function saveAnswer(
-  store: Store,
-  row: { keyHash: string; requestHash: string; answer: string },
-  series?: string,
-) {
+async function shrinkPrevious(store: Store, series: string, next: Answered) {
+  const previous = await store
+    .from('idempotencyKeys')
+    .select(['keyHash', 'answer', 'compressed'])
+    .where('newestOf', '=', series)
+    .executeTakeFirst();
+  if (!previous) return;
+  await store
+    .update('idempotencyKeys')
+    .set({
+      compressed: compress(diffFrom(next.answer, textOf(previous))),
+      newestOf: null,
+      baseKeyHash: next.keyHash,
+    })
+    .where('keyHash', '=', previous.keyHash)
+    .execute();
+}
+
+export async function saveAnswer(store: Store, row: Answered, series?: string) {
   const { keyHash, requestHash, answer } = row;
-  const newestOf = (answer.length > LONG_ANSWER && series) || null;
-  const previous =
-    newestOf &&
-    (await store
-      .from('idempotencyKeys')
-      .select(['keyHash', 'answer', 'compressed'])
-      .where('newestOf', '=', newestOf)
-      .executeTakeFirst());
-  if (previous) {
-    await store
-      .update('idempotencyKeys')
-      .set({
-        ...compress(diffFrom(answer, textOf(previous))),
-        newestOf: null,
-        baseKeyHash: keyHash,
-      })
-      .where('keyHash', '=', previous.keyHash)
-      .execute();
-  }
+  const isLong = answer.length > LONG_ANSWER;
+  const newestOf = (isLong && series) || null;
+  if (newestOf) await shrinkPrevious(store, newestOf, row);
   await store.insert('idempotencyKeys', {
     keyHash,
     requestHash,
+    serial: isLong ? null : await saveShortAnswer(store, answer),
+    answer: '',
+    compressed: isLong ? compress(answer) : null,
     newestOf,
     baseKeyHash: null,
-    ...compress(answer),
   });
 }

@@ -1,5 +1,3 @@
-import { stringify } from 'safe-stable-stringify';
-
 import {
   answersVersion,
   invalid,
@@ -12,30 +10,19 @@ import type { Store } from '../db';
 
 import type { ServerContext } from './context';
 import { endpointNamed } from './endpoints';
-import { digest } from './secrets';
+import { fingerprint } from './fingerprint';
 import type { RequestParts } from './validation';
 
 const HEADER = 'If-Match';
 
-/** Answers this long list thousands of shipments, and sorting them would hold up the writer. */
-const LONG_ANSWER = 500_000;
-
 /**
- * A hash of the answer, so it also follows what is only worked out, such as a
- * draft's total. A write may order its fields otherwise than the read does,
- * except in a long answer, which the read's own code builds.
+ * An answer as it is sent. A record's detail ends with its `version`: a hash of
+ * the answer, so it also follows what is only worked out, such as a draft's total.
  */
-const versionOf = (answer: unknown, json = JSON.stringify(answer)) =>
-  digest(json.length > LONG_ANSWER ? json : (stringify(answer) ?? '')).slice(
-    0,
-    16,
-  );
-
-/** An answer as it is sent: a record's detail ends with its `version`. */
 export function toJson(route: Route, answer: unknown) {
   const json = JSON.stringify(answer) ?? '';
   return answersVersion(route)
-    ? `${json.slice(0, -1)},"version":"${versionOf(answer, json)}"}`
+    ? `${json.slice(0, -1)},"version":"${fingerprint(answer)}"}`
     : json;
 }
 
@@ -57,5 +44,5 @@ export async function requireVersion(
   );
   const accepted: string[] = ifMatch.match(/[^\s",]+/g) ?? [];
   if (accepted.includes('*')) return;
-  if (!accepted.includes(versionOf(current))) throw stale();
+  if (!accepted.includes(fingerprint(current))) throw stale();
 }

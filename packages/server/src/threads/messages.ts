@@ -38,7 +38,7 @@ export interface Call {
   argument: unknown;
 }
 
-/** `cause` describes a failure on the server's side, for its log. */
+/** Replies that are ready together travel as one list. `cause` describes a failure on the server's side, for its log. */
 export type Reply = { id: number } & (
   | { result: unknown }
   | {

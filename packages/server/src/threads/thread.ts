@@ -29,7 +29,9 @@ export class Thread {
     })
       // Starting a thread undoes the limit on growth.
       .on('online', keepHeapsSmall)
-      .on('message', reply => this.settle(reply))
+      .on('message', (replies: Reply[]) =>
+        replies.forEach(reply => this.settle(reply)),
+      )
       .on('error', error => {
         console.error(error);
         this.fail(error);

@@ -64,10 +64,17 @@ async function open({ databaseUrl, dataFolder }: Config) {
   return openPostgres(databaseUrl, existing, SERVING_TIMEOUTS);
 }
 
+const replies: Reply[] = [];
+
+function reply(message: Reply) {
+  // A tick that a promise's callback queues runs once no such callback is left.
+  if (replies.push(message) === 1)
+    process.nextTick(() => parentPort?.postMessage(replies.splice(0)));
+}
+
 async function answerCalls() {
   const database = await open(config);
   const calls = callsOn(database);
-  const reply = (message: Reply) => parentPort?.postMessage(message);
 
   parentPort?.on('message', async ({ id, method, argument }: Call) => {
     const started = performance.now();

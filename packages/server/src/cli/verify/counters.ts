@@ -51,4 +51,5 @@ export const COUNTER_CHECKS = [
     used('allocations', 'seq'),
     used('ledgerEntries', 'seq'),
   ),
+  counter('the next stored answer', 'nextAnswerNo', used('answers', 'serial')),
 ];

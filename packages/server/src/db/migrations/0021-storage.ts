@@ -1,7 +1,16 @@
 import { type Step, withoutRowid } from './steps';
 
-const addCompressed = (type: string) =>
-  `alter table "idempotencyKeys" add column compressed ${type}`;
+const answers = (bytes: string) => `
+alter table orgs add column "nextAnswerNo" bigint not null default 1;
+alter table "idempotencyKeys" add column serial bigint;
+alter table "idempotencyKeys" add column compressed ${bytes};
+create table answers (
+  org integer not null,
+  serial bigint not null,
+  answer text not null,
+  pack ${bytes},
+  primary key (org, serial)
+)`;
 
 /** Short rows, much of which is their key. */
 const KEYED_TABLES = [
@@ -15,6 +24,6 @@ const KEYED_TABLES = [
 ];
 
 export const storage: Step = {
-  sqlite: [addCompressed('blob'), KEYED_TABLES.map(withoutRowid)],
-  postgres: addCompressed('bytea'),
+  sqlite: [answers('blob'), KEYED_TABLES.map(withoutRowid)],
+  postgres: answers('bytea'),
 };

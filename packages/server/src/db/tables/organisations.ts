@@ -11,6 +11,8 @@ export interface Counters {
   nextRunNo: number;
   /** Orders documents, payments, allocations and ledger entries as they were made. */
   nextBookEntryNo: number;
+  /** Numbers the short answers that are stored for idempotency keys. */
+  nextAnswerNo: number;
 }
 
 export interface OrgRow extends Counters {

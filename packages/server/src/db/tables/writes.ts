@@ -6,14 +6,24 @@ export interface IdempotencyKeyRow extends InOrganisation {
   /** Hashed, because the key itself unlocks a secret answer. */
   keyHash: string;
   requestHash: string;
-  /** As 0.1.0 stored it. Empty where `compressed` is set. */
+  /** Of a short answer, which is in `answers`. */
+  serial: number | null;
+  /** As 0.1.0 stored it, and otherwise empty. */
   answer: Json;
-  /** In zlib's format, against `ANSWER_DICTIONARY`. */
+  /** A long answer, in Brotli's format. */
   compressed: Buffer | null;
   /** The route and record, while this is their newest long answer. */
   newestOf: string | null;
   /** If set, it holds only how this answer differs from that key's. */
   baseKeyHash: string | null;
+}
+
+export interface AnswerRow extends InOrganisation {
+  serial: number;
+  /** Empty where `pack` is set. */
+  answer: Json;
+  /** This answer and those just before it, in Brotli's format. */
+  pack: Buffer | null;
 }
 
 export interface JobRow extends InOrganisation {
@@ -49,6 +59,7 @@ export interface AuditEntryRow extends InOrganisation {
 
 export interface WriteTables {
   idempotencyKeys: IdempotencyKeyRow;
+  answers: AnswerRow;
   auditEntries: AuditEntryRow;
   jobs: JobRow;
 }

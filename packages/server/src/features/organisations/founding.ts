@@ -32,6 +32,7 @@ export const createOrganisation = (
       nextCreditNoteNo: 1,
       nextRunNo: 1,
       nextBookEntryNo: 1,
+      nextAnswerNo: 1,
       createdAt: server.now(),
     };
     await db.insertInto('orgs').values(org).execute();

@@ -4,7 +4,10 @@ import { Refusal } from '@haulbook/data';
 
 import type { Counters, Db, OrgTables, Store } from '../../db';
 
-export type SeriesCounter = Exclude<keyof Counters, 'nextBookEntryNo'>;
+export type SeriesCounter = Exclude<
+  keyof Counters,
+  'nextBookEntryNo' | 'nextAnswerNo'
+>;
 
 interface Series {
   name: string;

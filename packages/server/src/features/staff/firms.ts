@@ -34,6 +34,7 @@ export async function takeOrganisationKey(
 const SET_UP_TABLES = [
   'auditEntries',
   'idempotencyKeys',
+  'answers',
   'changeCounts',
   'importPages',
   'importFiles',
