@@ -139,6 +139,44 @@ test('each write sees those before it, and a refused one takes no number', async
   expect(outcomes.flatMap(({ value }) => value ?? [])).toEqual(range(1, 101));
 });
 
+test('counters and settings follow the writes of one commit, less what is undone', async () => {
+  const { write } = await newCounters();
+  const take = store => store.takeSerial('nextWaybillNo');
+  const refuse = async store => {
+    await take(store);
+    await store.patchOrg({ name: 'Refused' });
+    await store.countChange('counted');
+    throw conflict('REFUSED', 'Not now');
+  };
+  const outcomes = await Promise.allSettled([
+    write(take),
+    write(store => store.patchOrg({ nextWaybillNo: 50, name: 'Renamed' })),
+    write(take),
+    write(store => store.countChange('counted')),
+    write(refuse),
+    write(async store => {
+      await store.countChange('counted');
+      await undoneOnError(store.db, () => refuse(store)).catch(() => {});
+    }),
+    write(async store => [store.org.name, await take(store)]),
+  ]);
+  expect(outcomes.flatMap(({ value }) => value ?? [])).toEqual([
+    1,
+    50,
+    'Renamed',
+    51,
+  ]);
+  const saved = await write(async store => ({
+    ...store.org,
+    ...(await store
+      .from('changeCounts')
+      .select('count')
+      .where('topic', '=', 'counted')
+      .executeTakeFirst()),
+  }));
+  expect(saved).toMatchObject({ name: 'Renamed', nextWaybillNo: 52, count: 2 });
+});
+
 test('no write is answered while a later one of its commit still runs', async () => {
   const { write } = await newCounters();
   const steps = [];

@@ -4,6 +4,7 @@ import { limitAsync } from 'es-toolkit';
 
 import type { Database, Db, Work } from './database';
 import { savepointNamed } from './savepoints';
+import { withTallies } from './tallies';
 
 /**
  * Takes the write lock, runs `work`, and commits, or rolls back if it fails.
@@ -54,8 +55,10 @@ export function groupCommits(transact: Transact): Database['read'] {
     try {
       await transact(async (db, isLost) => {
         close();
-        for (const write of group)
-          answers.push(await attempt(write, db, isLost));
+        await withTallies(db, async () => {
+          for (const write of group)
+            answers.push(await attempt(write, db, isLost));
+        });
       });
       for (const answer of answers) answer();
     } catch (error) {

@@ -2,6 +2,7 @@ import { CompiledQuery } from 'kysely';
 
 import type { Db } from './database';
 import type { HintedQuery } from './precompiled';
+import { talliesOf } from './tallies';
 
 /** `isDeferred` is safe only where no deferred query comes before, whose failure it would hide. */
 export function savepointNamed(name: string, { isDeferred = false } = {}) {
@@ -14,12 +15,14 @@ export function savepointNamed(name: string, { isDeferred = false } = {}) {
 
   return async <Result>(db: Db, work: () => Promise<Result>) => {
     await db.executeQuery(mark);
+    const undoTallies = talliesOf(db)?.mark();
     try {
       const result = await work();
       // This is also where the failure of a deferred query comes to light.
       await db.executeQuery(release);
       return result;
     } catch (error) {
+      undoTallies?.();
       try {
         await db.executeQuery(undo);
         await db.executeQuery(release);

@@ -15,6 +15,7 @@ import type { Db } from './database';
 import { FEW_ROWS, OrgQueries, standIn, type Table } from './org-queries';
 import { runPrecompiled, sendPrecompiled } from './precompiled';
 import type { Counters, OrgRow, OrgTables } from './tables';
+import { talliesOf, updateOrg, withTallies } from './tallies';
 
 type TableWithId = {
   [Name in Table]: OrgTables[Name] extends { id: string } ? Name : never;
@@ -43,6 +44,14 @@ function dayIn(timeZone: string, now: Instant): Day {
   return latest.day;
 }
 
+async function findOrg(db: Db, org: number) {
+  const [row] = await runPrecompiled(db, 'find orgs', { org }, key =>
+    db.selectFrom('orgs').selectAll().where('key', '=', key.org),
+  );
+  if (!row) throw notFound('Organisation');
+  return row;
+}
+
 /** A service's handle on the database: one organisation, user and moment. */
 export class Store extends OrgQueries<OrgRow> {
   readonly today: Day;
@@ -58,11 +67,11 @@ export class Store extends OrgQueries<OrgRow> {
   }
 
   static async open(db: Db, org: number, user: Actor, now: Instant) {
-    const [row] = await runPrecompiled(db, 'find orgs', { org }, key =>
-      db.selectFrom('orgs').selectAll().where('key', '=', key.org),
-    );
-    if (!row) throw notFound('Organisation');
-    return new Store(db, row, user, now);
+    const tallies = talliesOf(db);
+    const row = tallies?.orgs.get(org) ?? (await findOrg(db, org));
+    tallies?.orgs.set(org, row);
+    const current = Object.assign({ ...row }, tallies?.of(org).counters);
+    return new Store(db, current, user, now);
   }
 
   can(permission: Permission | readonly Permission[]) {
@@ -171,21 +180,31 @@ export class Store extends OrgQueries<OrgRow> {
   async patchOrg(changes: Partial<OrgRow>) {
     const given = withoutUndefined(changes);
     if (Object.keys(given).length === 0) return;
-    await sendPrecompiled(
-      this.db,
-      `update orgs ${Object.keys(given)}`,
-      { ...given, key: this.org.key },
-      ({ key, ...values }) =>
-        this.db.updateTable('orgs').set(values).where('key', '=', key),
-    );
-    Object.assign(this.org, given);
+    const { key } = Object.assign(this.org, given);
+    await updateOrg(this.db, key, given);
+    talliesOf(this.db)?.noteSaved(key, Object.keys(given));
   }
 
   /** Takes `count` serials and gives the first. The write lock keeps them unique. */
   async takeSerial(counter: keyof Counters, count = 1) {
     const first = this.org[counter];
-    await this.patchOrg({ [counter]: first + count });
+    this.org[counter] += count;
+    await withTallies(this.db, tallies =>
+      tallies.setCounter(this.org.key, counter, first + count),
+    );
     return first;
+  }
+
+  /** Lets open apps know of a write to that collection. */
+  countChange(topic: string) {
+    return withTallies(this.db, tallies =>
+      tallies.countChange(this.org.key, topic),
+    );
+  }
+
+  async deleteOrg() {
+    talliesOf(this.db)?.drop(this.org.key);
+    await this.db.deleteFrom('orgs').where('key', '=', this.org.key).execute();
   }
 }
 

@@ -1,7 +1,7 @@
 import { checkInvoiceTotal, conflict, invoiceDates } from '@haulbook/data';
 
 import type { DocumentRow, PartyRow, Store } from '../../db';
-import { openDays, type StoredDocument } from '../books';
+import { openDays, type StoredDocument, takeBookEntryNo } from '../books';
 import { checkNumberIsFree, postDocument, postedColumns } from '../documents';
 import { applyHeldReceipts } from '../payments';
 
@@ -38,8 +38,8 @@ export async function issueDraft(
   const totals = draftTotals(store, draft, lines);
   checkInvoiceTotal(totals.total);
   const { taxRatePct, invoicePrefix } = store.org;
-  const { nextInvoiceNo: serial, nextBookEntryNo: seq } = store.org;
-  await store.patchOrg({ nextInvoiceNo: serial + 1, nextBookEntryNo: seq + 1 });
+  const serial = await store.takeSerial('nextInvoiceNo');
+  const seq = await takeBookEntryNo(store);
   const number = `${invoicePrefix}${serial}`;
   await checkNumberIsFree(store, 'INVOICE', customer, number);
 

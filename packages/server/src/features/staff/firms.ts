@@ -88,6 +88,6 @@ export async function findObstacleToDeleting(store: Store) {
 export async function eraseFirm(store: Store) {
   const { db, org } = store;
   for (const table of SET_UP_TABLES) await store.deleteFrom(table).execute();
-  await db.deleteFrom('orgs').where('key', '=', org.key).execute();
+  await store.deleteOrg();
   await db.insertInto('deletedOrgs').values({ key: org.key }).execute();
 }
