@@ -1,15 +1,17 @@
 import { field, invalid, type Route } from '@haulbook/data';
 
-import type { Db, Store } from '../db';
+import { type Db, OrgQueries, type Store } from '../db';
 
 import { digest, seal, unseal } from './secrets';
-import { findAnswer, saveAnswer } from './stored-answers';
+import {
+  findAnswer,
+  hashOfKey,
+  hashOfRequest,
+  saveAnswer,
+} from './stored-answers';
 import type { RequestParts } from './validation';
 
 const HEADER = 'Idempotency-Key';
-
-/** Ample to tell one request from another. 0.1.0 stored the whole hash. */
-const REQUEST_HASH_LENGTH = 12;
 
 export function readIdempotencyKey(header: unknown) {
   if (header === undefined) return undefined;
@@ -27,8 +29,9 @@ export const withFileDigested = (input: RequestParts): RequestParts =>
 /** The key, with what it was first answered, if it was. */
 export async function lookUpKey(db: Db, org: number, key?: string) {
   if (!key) return undefined;
-  const keyHash = digest(key);
-  return { key, keyHash, earlier: await findAnswer(db, org, keyHash) };
+  const keyHash = hashOfKey(key);
+  const queries = new OrgQueries(db, { key: org });
+  return { key, keyHash, earlier: await findAnswer(queries, keyHash) };
 }
 
 export type KnownKey = Awaited<ReturnType<typeof lookUpKey>>;
@@ -48,10 +51,10 @@ export async function answerOnce(
 ) {
   if (!known) return write();
   const { key, keyHash, earlier } = known;
-  const requestHash = digest(
+  const requestHash = hashOfRequest(
     JSON.stringify([route.method, route.path, withFileDigested(input)]),
-  ).slice(0, REQUEST_HASH_LENGTH);
-  if (earlier?.requestHash.startsWith(requestHash)) {
+  );
+  if (earlier?.requestHash === requestHash) {
     return route.secretAnswer ? unseal(earlier.answer, key) : earlier.answer;
   }
   if (earlier) {

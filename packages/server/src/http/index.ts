@@ -11,4 +11,5 @@ export {
 } from './endpoints';
 export { type ScopeRules, withScopeRules } from './scopes';
 export { digest, newSecret } from './secrets';
+export { answeredAmong } from './stored-answers';
 export { writeByName } from './write';

@@ -2,19 +2,20 @@ import { brotliCompressSync, brotliDecompressSync, constants } from 'node:zlib';
 
 import { type OrgQueries, precompile, type Store } from '../db';
 
-// A short answer is saved as it is, under a serial. The last of each run packs
-// them all into its own row: together they shrink several times as much as one
+// A short answer is saved as it is, under a serial. Each full run of them is
+// then packed into one row: together they shrink several times as much as one
 // by one, and in a fraction of the time.
 
 export const ANSWERS_IN_A_PACK = 128;
 
-/** Compressing a longer text well would hold up other writes. */
-const HUGE_TEXT = 1_000_000;
+/** Brotli's qualities, from 0 to 11. Higher ones would hold up other writes. */
+const PACK_QUALITY = 5;
+const QUICK_QUALITY = 1;
 
-export const compress = (text: string) =>
+export const compress = (text: string, quality = QUICK_QUALITY) =>
   brotliCompressSync(text, {
     params: {
-      [constants.BROTLI_PARAM_QUALITY]: text.length > HUGE_TEXT ? 1 : 4,
+      [constants.BROTLI_PARAM_QUALITY]: quality,
       [constants.BROTLI_PARAM_SIZE_HINT]: text.length,
     },
   });
@@ -33,26 +34,19 @@ const deleteAnswersAfter = precompile((store, serial: number) =>
   store.deleteFrom('answers').where('serial', '>', serial),
 );
 
+export const saveShortAnswer = (store: Store, serial: number, answer: string) =>
+  store.insert('answers', { serial, answer, pack: null });
+
 /** One answer to a line, the newest first. JSON holds no line break. */
-async function takePack(store: Store, last: number, lastAnswer: string) {
-  const lines = [lastAnswer];
+export async function packIfFull(store: Store, last: number) {
+  if (last % ANSWERS_IN_A_PACK !== 0) return;
   const before = last - ANSWERS_IN_A_PACK;
+  const lines: string[] = [];
   for (const { serial, answer } of await answersAfter(store, before))
     lines[last - serial] = answer;
   await deleteAnswersAfter(store, before);
-  return compress(lines.join('\n'));
-}
-
-/** Gives the serial by which it is found. */
-export async function saveShortAnswer(store: Store, answer: string) {
-  const serial = await store.takeSerial('nextAnswerNo');
-  await store.insert(
-    'answers',
-    serial % ANSWERS_IN_A_PACK === 0
-      ? { serial, answer: '', pack: await takePack(store, serial, answer) }
-      : { serial, answer, pack: null },
-  );
-  return serial;
+  const pack = compress(lines.join('\n'), PACK_QUALITY);
+  await store.insert('answers', { serial: last, answer: '', pack });
 }
 
 const rowHolding = precompile((store, serial: number) =>

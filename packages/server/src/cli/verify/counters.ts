@@ -51,5 +51,9 @@ export const COUNTER_CHECKS = [
     used('allocations', 'seq'),
     used('ledgerEntries', 'seq'),
   ),
-  counter('the next stored answer', 'nextAnswerNo', used('answers', 'serial')),
+  counter(
+    'the next stored answer',
+    'nextAnswerNo',
+    used('idempotencyKeys', 'serial'),
+  ),
 ];

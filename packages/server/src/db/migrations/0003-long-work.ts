@@ -13,9 +13,4 @@ create table jobs (
   primary key (org, kind, id)
 );
 create index jobs_working on jobs (org, "updatedAt") where status = 'WORKING';
-
-alter table "idempotencyKeys" add column "newestOf" text;
-alter table "idempotencyKeys" add column "baseKeyHash" text;
-create unique index keys_newest on "idempotencyKeys" (org, "newestOf")
-  where "newestOf" is not null;
 `;

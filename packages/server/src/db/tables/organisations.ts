@@ -11,7 +11,7 @@ export interface Counters {
   nextRunNo: number;
   /** Orders documents, payments, allocations and ledger entries as they were made. */
   nextBookEntryNo: number;
-  /** Numbers the short answers that are stored for idempotency keys. */
+  /** Numbers the answers that are stored for idempotency keys. */
   nextAnswerNo: number;
 }
 

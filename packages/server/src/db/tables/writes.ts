@@ -6,24 +6,26 @@ export interface IdempotencyKeyRow extends InOrganisation {
   /** Hashed, because the key itself unlocks a secret answer. */
   keyHash: string;
   requestHash: string;
-  /** Of a short answer, which is in `answers`. */
-  serial: number | null;
-  /** As 0.1.0 stored it, and otherwise empty. */
-  answer: Json;
-  /** A long answer, in Brotli's format. */
-  compressed: Buffer | null;
-  /** The route and record, while this is their newest long answer. */
-  newestOf: string | null;
-  /** If set, it holds only how this answer differs from that key's. */
-  baseKeyHash: string | null;
+  /** Of its answer, in `longAnswers` or else in `answers`. */
+  serial: number;
 }
 
 export interface AnswerRow extends InOrganisation {
   serial: number;
   /** Empty where `pack` is set. */
   answer: Json;
-  /** This answer and those just before it, in Brotli's format. */
+  /** The answers of this serial and those just before it, in Brotli's format. */
   pack: Buffer | null;
+}
+
+export interface LongAnswerRow extends InOrganisation {
+  serial: number;
+  /** In Brotli's format. */
+  compressed: Buffer;
+  /** The route and record, while this is their newest long answer. */
+  newestOf: string | null;
+  /** If set, it holds only how this answer differs from that serial's. */
+  base: number | null;
 }
 
 export interface JobRow extends InOrganisation {
@@ -60,6 +62,7 @@ export interface AuditEntryRow extends InOrganisation {
 export interface WriteTables {
   idempotencyKeys: IdempotencyKeyRow;
   answers: AnswerRow;
+  longAnswers: LongAnswerRow;
   auditEntries: AuditEntryRow;
   jobs: JobRow;
 }

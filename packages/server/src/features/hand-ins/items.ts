@@ -6,7 +6,7 @@ import {
 } from '@haulbook/data';
 
 import type { HandInRow, Store } from '../../db';
-import { digest } from '../../http';
+import { answeredAmong } from '../../http';
 
 const ROUTES: Partial<Record<string, Route>> = API;
 
@@ -22,13 +22,7 @@ export const isPayment = ({ name }: Stored) => name === 'createPayment';
 
 /** Whether the phone's own attempt went through, with only the answer lost. */
 export const wasSaved = async (store: Store, id: string) =>
-  Boolean(
-    await store
-      .from('idempotencyKeys')
-      .select('keyHash')
-      .where('keyHash', '=', digest(id))
-      .executeTakeFirst(),
-  );
+  (await answeredAmong(store, [id])).has(id);
 
 /** It names what the earlier one creates, or both act on one record. */
 function needs(item: Stored, earlier: Stored) {

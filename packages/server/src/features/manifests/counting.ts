@@ -7,7 +7,7 @@ import {
 } from '@haulbook/data';
 
 import { exactSum, type ManifestRow, type Store } from '../../db';
-import { digest } from '../../http';
+import { answeredAmong } from '../../http';
 import { idsOf } from '../dock';
 
 import { sheetsOnManifests } from './queries';
@@ -41,17 +41,8 @@ type Request = RouteRequest<Api['countManifestPieces']>;
 
 async function changesToApply(store: Store, body: Request['body']) {
   if (!body.earlier?.length) return body.changes;
-  const answered = await store
-    .from('idempotencyKeys')
-    .select('keyHash')
-    .where(
-      'keyHash',
-      'in',
-      idsOf(body.earlier).map(key => digest(key)),
-    )
-    .execute();
-  const hashes = new Set(answered.map(row => row.keyHash));
-  return unsavedChanges(body, key => hashes.has(digest(key)));
+  const answered = await answeredAmong(store, idsOf(body.earlier));
+  return unsavedChanges(body, key => answered.has(key));
 }
 
 export async function countManifestPieces(store: Store, { id, body }: Request) {

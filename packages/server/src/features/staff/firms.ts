@@ -35,6 +35,7 @@ const SET_UP_TABLES = [
   'auditEntries',
   'idempotencyKeys',
   'answers',
+  'longAnswers',
   'changeCounts',
   'importPages',
   'importFiles',
