@@ -1,4 +1,4 @@
-export { useCachedLists } from './cache/useCachedLists';
+export { useCachedLists, useCachedRows } from './cache/useCachedLists';
 export { useHasAny } from './cache/useHasAny';
 export { useList, useListed, useWholeList } from './cache/useList';
 export { useRead } from './cache/useRead';

@@ -1,6 +1,10 @@
+import { delay } from 'es-toolkit';
+
 import { LIMITS, type Page } from '@haulbook/data';
 
+import { unreachable } from '../calls/failure';
 import { request } from '../calls/request';
+import { selectOwner } from '../session/slice';
 import type { Thunk } from '../store';
 
 import { isPage, type ReadRequest } from './queries';
@@ -45,4 +49,14 @@ export const readAnswer =
       );
     }
     return answer;
+  };
+
+/** For a screen's reads. Starting a call is slow, and the tap that opened the screen would wait for it. */
+export const readAfterPaint: typeof readAnswer =
+  (read, rowsWanted) => async (dispatch, getState) => {
+    const owner = selectOwner(getState());
+    await delay(0);
+    // The answer would be kept as the earlier user's.
+    if (selectOwner(getState()) !== owner) throw unreachable();
+    return dispatch(readAnswer(read, rowsWanted));
   };

@@ -10,7 +10,7 @@ import { selectOwner } from '../session/slice';
 import { useAppDispatch, useAppSelector } from '../store';
 
 import { queryOf, type ReadRequest } from './queries';
-import { readAnswer } from './read';
+import { readAfterPaint } from './read';
 
 /** In place of an input: read nothing yet. */
 export type Skip = false | '' | null | undefined;
@@ -30,7 +30,7 @@ export function useAnswer<Answer>(
   const options = queryOf(read ? owner : undefined, read || NOTHING);
   const query = useQuery({
     ...options,
-    queryFn: () => dispatch(readAnswer(read || NOTHING, rowsWanted)),
+    queryFn: () => dispatch(readAfterPaint(read || NOTHING, rowsWanted)),
     // Asked each time, so that going out of view draws nothing again.
     enabled: () => Boolean(read) && (view?.isFocused() ?? true),
   });

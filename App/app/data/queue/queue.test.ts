@@ -1,5 +1,6 @@
 import { AppState } from 'react-native';
 import { act } from '@testing-library/react-native';
+import { delay } from 'es-toolkit';
 
 import { addDays } from '@haulbook/data';
 
@@ -17,7 +18,7 @@ import {
   startPhone,
 } from '@app/testing';
 
-import { useList, useQueue, useSignOut, useSubmit } from '..';
+import { useList, useQueue, useQueued, useSignOut, useSubmit } from '..';
 
 import { selectQueued } from './slice';
 
@@ -440,6 +441,17 @@ test('more items than Android reads at once all load', async () => {
   await eventually(() => expect(queuedOn(restarted)).toHaveLength(1200));
 });
 
+test('trying again to send what waits draws no screen again', async () => {
+  const { phone, book } = await setUp();
+  server.faultFor = ({ name }) => name === 'createShipment' && 503;
+  const drawn = new Set();
+  phone.mount(() => drawn.add(useQueued('createShipment')[0]));
+  // The device leaves out a field that is undefined.
+  await book({ reference: undefined });
+  await flush(phone);
+  expect([...drawn]).toEqual([undefined, queuedOn(phone)[0]]);
+});
+
 test('a long queue has the screens read again once, and not for each item', async () => {
   const { phone, book } = await setUp();
   const { result } = phone.mount(() => useList('listManifests', {}));
@@ -453,6 +465,8 @@ test('a long queue has the screens read again once, and not for each item', asyn
   const before = server.callsOf('listManifests').length;
   server.faultFor = undefined;
   await flush(phone);
+  // A screen's read starts a moment after it is asked for.
+  await act(() => delay(0));
   expect([queuedOn(phone), result.current.items]).toEqual([[], []]);
   expect(server.callsOf('listManifests')).toHaveLength(before + 1);
 });

@@ -44,8 +44,8 @@ const SAVED_BEFORE_THE_EDIT =
   'This had already been saved as first entered, so the change wasn’t applied. Discard this copy, and correct the saved record.';
 
 /** As stored, where a field that is undefined is left out. */
-const isSame = (a: unknown, b: unknown) =>
-  JSON.stringify(a) === JSON.stringify(b);
+export const isSame = (a: unknown, b: unknown) =>
+  a === b || JSON.stringify(a) === JSON.stringify(b);
 
 const deviceFull = () =>
   new Refusal(

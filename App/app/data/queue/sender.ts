@@ -11,7 +11,7 @@ import { sendWrite } from '../writes/write';
 
 import { cacheSavedItem } from './effects';
 import type { Kinds } from './kind';
-import { Queue } from './queue';
+import { isSame, Queue } from './queue';
 import { queueSlice, selectQueued } from './slice';
 import { queueStorageOf } from './storage';
 
@@ -60,7 +60,11 @@ export function startSender(
     },
     onChange(items) {
       const shown = selectQueued(getState());
-      if (!isCurrent() || (shown.length === 0 && items.length === 0)) return;
+      // Each round of sending reads the queue afresh, and mostly finds it the same.
+      const isAsShown =
+        items.length === shown.length &&
+        items.every((item, index) => isSame(item, shown[index]));
+      if (!isCurrent() || isAsShown) return;
       dispatch(changed({ owner, items }));
       // What left the queue has been saved, here or by another tab.
       hasSaved ||= items.length < shown.length;

@@ -10,7 +10,7 @@ import {
 } from '@haulbook/data';
 
 import { dotted, useFormat } from '@app/components';
-import { useCachedLists } from '@app/data';
+import { useCachedRows } from '@app/data';
 import { branchLabel, useBranches } from '@app/features/branches';
 
 import { type LineValues, WEIGHT_OF_LABELS } from '../line-values';
@@ -57,7 +57,7 @@ const CHOICES: Partial<Record<string, string>> = {
 export function useConflictWords() {
   const format = useFormat();
   const { branchOf } = useBranches();
-  const partyLists = useCachedLists<Party>('listParties');
+  const knownParties = useCachedRows<Party>('listParties');
 
   const lineOf = (line: LineValues) =>
     dotted(
@@ -78,8 +78,8 @@ export function useConflictWords() {
       }
       case 'customerId':
         return (
-          partyLists.flatMap(({ items }) => items).find(({ id }) => id === text)
-            ?.name ?? 'Another customer'
+          knownParties().find(({ id }) => id === text)?.name ??
+          'Another customer'
         );
       case 'serviceType':
       case 'paymentMode':

@@ -7,7 +7,7 @@ import {
 } from '@haulbook/data';
 
 import { useFormat } from '@app/components';
-import { useAction, useCachedLists } from '@app/data';
+import { useAction, useCachedRows } from '@app/data';
 import { useAppNavigation } from '@app/navigation';
 
 /** For Enter in a search: opens the one shipment that a waybill, a piece's code or a reference names. */
@@ -15,16 +15,13 @@ export function useOpenScanned() {
   const navigation = useAppNavigation();
   const format = useFormat();
   const list = useAction('listShipments');
-  const cached = useCachedLists<ShipmentSummary>('listShipments');
+  const cachedRows = useCachedRows<ShipmentSummary>('listShipments');
 
   async function find(typed: string) {
     const { waybills } = readShipmentSearch(typed, format);
     const isNamed = ({ waybill }: ShipmentSummary) =>
       waybills.includes(waybill);
-    const inHand = uniqBy(
-      cached.flatMap(({ items }) => items),
-      ({ id }) => id,
-    );
+    const inHand = uniqBy(cachedRows(), ({ id }) => id);
     const known = inHand.find(isNamed);
     if (known) return known;
     // With no answer it goes by what is cached, as the search under the field does.
