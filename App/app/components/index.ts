@@ -41,6 +41,7 @@ export type { LoadState } from './Screen/loading';
 export { type GuardProps, PlacementContext } from './Screen/placement';
 export { Screen } from './Screen/Screen';
 export { ScreenSlots } from './Screen/slots';
+export { IsPreloaded, useIsOpening } from './Screen/useIsOpening';
 export { SearchField } from './SearchField/SearchField';
 export { Segments } from './Segments/Segments';
 export { Sheet } from './Sheet/Sheet';

@@ -1,5 +1,6 @@
-import { memo, type ReactNode } from 'react';
+import { isValidElement, memo, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
+import { shallowEqual } from 'react-redux';
 
 import { space } from '@app/theme';
 
@@ -14,6 +15,22 @@ interface Props<T> {
   first: boolean;
   last: boolean;
 }
+
+const isSameRow = (a: ReactNode, b: ReactNode) =>
+  isValidElement(a) &&
+  isValidElement(b) &&
+  a.type === b.type &&
+  a.key === b.key &&
+  shallowEqual(a.props, b.props);
+
+/** Screens write `renderItem` in place, so it is the rows that it returns that are compared. */
+const RowSlice = memo(
+  CardSlice,
+  (a, b) =>
+    a.first === b.first &&
+    a.last === b.last &&
+    isSameRow(a.children, b.children),
+);
 
 function PlainCell<T>({
   item,
@@ -30,9 +47,9 @@ function PlainCell<T>({
           <GroupHeader title={section} />
         </View>
       )}
-      <CardSlice first={first} last={last}>
+      <RowSlice first={first} last={last}>
         {renderItem(item, index)}
-      </CardSlice>
+      </RowSlice>
     </>
   );
 }

@@ -119,11 +119,13 @@ export function InsetList<T>({
         ListHeaderComponent={
           <View onLayout={onHeaderLayout}>
             <View style={styles.before}>{before}</View>
-            <GroupHeader
-              title={sectionAt(0)}
-              controls={filters}
-              action={listAction}
-            />
+            {!isOpening && (
+              <GroupHeader
+                title={sectionAt(0)}
+                controls={filters}
+                action={listAction}
+              />
+            )}
             {columns && hasRows && !isOpening && (
               <CardSlice first last={false}>
                 <TableHead />
@@ -146,8 +148,8 @@ export function InsetList<T>({
         onEndReachedThreshold={1}
         initialNumToRender={12}
         maxToRenderPerBatch={10}
-        // Most lists are left unscrolled, and need only one screenful in hand.
-        windowSize={hasScrolled ? 5 : 3}
+        // Most lists are left unscrolled, and need only half a screenful in hand.
+        windowSize={hasScrolled ? 5 : 2}
         // Android would otherwise detach a focused field as it scrolls out of sight.
         removeClippedSubviews={false}
         keyboardShouldPersistTaps="handled"

@@ -51,3 +51,23 @@ test('only the first of 5,000 rows are drawn, under their headers', () => {
   ).toEqual(['Today', 'Yesterday']);
   expect(screen.getAllByText(/^Row/).length).toBeLessThan(100);
 });
+
+test('a tick draws only its own row again', () => {
+  const TickRow = jest.fn(props => <Row {...props} />);
+  const listWith = ticked => (
+    <KitProvider>
+      <ListScreen
+        items={['A', 'B', 'C']}
+        keyOf={String}
+        renderItem={title => (
+          <TickRow title={title} checked={title === ticked} />
+        )}
+        empty={{ icon: 'truck', title: 'Nothing to load' }}
+      />
+    </KitProvider>
+  );
+  render(listWith(undefined));
+  TickRow.mockClear();
+  screen.rerender(listWith('B'));
+  expect(TickRow.mock.calls.map(([{ title }]) => title)).toEqual(['B']);
+});

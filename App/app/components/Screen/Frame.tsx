@@ -9,6 +9,7 @@ import { useTapGuard } from '../Touch/useTapGuard';
 
 import { PlacementContext } from './placement';
 import { TopBar } from './TopBar';
+import { OnceOpen } from './useIsOpening';
 
 interface Props extends ComponentProps<typeof TopBar> {
   /** Stays between the bar and the scrolling body. */
@@ -45,16 +46,19 @@ export function Frame({
       </View>
       {children}
       {footer ? (
-        <View
-          style={[
-            styles.footer,
-            { paddingBottom: Math.max(insets.bottom, space.m) },
-          ]}
-        >
-          <View style={page}>
-            <MaxTextScale value={LARGE_TEXT}>{footer}</MaxTextScale>
+        <OnceOpen>
+          {' '}
+          <View
+            style={[
+              styles.footer,
+              { paddingBottom: Math.max(insets.bottom, space.m) },
+            ]}
+          >
+            <View style={page}>
+              <MaxTextScale value={LARGE_TEXT}>{footer}</MaxTextScale>
+            </View>
           </View>
-        </View>
+        </OnceOpen>
       ) : null}
     </KeyboardAvoidingView>
   );
