@@ -23,6 +23,30 @@ test('every screen has an address, and Back retraces them', async ({
   await expect(page).toHaveURL(/billing\/payments$/);
 });
 
+test('a tab reopens on the section where it was left, also from a record', async ({
+  page,
+  firm,
+  signIn,
+}) => {
+  const { waybill } = await firm.book();
+  await signIn(firm.admin, 'billing/payments');
+  await tab(page, 'Outstanding').click();
+  await expect(page).toHaveURL(/billing\/outstanding$/);
+  await tab(page, 'Operations').click();
+  await tab(page, 'Billing').click();
+  await expect(page).toHaveURL(/billing\/outstanding$/);
+
+  await tab(page, 'Operations').click();
+  await row(page, waybill).click();
+  await expect(page).toHaveURL(/shipments/);
+  await tab(page, 'Billing').click();
+  await expect(page).toHaveURL(/billing\/outstanding$/);
+  await expect(tab(page, 'Outstanding')).toHaveAttribute(
+    'aria-selected',
+    'true',
+  );
+});
+
 test('Enter moves to the next field, and the browser’s Back asks before dropping a form', async ({
   page,
   firm,

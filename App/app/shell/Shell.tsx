@@ -1,8 +1,10 @@
-import { type ReactNode, useMemo } from 'react';
+import { type ReactNode, use, useMemo } from 'react';
 import { StyleSheet, View } from 'react-native';
 import {
+  CommonActions,
   getFocusedRouteNameFromRoute,
   type NavigationAction,
+  NavigationContainerRefContext,
   type NavigationState,
   StackActions,
 } from '@react-navigation/native';
@@ -10,8 +12,10 @@ import {
   SafeAreaInsetsContext,
   useSafeAreaInsets,
 } from 'react-native-safe-area-context';
+import useLatestCallback from 'use-latest-callback';
 
 import { useArrivingFiles } from '@app/features/imports';
+import type { TabName } from '@app/navigation';
 import { useIsWide } from '@app/theme';
 
 import { SCREENS, TABS } from './registry';
@@ -48,17 +52,21 @@ export function Shell({ state, navigation, children }: Props) {
     [insets, left, bottom],
   );
   const current = currentTab(state);
-  const { dispatch } = navigation;
+  const container = use(NavigationContainerRefContext);
+  // Merging keeps the tab's section, so it reopens where it was left.
+  const select = useLatestCallback((screen: TabName) => {
+    if (state.index > 0)
+      navigation.dispatch(StackActions.popTo('Home', { screen, merge: true }));
+    // Straight to the tabs, since going through the stack renders it twice.
+    else
+      container?.dispatch(
+        CommonActions.navigate(screen, undefined, { merge: true }),
+      );
+  });
   // Most navigation changes nothing in the bar.
   const tabBar = useMemo(
-    () => (
-      <TabBar
-        isSidebar={isWide}
-        current={current}
-        onSelect={screen => dispatch(StackActions.popTo('Home', { screen }))}
-      />
-    ),
-    [isWide, current, dispatch],
+    () => <TabBar isSidebar={isWide} current={current} onSelect={select} />,
+    [isWide, current, select],
   );
 
   return (
@@ -69,12 +77,14 @@ export function Shell({ state, navigation, children }: Props) {
           {children}
         </SafeAreaInsetsContext>
       </View>
-      {hasBottomBar && tabBar}
+      {/* Hidden, since mounting it again would slow the leaving of each form. */}
+      {!isWide && <View style={!hasBottomBar && styles.hidden}>{tabBar}</View>}
     </View>
   );
 }
 
 const styles = StyleSheet.create({
   fill: { flex: 1 },
+  hidden: { display: 'none' },
   row: { flexDirection: 'row' },
 });

@@ -1,3 +1,4 @@
+import { memo } from 'react';
 import { Pressable, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
@@ -6,6 +7,7 @@ import type { TabName } from '@app/navigation';
 import { makeStyles, sizes, space, useFontScale } from '@app/theme';
 
 import { useAllowedTabs } from './access';
+import type { Tab } from './registry';
 
 const LABEL_SIZE = 11;
 const MOST_TEXT_SCALE = 1.2;
@@ -16,11 +18,49 @@ interface Props {
   isSidebar: boolean;
 }
 
+const TabButton = memo(function Button({
+  tab: { name, icon },
+  selected,
+  isSidebar,
+  onSelect,
+}: Omit<Props, 'current'> & { tab: Tab; selected: boolean }) {
+  const styles = useStyles();
+  const labelSize = LABEL_SIZE * Math.min(useFontScale(), MOST_TEXT_SCALE);
+  const tone = selected ? 'accent' : isSidebar ? 'text' : 'muted';
+  return (
+    <Pressable
+      role="tab"
+      aria-label={name}
+      aria-selected={selected}
+      onPress={() => onSelect(name)}
+      style={({ pressed }) => [
+        isSidebar ? styles.sideTab : styles.tab,
+        // Where equal shares would cut a long name, it takes room from the short ones.
+        {
+          minWidth: Math.max(sizes.target, widthOfLongestWord(name, labelSize)),
+        },
+        isSidebar && selected && styles.selected,
+        pressed && styles.pressed,
+      ]}
+    >
+      <Icon name={icon} size={isSidebar ? 22 : 25} tone={tone} />
+      <Text
+        tone={tone}
+        strong={selected}
+        numberOfLines={1}
+        maxFontSizeMultiplier={MOST_TEXT_SCALE}
+        style={!isSidebar && styles.label}
+      >
+        {name}
+      </Text>
+    </Pressable>
+  );
+});
+
 export function TabBar({ current, onSelect, isSidebar }: Props) {
   const styles = useStyles();
   const { top, bottom, left } = useSafeAreaInsets();
   const tabs = useAllowedTabs();
-  const labelSize = LABEL_SIZE * Math.min(useFontScale(), MOST_TEXT_SCALE);
   // A driver's runs and pickups are under their first tab.
   const shown = tabs.find(({ name }) => name === current) ?? tabs[0];
   return (
@@ -52,42 +92,13 @@ export function TabBar({ current, onSelect, isSidebar }: Props) {
         aria-label="Main"
         style={isSidebar ? styles.column : styles.row}
       >
-        {tabs.map(({ name, icon }) => {
-          const selected = name === shown?.name;
-          const tone = selected ? 'accent' : isSidebar ? 'text' : 'muted';
-          return (
-            <Pressable
-              key={name}
-              role="tab"
-              aria-label={name}
-              aria-selected={selected}
-              onPress={() => onSelect(name)}
-              style={({ pressed }) => [
-                isSidebar ? styles.sideTab : styles.tab,
-                // Where equal shares would cut a long name, it takes room from the short ones.
-                {
-                  minWidth: Math.max(
-                    sizes.target,
-                    widthOfLongestWord(name, labelSize),
-                  ),
-                },
-                isSidebar && selected && styles.selected,
-                pressed && styles.pressed,
-              ]}
-            >
-              <Icon name={icon} size={isSidebar ? 22 : 25} tone={tone} />
-              <Text
-                tone={tone}
-                strong={selected}
-                numberOfLines={1}
-                maxFontSizeMultiplier={MOST_TEXT_SCALE}
-                style={!isSidebar && styles.label}
-              >
-                {name}
-              </Text>
-            </Pressable>
-          );
-        })}
+        {tabs.map(tab => (
+          <TabButton
+            key={tab.name}
+            selected={tab === shown}
+            {...{ tab, isSidebar, onSelect }}
+          />
+        ))}
       </View>
     </View>
   );

@@ -1,12 +1,18 @@
-import { memo, useCallback, useEffect, useState } from 'react';
+import { memo, useDeferredValue, useEffect, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import {
   type BottomTabScreenProps,
   createBottomTabNavigator,
 } from '@react-navigation/bottom-tabs';
 import { useNavigationState } from '@react-navigation/native';
+import { memoize } from 'es-toolkit';
 
-import { ErrorBoundary, PlacementContext, Segments } from '@app/components';
+import {
+  ErrorBoundary,
+  IsPreloaded,
+  PlacementContext,
+  Segments,
+} from '@app/components';
 import type { TabParams } from '@app/navigation';
 
 import { useAllowedTabs } from './access';
@@ -17,54 +23,85 @@ const Bottom = createBottomTabNavigator<TabParams>();
 /** Shell draws the bar. */
 const noBar = () => null;
 
+const OPTIONS = { headerShown: false };
+
+/** Made once, or each change of tab would render every tab's scene again. */
+const screenOf = memoize((tab: Tab) => (
+  <Bottom.Screen
+    key={tab.name}
+    name={tab.name}
+    initialParams={paramsOf(tab, tab.sections[0])}
+  >
+    {props => <TabScreen {...props} tab={tab} />}
+  </Bottom.Screen>
+));
+
 export function Tabs() {
   return (
     <Bottom.Navigator
       tabBar={noBar}
       backBehavior="history"
-      screenOptions={{ headerShown: false }}
+      screenOptions={OPTIONS}
     >
-      {useAllowedTabs().map(tab => (
-        <Bottom.Screen key={tab.name} name={tab.name}>
-          {props => <TabScreen {...props} tab={tab} />}
-        </Bottom.Screen>
-      ))}
+      {useAllowedTabs().map(tab => screenOf(tab))}
     </Bottom.Navigator>
   );
 }
 
-type TabProps = BottomTabScreenProps<TabParams>;
+type TabProps = Pick<BottomTabScreenProps<TabParams>, 'route' | 'navigation'>;
 type SectionName = Tab['sections'][number];
 
-function TabScreen({
-  tab,
-  route,
-  navigation,
-}: Pick<TabProps, 'route' | 'navigation'> & { tab: Tab }) {
+const paramsOf = ({ sections }: Tab, name: SectionName) =>
+  sections.length > 1 ? { section: name.toLowerCase() } : undefined;
+
+/** The open section. It follows the route, and the route follows a tap once that is painted. */
+function useSection(tab: Tab, { route, navigation }: TabProps) {
   const asked = route.params?.section;
-  // Choosing a tab names no section, so it reopens where it was left.
-  const [last, setLast] = useState(tab.sections[0]);
-  const current =
-    tab.sections.find(name => name.toLowerCase() === asked) ?? last;
-  const isShown = useNavigationState(
-    ({ routes, index }) => routes[index]?.key === route.key,
-  );
+  const named = tab.sections.find(name => name.toLowerCase() === asked);
+  const [current, open] = useState(named ?? tab.sections[0]);
+  const [lastAsked, setLastAsked] = useState(asked);
+  if (asked !== lastAsked) {
+    setLastAsked(asked);
+    if (named) open(named);
+  }
 
-  const open = useCallback(
-    (name: SectionName) =>
-      navigation.setParams({ section: name.toLowerCase() }),
-    [navigation],
-  );
-
+  const painted = useDeferredValue(current);
   useEffect(() => {
-    setLast(current);
-    if (tab.sections.length > 1 && asked !== current.toLowerCase())
-      open(current);
-  }, [tab, asked, current, open]);
+    const params = paramsOf(tab, current);
+    if (params && painted === current && params.section !== asked)
+      navigation.setParams(params);
+  }, [tab, asked, current, painted, navigation]);
 
+  return [current, open] as const;
+}
+
+/** The first list to be drawn runs code that has never run, which is best done while nobody waits. */
+function usePreloadOperations({ route, navigation }: TabProps) {
+  const isDashboard = route.name === 'Dashboard';
+  useEffect(() => {
+    // Safari has no idle callbacks.
+    if (!isDashboard || !('requestIdleCallback' in globalThis)) return;
+    const id = requestIdleCallback(() => {
+      const hasStayed = navigation.getState().history.length === 1;
+      if (hasStayed && navigation.isFocused()) navigation.preload('Operations');
+    });
+    return () => cancelIdleCallback(id);
+  }, [isDashboard, navigation]);
+}
+
+function TabScreen({ tab, ...screen }: TabProps & { tab: Tab }) {
+  const [current, open] = useSection(tab, screen);
+  const isShown = useNavigationState(
+    ({ routes, index }) => routes[index]?.key === screen.route.key,
+  );
+  const [wasShown, setWasShown] = useState(isShown);
+  if (isShown && !wasShown) setWasShown(true);
+  usePreloadOperations(screen);
   return (
     <View aria-hidden={!isShown} style={[styles.fill, !isShown && HIDDEN]}>
-      <TabSection tab={tab} current={current} onOpen={open} />
+      <IsPreloaded value={!wasShown}>
+        <TabSection tab={tab} current={current} onOpen={open} />
+      </IsPreloaded>
     </View>
   );
 }
@@ -75,7 +112,7 @@ interface SectionProps {
   onOpen: (name: SectionName) => void;
 }
 
-/** Memoised, since every navigation renders all the tabs that were ever opened. */
+/** Memoised, since a tab is rendered again as it comes and goes. */
 const TabSection = memo(function Content({
   tab,
   current,
