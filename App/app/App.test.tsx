@@ -143,7 +143,7 @@ async function invoiceAndCollect() {
   await sees('Part paid');
 }
 
-test('a shipment is booked, carried, delivered, invoiced and part paid', async () => {
+async function start() {
   const firm = await newFirm(server);
   await AsyncStorage.setItem(
     'persist:session',
@@ -154,7 +154,29 @@ test('a shipment is booked, carried, delivered, invoiced and part paid', async (
   );
   render(<App />);
   await find('tab', 'Operations');
+  return firm;
+}
 
+/** An element that is drawn again gets new props. */
+const propsOf = label =>
+  screen.getByLabelText(label, { includeHiddenElements: true }).props;
+
+test('choosing the customer draws neither the route nor the packages again', async () => {
+  await start();
+  await open('Operations', 'Bookings');
+  await press('New Booking');
+  await press(/^Customer/);
+  const lotus = await find('button', /^Lotus Textiles/);
+  const [reference, description] = ['Reference', 'Description'].map(propsOf);
+  await user.press(lotus);
+  await sees(/^Lotus Textiles\s·/);
+  expect(propsOf('Reference')).toBe(reference);
+  expect(propsOf('Description')).toBe(description);
+  screen.unmount();
+}, 120_000);
+
+test('a shipment is booked, carried, delivered, invoiced and part paid', async () => {
+  const firm = await start();
   await book(firm);
   await pickUp();
   await carry(firm);

@@ -2,6 +2,7 @@ import { compact } from 'es-toolkit';
 import type { z } from 'zod';
 
 import {
+  type BookingField,
   type BookingInput,
   bookingInput,
   type BookingPrice,
@@ -47,6 +48,18 @@ export type BookingForm = SchemaForm<BookingValues, BookingInput>;
 
 /** For the parts that Correct Freight has too. A form's type can't be narrowed to some of its fields. */
 export const asPriceForm = (form: BookingForm) => form as unknown as PriceForm;
+
+/** Gives the props that bind a field to the form. */
+export const bindWith =
+  (
+    control: BookingForm['control'],
+    isLocked: (name: BookingField) => boolean,
+  ) =>
+  <Name extends BookingField>(name: Name) => ({
+    control,
+    name,
+    disabled: isLocked(name),
+  });
 
 export const priceValuesOf = (price: BookingPrice): PriceValues => ({
   freight: price.followsRate ? '' : price.freight,

@@ -1,4 +1,4 @@
-import { Fragment, useState } from 'react';
+import { Fragment, memo, useState } from 'react';
 import { useFieldArray, useWatch } from 'react-hook-form';
 
 import { LIMITS } from '@haulbook/data';
@@ -16,7 +16,7 @@ import {
 import type { BookingForm } from '../booking-values';
 import { BLANK_LINE, WEIGHT_OF_LABELS } from '../line-values';
 
-import { PackageSizes } from './PackageSizes';
+import { PackageSizes, type SizesProps } from './PackageSizes';
 
 const side = <Name extends string>(name: Name, label: string, spoken: string) =>
   ({ name, label, spoken, kind: 'integer', unit: 'cm' }) as const;
@@ -72,15 +72,13 @@ function Measures({ control, index, disabled }: LineProps) {
   );
 }
 
-interface Props {
-  form: BookingForm;
+interface Props extends Omit<SizesProps, 'index'> {
   disabled: boolean;
-  /** For what the user sets other than by typing in a field. */
-  onTyped: (path: string) => void;
 }
 
-export function PackageLines({ form, disabled, onTyped }: Props) {
-  const { control } = form;
+/** Memoised, so that choosing the customer doesn't draw it again. */
+export const PackageLines = memo(function Lines({ disabled, ...form }: Props) {
+  const { control, onTyped } = form;
   const { fields, append, remove } = useFieldArray({
     control,
     name: 'packages',
@@ -108,7 +106,7 @@ export function PackageLines({ form, disabled, onTyped }: Props) {
 
   return fields.map((_line, index) => (
     <Fragment key={`${removals} ${index}`}>
-      {!disabled && <PackageSizes {...{ form, index, onTyped }} />}
+      {!disabled && <PackageSizes {...form} index={index} />}
       <Group
         title={isAlone ? 'Packages' : `Line ${index + 1}`}
         action={isAlone ? canAdd && add : !disabled && removal(index)}
@@ -132,4 +130,4 @@ export function PackageLines({ form, disabled, onTyped }: Props) {
       </Group>
     </Fragment>
   ));
-}
+});

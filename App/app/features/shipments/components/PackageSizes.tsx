@@ -1,4 +1,4 @@
-import { useWatch } from 'react-hook-form';
+import { useFormState, useWatch } from 'react-hook-form';
 
 import { Segments } from '@app/components';
 import { useOrg } from '@app/data';
@@ -9,15 +9,19 @@ import { BLANK_LINE } from '../line-values';
 const SIDES = ['lengthCm', 'widthCm', 'heightCm'] as const;
 const OTHER = 'other';
 
-interface Props {
-  form: BookingForm;
+export interface SizesProps extends Pick<
+  BookingForm,
+  'control' | 'setValue' | 'setFocus'
+> {
   index: number;
+  /** For what the user sets other than by typing in a field. */
   onTyped: (path: string) => void;
 }
 
 /** The firm's usual sizes. One tap fills in a line's three sides. */
-export function PackageSizes({ form, index, onTyped }: Props) {
+export function PackageSizes({ index, onTyped, ...form }: SizesProps) {
   const { packageSizes } = useOrg();
+  const { isSubmitted } = useFormState({ control: form.control });
   const line = useWatch({ control: form.control, name: `packages.${index}` });
   if (!packageSizes?.length || !line) return null;
 
@@ -34,7 +38,7 @@ export function PackageSizes({ form, index, onTyped }: Props) {
       const path = `packages.${index}.${side}` as const;
       form.setValue(path, (size ?? BLANK_LINE)[side], {
         shouldDirty: true,
-        shouldValidate: form.formState.isSubmitted,
+        shouldValidate: isSubmitted,
       });
       onTyped(path);
     }

@@ -1,4 +1,4 @@
-import { useEffect, useEffectEvent } from 'react';
+import { useCallback, useEffect, useEffectEvent } from 'react';
 import { isEqual, union } from 'es-toolkit';
 
 import type { BookingField, Party, ShipmentSummary } from '@haulbook/data';
@@ -28,10 +28,13 @@ export function useAutofill(
   const { getValues, setValue, subscribe, formState } = form;
   const options = { shouldDirty: true, shouldValidate: formState.isSubmitted };
 
-  function markTyped(path: string) {
-    const typed = getValues('typed');
-    if (!typed.includes(path)) setValue('typed', union(typed, [path]));
-  }
+  const markTyped = useCallback(
+    (path: string) => {
+      const typed = getValues('typed');
+      if (!typed.includes(path)) setValue('typed', union(typed, [path]));
+    },
+    [getValues, setValue],
+  );
 
   function fill(suggestions: Suggestions) {
     for (const name of Object.keys(suggestions) as BookingField[]) {

@@ -1,3 +1,4 @@
+import { useCallback } from 'react';
 import { omit, pickBy } from 'es-toolkit';
 
 import { bookingEditRefusal, type BookingField } from '@haulbook/data';
@@ -14,13 +15,19 @@ import type { ShownShipment } from '../unsent';
  */
 export function useLocks(form: BookingForm, saved: ShownShipment | undefined) {
   const { role } = useMe();
-  const lockOn = (name: BookingField) =>
-    saved && bookingEditRefusal(saved, name, role);
+  const lockOn = useCallback(
+    (name: BookingField) => saved && bookingEditRefusal(saved, name, role),
+    [saved, role],
+  );
+  const isLocked = useCallback(
+    (name: BookingField) => Boolean(lockOn(name)),
+    [lockOn],
+  );
 
   const locked =
     saved && !form.isSubmitting
       ? pickBy(omit(copyOfBooking(saved), ['typed']), (_, name) =>
-          Boolean(lockOn(name as BookingField)),
+          isLocked(name as BookingField),
         )
       : {};
   useLockedFields(form, locked, name =>
@@ -30,5 +37,5 @@ export function useLocks(form: BookingForm, saved: ShownShipment | undefined) {
     }),
   );
 
-  return lockOn;
+  return { lockOn, isLocked };
 }

@@ -1,29 +1,21 @@
-import { useWatch } from 'react-hook-form';
-
-import {
-  type BookingField,
-  PAYMENT_MODE_LABELS,
-  SERVICE_TYPE_LABELS,
-} from '@haulbook/data';
+import { PAYMENT_MODE_LABELS } from '@haulbook/data';
 
 import {
   Banner,
   FormScreen,
-  Group,
   NumberField,
   optionsOf,
   Screen,
   SelectField,
-  TextField,
+  useIsOpening,
 } from '@app/components';
-import { BranchField, useBranches } from '@app/features/branches';
 import type { ScreenProps } from '@app/navigation';
 
-import { branchOfCity } from '../autofill';
-import { asPriceForm, type BookingForm } from '../booking-values';
+import { asPriceForm, bindWith } from '../booking-values';
 import { BookingCreditWarning } from '../components/BookingCreditWarning';
 import { BookingFooter } from '../components/BookingFooter';
 import { BookingParties } from '../components/BookingParties';
+import { BookingRoute } from '../components/BookingRoute';
 import { PackageLines } from '../components/PackageLines';
 import { PriceGroup } from '../components/PriceGroup';
 import { ReturnMoneyBanner } from '../components/ReturnMoneyBanner';
@@ -31,28 +23,6 @@ import { useAutofill } from '../hooks/useAutofill';
 import { useBookingForm } from '../hooks/useBookingForm';
 import { type BookingStart, useBookingStart } from '../hooks/useBookingStart';
 import { useLocks } from '../hooks/useLocks';
-
-/** A destination that was chosen by hand stays, so this says when the city has another. */
-function DestinationField(props: {
-  control: BookingForm['control'];
-  disabled: boolean;
-}) {
-  const { branches } = useBranches();
-  const [city, chosenId] = useWatch({
-    control: props.control,
-    name: ['consignee.city', 'destBranchId'],
-  });
-  const local = branchOfCity(city, branches);
-  const isElsewhere = local && chosenId && local.id !== chosenId;
-  return (
-    <BranchField
-      {...props}
-      name="destBranchId"
-      label="To"
-      hint={isElsewhere ? `The consignee is in ${local.city}` : undefined}
-    />
-  );
-}
 
 interface Props extends ScreenProps<'BookingForm'> {
   title: string;
@@ -62,17 +32,12 @@ interface Props extends ScreenProps<'BookingForm'> {
 function LoadedForm({ title, start, ...screen }: Props) {
   const { edited } = start;
   const { form, customer, returned, pricing } = useBookingForm(screen, start);
-  const { control } = form;
+  const { control, setValue, setFocus } = form;
 
   const saved = edited?.unsentBooking ? undefined : edited;
-  const lockOn = useLocks(form, saved);
-  const isLocked = (name: BookingField) => Boolean(lockOn(name));
+  const { lockOn, isLocked } = useLocks(form, saved);
   const autofill = useAutofill(form, isLocked);
-  const bind = <Name extends BookingField>(name: Name) => ({
-    control,
-    name,
-    disabled: isLocked(name),
-  });
+  const bind = bindWith(control, isLocked);
   const lock =
     lockOn('packages') ?? lockOn('customerId') ?? lockOn('destBranchId');
   const refusal = edited?.unsentBooking?.refusal;
@@ -96,23 +61,9 @@ function LoadedForm({ title, start, ...screen }: Props) {
         {...{ form, customer, autofill, isLocked }}
         offersRecent={!saved}
       />
-      <Group title="Route and service">
-        <BranchField {...bind('originBranchId')} label="From" own />
-        <DestinationField {...bind('destBranchId')} />
-        <SelectField
-          {...bind('serviceType')}
-          label="Service"
-          options={optionsOf(SERVICE_TYPE_LABELS)}
-        />
-        <TextField
-          {...bind('reference')}
-          label="Reference"
-          kind="code"
-          placeholder="The customer’s, if any"
-        />
-      </Group>
+      <BookingRoute {...{ control, isLocked }} />
       <PackageLines
-        form={form}
+        {...{ control, setValue, setFocus }}
         disabled={isLocked('packages')}
         onTyped={autofill.markTyped}
       />
@@ -143,10 +94,15 @@ function titleOf({ id, queuedId, returnOf }: ScreenParams['BookingForm']) {
   return returnOf ? 'Book the Return' : 'New Booking';
 }
 
+function OpenForm(props: Omit<Props, 'start'>) {
+  const { start, state } = useBookingStart(props.route.params ?? {});
+  if (!start) return <Screen title={props.title} state={state} />;
+  return <LoadedForm {...props} start={start} />;
+}
+
+/** Its rules and rates take a while to set up, so the bar is painted without them. */
 export function BookingFormScreen(screen: ScreenProps<'BookingForm'>) {
-  const params = screen.route.params ?? {};
-  const { start, state } = useBookingStart(params);
-  const title = titleOf(params);
-  if (!start) return <Screen {...{ title, state }} />;
-  return <LoadedForm {...screen} {...{ title, start }} />;
+  const title = titleOf(screen.route.params ?? {});
+  if (useIsOpening()) return <Screen title={title} />;
+  return <OpenForm {...screen} title={title} />;
 }
