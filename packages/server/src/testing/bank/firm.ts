@@ -4,7 +4,8 @@ import { newFirm } from '../firm';
 
 const words = text => text.split(/,\s*/);
 
-const FIRST_WORDS = words(`Anchor, Apex, Bharat, Bluebell, Cedar, Coastal,
+export const FIRST_WORDS =
+  words(`Anchor, Apex, Bharat, Bluebell, Cedar, Coastal,
   Crescent, Deccan, Delta, Eastern, Everest, Falcon, Ganga, Global, Harbour,
   Horizon, Indus, Jupiter, Kaveri, Konkan, Laxmi, Malabar, Metro, Narmada,
   National, Orion, Pearl, Pioneer, Prime, Royal, Sagar, Shree Ganesh, Shree Ram,
