@@ -56,7 +56,9 @@ export const toHundredths = (amount: Money) =>
 
 /** Sums can pass 2^53, so they arrive as strings. */
 export function fromHundredths(hundredths: number | string): Money {
-  const whole = BigInt(hundredths);
-  const digits = String(whole < 0 ? -whole : whole).padStart(3, '0');
-  return `${whole < 0 ? '-' : ''}${digits.slice(0, -2)}.${digits.slice(-2)}`;
+  const whole =
+    typeof hundredths === 'string' ? hundredths : String(BigInt(hundredths));
+  const sign = whole[0] === '-' ? '-' : '';
+  const digits = whole.slice(sign.length).padStart(3, '0');
+  return `${sign}${digits.slice(0, -2)}.${digits.slice(-2)}`;
 }

@@ -5,7 +5,6 @@ import {
   field,
   fromHundredths,
   type ListQuery,
-  NO_MONEY,
   type OutstandingFilters,
   type OutstandingItem,
 } from '@haulbook/data';
@@ -16,14 +15,16 @@ import { type Balance, type Figure, FIGURES, loadBalances } from './balances';
 import { loadPast } from './past';
 import { loadStored, type Position } from './stored';
 
-function toAgeing(hundredths: Record<Figure, string>) {
-  const ageing = {} as Ageing;
-  for (const figure of FIGURES) {
-    const sum = hundredths[figure];
-    ageing[figure] = sum === '0' ? NO_MONEY : fromHundredths(sum);
-  }
-  return ageing;
-}
+/** Spelled out, as a loop over the names is slower on a full page. */
+const toAgeing = (sums: Record<Figure, string>): Ageing => ({
+  notDue: fromHundredths(sums.notDue),
+  days0to30: fromHundredths(sums.days0to30),
+  days31to60: fromHundredths(sums.days31to60),
+  days61to90: fromHundredths(sums.days61to90),
+  over90: fromHundredths(sums.over90),
+  unallocated: fromHundredths(sums.unallocated),
+  balance: fromHundredths(sums.balance),
+});
 
 const totalsOf = (rows: Balance[]) =>
   Object.fromEntries(

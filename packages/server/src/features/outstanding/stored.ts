@@ -1,4 +1,4 @@
-import { sql } from 'kysely';
+import { type Expression, sql } from 'kysely';
 
 import { AGEING_BUCKETS, fromHundredths, type PartyKind } from '@haulbook/data';
 
@@ -12,7 +12,14 @@ import {
 } from '../../db';
 
 import { openDocumentsOf } from './amounts';
-import { type DueDates, dueDatesOf, figureSums, isIn } from './balances';
+import {
+  type Balance,
+  type DueDates,
+  dueDatesOf,
+  FIGURES,
+  figureSums,
+  isIn,
+} from './balances';
 
 export interface Position {
   balance: string;
@@ -39,8 +46,28 @@ export async function totalOutstanding(store: Store, kind: PartyKind) {
   return fromHundredths(sum);
 }
 
-const asText = (column: 'balance' | 'unallocated') =>
-  sql<string>`cast(${sql.ref(column)} as text)`.as(column);
+/**
+ * A party's `FIGURES`, with spaces between, from one pass over its documents.
+ * Those of the oldest bucket aren't read: it is what the balance leaves.
+ */
+function figuresOf(queries: OrgQueries, kind: PartyKind, dueDates: DueDates) {
+  const sumOf = (amount: Expression<unknown>) =>
+    sql`coalesce(sum(${amount}), 0)`;
+  const figures = [
+    ...AGEING_BUCKETS.slice(0, -1).map(bucket =>
+      sumOf(sql`case when ${isIn(bucket, dueDates)} then open end`),
+    ),
+    sql`(balance + unallocated - ${sumOf(sql`open`)})`,
+    sql`unallocated`,
+    sql`balance`,
+  ];
+  const [, lastOfOldest] = dueDates.at(-1)!;
+  return openDocumentsOf(queries, kind)
+    .where('partyId', '=', sql.ref<string>('partyBalances.partyId'))
+    .where('dueDate', '>', lastOfOldest)
+    .select(sql<string>`${sql.join(figures, sql` || ' ' || `)}`.as('figures'))
+    .$asScalar();
+}
 
 /** The next `count` of today's balances, after the party `after`, whose balance is `from`. */
 export function largestAfter(
@@ -64,22 +91,12 @@ export function largestAfter(
 }
 
 const largestOf = (kind: PartyKind) =>
-  precompile(
-    (queries, dueDates: DueDates, ...page: [number, string, string]) => {
-      const open = openDocumentsOf(queries, kind)
-        .where('partyId', '=', sql.ref<string>('partyBalances.partyId'))
-        .select(exactSum('open').as('sum'));
-      return largestAfter(queries, kind, ...page)
-        .leftJoin('parties', inSameOrg('parties.id', 'partyBalances.partyId'))
-        .select(['partyId', asText('balance'), asText('unallocated')])
-        .select(['name', 'active'])
-        .$narrowType<{ name: string; active: Bit }>()
-        .select(
-          AGEING_BUCKETS.map(bucket =>
-            sql<string>`${open.where(isIn(bucket, dueDates))}`.as(bucket),
-          ),
-        );
-    },
+  precompile((queries, dueDates: DueDates, ...page: [number, string, string]) =>
+    largestAfter(queries, kind, ...page)
+      .leftJoin('parties', inSameOrg('parties.id', 'partyBalances.partyId'))
+      .select(['partyId', 'name', 'active'])
+      .$narrowType<{ name: string; active: Bit }>()
+      .select(figuresOf(queries, kind, dueDates).as('figures')),
   );
 
 const LARGEST = {
@@ -97,5 +114,12 @@ export async function loadStored(
   const dueDates = dueDatesOf(store.today);
   const rows = await LARGEST[kind](store, dueDates, count, balance, partyId);
   const [sums] = await totals(store, kind, dueDates);
-  return { rows, totals: sums! };
+  return {
+    rows: rows.map(({ partyId: id, name, active, figures }) => {
+      const row = { partyId: id, name, active } as Balance;
+      figures.split(' ').forEach((sum, at) => (row[FIGURES[at]!] = sum));
+      return row;
+    }),
+    totals: sums!,
+  };
 }
