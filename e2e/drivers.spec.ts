@@ -30,7 +30,13 @@ import {
   text,
 } from './support';
 import { expectAccessible } from './support/accessibility';
-import { atMumbai, driverOf, endStop, TO_PAY } from './support/deliveries';
+import {
+  atMumbai,
+  consignee,
+  driverOf,
+  endStop,
+  TO_PAY,
+} from './support/deliveries';
 import { hasStored } from './support/signal';
 
 const isApi = ({ pathname }) => !pathname.startsWith('/app/');
@@ -288,6 +294,25 @@ test('the word that a stop is done leaves the cash and the next stop in sight', 
     .boundingBox();
   const cash = await text(page, 'Cash in hand').boundingBox();
   expect(toast.y + toast.height).toBeLessThan(cash.y);
+});
+
+test('a long name isn’t squeezed by the amount to collect, or said twice', async ({
+  page,
+  firm,
+  signIn,
+}) => {
+  await page.setViewportSize({ width: 360, height: 740 });
+  const name = 'Bluebell Stationery and Office Supplies Limited';
+  const { driver } = await withRun(firm, [
+    { ...TO_PAY, consignee: { ...consignee(0), name } },
+  ]);
+  await signIn(driver);
+  await expect(row(page, /^Bluebell/)).toContainText('Collect ₹590.00');
+  expect((await text(page, name).boundingBox()).height).toBeLessThan(3 * 16);
+
+  await press(page, 'Next stop');
+  await endStop(page, '1 of 1 done');
+  await expect(text(page, name)).toHaveCount(1);
 });
 
 test('a clerk who is made a driver loses the firm’s data at once', async ({

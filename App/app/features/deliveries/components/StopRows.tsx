@@ -9,8 +9,9 @@ import {
   type RunStop,
 } from '@haulbook/data';
 
-import { dotted, Row, Text, useFormat } from '@app/components';
+import { dotted, Row, Stack, Text, useFormat } from '@app/components';
 import { unbroken } from '@app/features/dock';
+import { useIsWide } from '@app/theme';
 
 import {
   attemptsInWords,
@@ -28,6 +29,9 @@ export const callAction = ({ name, phone }: RunStop['consignee']) => ({
   onPress: () => Linking.openURL(`tel:${phone}`),
 });
 
+/** On a phone, a longer name has no room between its pills and Call. */
+const LONGEST_BESIDE_PILLS = 20;
+
 export function VisitRow({
   visit,
   onPress,
@@ -42,14 +46,22 @@ export function VisitRow({
     unbroken(formatPieces(sumBy(visit, stop => stop.pieces))),
     attemptsInWords(Math.max(...visit.map(stop => stop.attempts))),
   );
+  const pills = <StopPills stops={visit} />;
+  const isCrowded = !useIsWide() && name.length > LONGEST_BESIDE_PILLS;
   return (
     <Row
       title={name}
       subtitle={`${address}\n${contents}`}
-      pill={<StopPills stops={visit} />}
+      pill={!isCrowded && pills}
       onPress={onPress}
       actions={[callAction(consignee)]}
-    />
+    >
+      {isCrowded && (
+        <Stack row gap="xs">
+          {pills}
+        </Stack>
+      )}
+    </Row>
   );
 }
 
@@ -69,7 +81,8 @@ export function EndedRow({ stop, isUnsent, onPress }: Props) {
       subtitle={dotted(
         stop.waybill,
         outcomeAt && momentOf(outcomeAt, format),
-        stop.reason || stop.receiverName,
+        stop.reason ||
+          (stop.receiverName !== stop.consignee.name && stop.receiverName),
         hasLeftRun(stop) ? takenOff : !outcome && 'Not visited',
         stop.signed && 'signed',
         isUnsent ? 'waiting to sync' : stop.late && 'synced after the close',
