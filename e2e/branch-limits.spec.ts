@@ -178,7 +178,7 @@ test('another branch’s runs and cash say why they are empty', async ({
   await signIn(await addClerk(firm, 'DEL', 'MAA'), 'operations/bookings');
   await choose(page, /^Branch/, /^BOM/);
   await tab(page, 'Deliveries').click();
-  await sees(page, 'You don’t work at BOM · Mumbai');
+  await sees(page, 'You don’t work at Mumbai');
   await expect(text(page, run.number)).toHaveCount(0);
   await choose(page, /^Branch/, /^MAA/);
   await expect(text(page, 'You don’t work at')).toHaveCount(0);
