@@ -4,6 +4,7 @@ import { CompiledQuery, sql } from 'kysely';
 import { batchesOf } from './batches';
 import type { Db } from './database';
 import { exactSum } from './expressions';
+import { asJsonValue } from './postgres-outbox';
 import type { OnProgress } from './sqlite-file';
 import { KEPT_BY_TRIGGERS } from './tables';
 
@@ -100,15 +101,8 @@ async function dropForLoading(postgres: Db, { name }: TableShape) {
   return rows.map(({ restore }) => restore);
 }
 
-/** Bytes go as hex, which is how PostgreSQL reads them from JSON. */
 const toJson = (rows: AnyRow[]) =>
-  JSON.stringify(
-    rows.map(row =>
-      mapValues(row, value =>
-        Buffer.isBuffer(value) ? `\\x${value.toString('hex')}` : value,
-      ),
-    ),
-  );
+  JSON.stringify(rows.map(row => mapValues(row, asJsonValue)));
 
 /** Replaces everything in PostgreSQL, inside the caller's transaction. */
 export async function copyToPostgres(

@@ -177,6 +177,52 @@ test('counters and settings follow the writes of one commit, less what is undone
   expect(saved).toMatchObject({ name: 'Renamed', nextWaybillNo: 52, count: 2 });
 });
 
+test('writes whose inserts are joined see each other’s rows, and keep every value', async () => {
+  const { write } = await newCounters();
+  const name = 'D’Souza "\\" 😀\n';
+  const addBranch = id => async store => {
+    if (await store.find('branches', id)) throw conflict('TAKEN', 'Taken');
+    const [serial, pack] = [
+      await store.takeSerial('nextAnswerNo'),
+      Buffer.from(id),
+    ];
+    await store.insert('branches', { id, code: id, name, city: '', closed: 0 });
+    await store.insert('answers', { serial, answer: name, pack });
+    if (id === 'NOT') throw conflict('REFUSED', 'Not now');
+  };
+  const ids = ['ONE', 'TWO', 'NOT', 'SIX', 'TEN', 'SIX', 'NIL'];
+  expect(await outcomesOf(ids.map(id => write(addBranch(id))))).toEqual([
+    'fulfilled',
+    'fulfilled',
+    'Not now',
+    'fulfilled',
+    'fulfilled',
+    'Taken',
+    'fulfilled',
+  ]);
+  const saved = await write(store =>
+    store.from('answers').selectAll().orderBy('serial').execute(),
+  );
+  expect(saved.map(({ answer, pack }) => [answer, `${pack}`])).toEqual(
+    ['ONE', 'TWO', 'SIX', 'TEN', 'NIL'].map(id => [name, id]),
+  );
+});
+
+test('a failure that comes to light during a later refusal fails only its own write', async () => {
+  const { write, saved } = await newCounters();
+  const outcomes = await outcomesOf([
+    write(store => add(store, 'first')),
+    write(async store => {
+      await store.from('branches').selectAll().execute();
+      await add(store, 'first');
+    }),
+    write(() => Promise.reject(conflict('REFUSED', 'Not now'))),
+    write(store => add(store, 'last')),
+  ]);
+  expect(outcomes).toEqual(['fulfilled', DUPLICATE, 'Not now', 'fulfilled']);
+  expect(await saved()).toEqual(['first', 'last']);
+});
+
 test('no write is answered while a later one of its commit still runs', async () => {
   const { write } = await newCounters();
   const steps = [];

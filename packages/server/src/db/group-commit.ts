@@ -3,13 +3,13 @@ import { setImmediate } from 'node:timers/promises';
 import { limitAsync } from 'es-toolkit';
 
 import type { Database, Db, Work } from './database';
-import { savepointNamed } from './savepoints';
+import { inOwnSavepoint } from './savepoints';
 import { withTallies } from './tallies';
 
 /**
  * Takes the write lock, runs `work`, and commits, or rolls back if it fails.
- * `isLost` is for a database that gives up a whole transaction after some
- * errors, such as a full disk, and would run later queries outside it.
+ * `isLost` says that an error has cost more than one write: SQLite gives up the
+ * whole transaction on a full disk, and on PostgreSQL it may be another write's.
  */
 export type Transact = (
   work: (db: Db, isLost?: () => boolean) => Promise<void>,
@@ -24,8 +24,6 @@ interface Write {
 // Bounds how long the first write of a group waits for its answer. PostgreSQL
 // also slows every session once a transaction has more than 64 savepoints.
 const MOST_IN_A_GROUP = 60;
-
-const inOwnSavepoint = savepointNamed('write', { isDeferred: true });
 
 /** Gives the function that answers the write. */
 async function attempt(write: Write, db: Db, isLost?: () => boolean) {
@@ -44,14 +42,17 @@ async function attempt(write: Write, db: Db, isLost?: () => boolean) {
  * answered before that commit, not even with a refusal, which may rest on an
  * earlier write of its group.
  */
-export function groupCommits(transact: Transact): Database['read'] {
+export function groupCommits(
+  transact: Transact,
+  isUnavailable: Database['isUnavailable'],
+): Database['read'] {
   let forming: Write[] | undefined;
-  const runGroup = limitAsync(async (group: Write[]) => {
+
+  async function commit(group: Write[]) {
     const close = () => {
       if (forming === group) forming = undefined;
     };
     const answers: (() => void)[] = [];
-    await setImmediate();
     try {
       await transact(async (db, isLost) => {
         close();
@@ -63,8 +64,16 @@ export function groupCommits(transact: Transact): Database['read'] {
       for (const answer of answers) answer();
     } catch (error) {
       close();
-      for (const write of group) write.reject(error);
+      if (group.length === 1 || isUnavailable(error))
+        for (const write of group) write.reject(error);
+      // Nothing was saved. Each runs again alone, so that only the one at fault fails.
+      else for (const write of group) await commit([write]);
     }
+  }
+
+  const runGroup = limitAsync(async (group: Write[]) => {
+    await setImmediate();
+    await commit(group);
   }, 1);
 
   return work =>

@@ -9,7 +9,8 @@ import {
 } from 'kysely';
 import type { Pool, PoolClient } from 'pg';
 
-import type { Db, Work } from './database';
+import type { Db } from './database';
+import { Outbox } from './postgres-outbox';
 import { asOutage, PostgresUnavailable, takeClient } from './postgres-pool';
 import type { HintedQuery } from './precompiled';
 
@@ -65,35 +66,52 @@ function sendTogether({ connection: { stream } }: PoolClient) {
   process.nextTick(() => stream.uncork());
 }
 
+/** `hasFailed` tells whether any query has, even one that was then undone. */
+export type SessionWork<Result> = (
+  db: Db,
+  hasFailed: () => boolean,
+) => Promise<Result>;
+
 /**
- * Lends `work` a connection whose queries are pipelined: each is sent at once,
- * and they run in order. Precompiled ones stay prepared where the session lasts.
+ * Lends `work` a connection whose queries are pipelined: none waits for the
+ * answer to the one before. Precompiled ones stay prepared where the session lasts.
  */
-export async function withSession<Result>(pool: Pool, work: Work<Result>) {
+export async function withSession<Result>(
+  pool: Pool,
+  work: SessionWork<Result>,
+) {
   const client = await takeClient(pool);
   let mayPrepare: boolean | undefined;
+  const outbox = new Outbox();
   let isLent = true;
+  let hasFailed = false;
   /** The first failure that no rollback has undone. Later ones only follow from it. */
   let failure: Error | undefined;
 
   function note(error: Error) {
+    hasFailed = true;
     const cause = asOutage(error);
     if (!failure || cause instanceof PostgresUnavailable) failure = cause;
   }
 
-  async function execute<Row>(query: HintedQuery): Promise<QueryResult<Row>> {
-    if (!isLent) throw new Error('This transaction has ended');
+  function send(query: HintedQuery) {
     sendTogether(client);
     const sent = client.query({
       text: query.sql,
       values: query.parameters as unknown[],
       name: mayPrepare ? query.name : undefined,
     });
+    return sent.catch(note);
+  }
+
+  async function execute<Row>(query: HintedQuery): Promise<QueryResult<Row>> {
+    if (!isLent) throw new Error('This transaction has ended');
     if (query.isDeferred) {
-      sent.catch(note);
+      outbox.add(query);
       return { rows: [] };
     }
-    const result = await sent.catch(note);
+    if (!outbox.mayGoFirst(query)) outbox.take().forEach(send);
+    const result = await send(query);
     if (result && query.sql.startsWith('rollback')) failure = undefined;
     if (!result || failure) throw failure;
     const { rows = [], rowCount } = result;
@@ -102,7 +120,7 @@ export async function withSession<Result>(pool: Pool, work: Work<Result>) {
 
   try {
     mayPrepare = await keepsItsSession(client);
-    return await work(kyselyOn(execute));
+    return await work(kyselyOn(execute), () => hasFailed);
   } finally {
     isLent = false;
     client.release(client.getTransactionStatus() !== 'I');

@@ -1,11 +1,11 @@
 import { memoize } from 'es-toolkit';
 import { CompiledQuery, Kysely, PostgresDialect, sql } from 'kysely';
 
-import type { Database, Db, OpenOptions, Work } from './database';
+import type { Database, Db, OpenOptions } from './database';
 import { groupCommits } from './group-commit';
 import { migratePostgres, requireCurrentSchema, schemaState } from './migrate';
 import { createPool, openPool, PostgresUnavailable } from './postgres-pool';
-import { withSession } from './postgres-session';
+import { type SessionWork, withSession } from './postgres-session';
 import type { HintedQuery } from './precompiled';
 
 const ACCOUNTS_LOCK = 4680;
@@ -52,6 +52,8 @@ const beginWrite = (org: number | null) =>
       : `select from orgs where key = ${Number(org)} for no key update`
   }`;
 
+const isUnavailable = (error: unknown) => error instanceof PostgresUnavailable;
+
 const COMMIT = CompiledQuery.raw('commit');
 const ROLL_BACK = CompiledQuery.raw('rollback');
 
@@ -71,11 +73,11 @@ export async function openPostgres(
       `${begin}; set local idle_in_transaction_session_timeout = ${timeouts?.idleInTransactionMs ?? 0}`,
     );
 
-  const transaction = <Result>(begin: HintedQuery, work: Work<Result>) =>
-    withSession(pool, async db => {
+  const transaction = <Result>(begin: HintedQuery, work: SessionWork<Result>) =>
+    withSession(pool, async (db, hasFailed) => {
       try {
         await db.executeQuery(begin);
-        const result = await work(db);
+        const result = await work(db, hasFailed);
         await db.executeQuery(COMMIT);
         return result;
       } catch (error) {
@@ -88,7 +90,7 @@ export async function openPostgres(
   // and for other organisations.
   const writerFor = memoize((org: number | null) => {
     const begin = opening(beginWrite(org));
-    return groupCommits(work => transaction(begin, work));
+    return groupCommits(work => transaction(begin, work), isUnavailable);
   });
   const beginRead = { ...opening(BEGIN_READ), isDeferred: true };
 
@@ -96,7 +98,7 @@ export async function openPostgres(
     read: work => transaction(beginRead, work),
     readOnce: query => withSession(pool, query),
     write: (org, work) => writerFor(org)(work),
-    isUnavailable: error => error instanceof PostgresUnavailable,
+    isUnavailable,
     close: () => pool.end(),
   };
 }

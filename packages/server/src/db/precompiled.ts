@@ -27,12 +27,21 @@ function blanksFor(values: object, list?: Blank): object {
     : mapValues(values, blankAt);
 }
 
+interface Hints {
+  /** It does nothing but insert its parameters, row after row. */
+  inserts?: { table: string; columns: string[] };
+  /** It reads only the rows of this table that hold one of its text parameters. */
+  looksUpIn?: string;
+}
+
 /** What a connection may use to run a query sooner. SQLite's has no need. */
-export interface HintedQuery<Row = unknown> extends CompiledQuery<Row> {
+export interface HintedQuery<Row = unknown> extends CompiledQuery<Row>, Hints {
   /** Unique to its SQL, which is worth keeping prepared. */
   name?: string;
   /** Nobody waits for its result. If it fails, so does the next query that is waited for. */
   isDeferred?: boolean;
+  /** It starts or ends one of the writes that share a commit. */
+  savepoint?: 'set' | 'release';
 }
 
 /** Each mix of an edit's optional fields is a shape, so they have no end. */
@@ -60,6 +69,7 @@ const precompiled =
     shape: string,
     values: Values,
     build: (blanks: Values) => Compilable<Row>,
+    { inserts, looksUpIn }: Hints = {},
   ) => {
     const { sql, query, queryId, name, parameters } = compiled(db, shape, () =>
       build(blanksFor(values) as Values),
@@ -70,6 +80,8 @@ const precompiled =
       queryId,
       name,
       isDeferred,
+      inserts,
+      looksUpIn,
       parameters: parameters.map(parameter =>
         parameter instanceof Blank ? parameter.readFrom(values) : parameter,
       ),

@@ -4,13 +4,13 @@ import type { Db } from './database';
 import type { HintedQuery } from './precompiled';
 import { talliesOf } from './tallies';
 
-/** `isDeferred` is safe only where no deferred query comes before, whose failure it would hide. */
-export function savepointNamed(name: string, { isDeferred = false } = {}) {
-  const mark: HintedQuery = {
-    ...CompiledQuery.raw(`savepoint ${name}`),
-    isDeferred,
-  };
-  const release = CompiledQuery.raw(`release ${name}`);
+function savepointNamed(name: string, { isDeferred = false } = {}) {
+  const step = (text: string, savepoint: HintedQuery['savepoint']) => ({
+    ...CompiledQuery.raw(text),
+    ...(isDeferred && { isDeferred, savepoint }),
+  });
+  const mark = step(`savepoint ${name}`, 'set');
+  const release = step(`release ${name}`, 'release');
   const undo = CompiledQuery.raw(`rollback to ${name}`);
 
   return async <Result>(db: Db, work: () => Promise<Result>) => {
@@ -18,7 +18,6 @@ export function savepointNamed(name: string, { isDeferred = false } = {}) {
     const undoTallies = talliesOf(db)?.mark();
     try {
       const result = await work();
-      // This is also where the failure of a deferred query comes to light.
       await db.executeQuery(release);
       return result;
     } catch (error) {
@@ -33,6 +32,9 @@ export function savepointNamed(name: string, { isDeferred = false } = {}) {
     }
   };
 }
+
+/** It waits for neither end, so a deferred query's failure may come to light in a later write. */
+export const inOwnSavepoint = savepointNamed('write', { isDeferred: true });
 
 /** Undoes what `work` did if it fails, and keeps the rest of the transaction. */
 export const undoneOnError = savepointNamed('part');

@@ -13,6 +13,9 @@ import { writeTransactions } from './sqlite-transaction';
 
 export const IN_MEMORY = ':memory:';
 
+const isUnavailable = (error: unknown) =>
+  hasSqliteCode(error, /^SQLITE_(FULL|IOERR|BUSY|CANTOPEN|READONLY|NOMEM)/);
+
 function connect(file: string) {
   const connection = new Sqlite(file);
   connection.pragma('journal_mode = WAL');
@@ -60,7 +63,7 @@ export async function openSqlite(
     throw error;
   }
 
-  const inTurn = groupCommits(writeTransactions(connection));
+  const inTurn = groupCommits(writeTransactions(connection), isUnavailable);
   const reader = file === IN_MEMORY ? undefined : openReader(file);
   const log = reader && keepLogSmall(connection);
   const write: Database['read'] = work => {
@@ -72,8 +75,7 @@ export async function openSqlite(
     read: reader?.read ?? write,
     readOnce: reader?.read ?? write,
     write: (_org, work) => write(work),
-    isUnavailable: error =>
-      hasSqliteCode(error, /^SQLITE_(FULL|IOERR|BUSY|CANTOPEN|READONLY|NOMEM)/),
+    isUnavailable,
     async close() {
       await reader?.close();
       await inTurn(async () => {});

@@ -102,7 +102,9 @@ export class Store extends OrgQueries<OrgRow> {
       // Other lengths seldom come twice, and aren't worth remembering.
       if (batch.length <= FEW_ROWS || batch.length === ROWS_PER_INSERT) {
         const shape = `insert ${batch.length} ${table} ${given}`;
-        await sendPrecompiled(this.db, shape, values, inserting);
+        await sendPrecompiled(this.db, shape, values, inserting, {
+          inserts: { table, columns },
+        });
       } else await inserting(values).execute();
     }
   }
@@ -117,6 +119,7 @@ export class Store extends OrgQueries<OrgRow> {
           .selectFrom(standIn(table))
           .selectAll()
           .where(eb => eb.and(key)),
+      { looksUpIn: table },
     );
     return row as OrgTables[Name] | undefined;
   }
@@ -149,6 +152,7 @@ export class Store extends OrgQueries<OrgRow> {
             `get ${ids.length} ${table}`,
             keys,
             rowsOf,
+            { looksUpIn: table },
           )
         : await rowsOf(keys).execute();
     return inOrderOf(ids, rows, what) as unknown as OrgTables[Name][];

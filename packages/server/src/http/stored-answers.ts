@@ -1,4 +1,4 @@
-import { type OrgQueries, precompile, type Store } from '../db';
+import { type OrgQueries, runPrecompiled, type Store } from '../db';
 
 import { findLongAnswer, saveLongAnswer } from './long-answers';
 import { findShortAnswer, packIfFull, saveShortAnswer } from './packed-answers';
@@ -13,12 +13,18 @@ export const hashOfKey = (key: string) => digest(key).slice(0, 22);
 /** It need only tell a key's request from another. */
 export const hashOfRequest = (text: string) => digest(text).slice(0, 12);
 
-const keyRow = precompile((store, keyHash: string) =>
-  store
-    .from('idempotencyKeys')
-    .select(['requestHash', 'serial'])
-    .where('keyHash', '=', keyHash),
-);
+const keyRow = ({ db, org }: OrgQueries, keyHash: string) =>
+  runPrecompiled(
+    db,
+    'find idempotencyKeys',
+    { org: org.key, keyHash },
+    wanted =>
+      db
+        .selectFrom('idempotencyKeys')
+        .select(['requestHash', 'serial'])
+        .where(eb => eb.and(wanted)),
+    { looksUpIn: 'idempotencyKeys' },
+  );
 
 export async function findAnswer(queries: OrgQueries, keyHash: string) {
   const [row] = await keyRow(queries, keyHash);

@@ -11,18 +11,27 @@ import type { Store } from '../db';
 import type { ServerContext } from './context';
 import { endpointNamed } from './endpoints';
 import { fingerprint } from './fingerprint';
+import { digest } from './secrets';
 import type { RequestParts } from './validation';
 
 const HEADER = 'If-Match';
 
+/** Answers this long list thousands of shipments, and walking them would hold up the writer. */
+const LONG_ANSWER = 500_000;
+
 /**
- * An answer as it is sent. A record's detail ends with its `version`: a hash of
- * the answer, so it also follows what is only worked out, such as a draft's total.
+ * A hash of the answer, so it also follows what is only worked out, such as a
+ * draft's total. A write may order its fields otherwise than the read does,
+ * except in a long answer, which the read's own code builds.
  */
+const versionOf = (answer: unknown, json = JSON.stringify(answer)) =>
+  json.length > LONG_ANSWER ? digest(json).slice(0, 16) : fingerprint(answer);
+
+/** An answer as it is sent: a record's detail ends with its `version`. */
 export function toJson(route: Route, answer: unknown) {
   const json = JSON.stringify(answer) ?? '';
   return answersVersion(route)
-    ? `${json.slice(0, -1)},"version":"${fingerprint(answer)}"}`
+    ? `${json.slice(0, -1)},"version":"${versionOf(answer, json)}"}`
     : json;
 }
 
@@ -44,5 +53,5 @@ export async function requireVersion(
   );
   const accepted: string[] = ifMatch.match(/[^\s",]+/g) ?? [];
   if (accepted.includes('*')) return;
-  if (!accepted.includes(fingerprint(current))) throw stale();
+  if (!accepted.includes(versionOf(current))) throw stale();
 }

@@ -29,5 +29,6 @@ export function findRates(store: Store, booking: Lane): Promise<Rate[]> {
         .selectAll()
         .where('org', '=', org)
         .where(eb => eb.or(keys.map(key => eb('lane', '=', key)))),
+    { looksUpIn: 'rates' },
   );
 }
