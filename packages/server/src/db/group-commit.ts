@@ -25,6 +25,12 @@ interface Write {
 // also slows every session once a transaction has more than 64 savepoints.
 const MOST_IN_A_GROUP = 60;
 
+/** Its failure undoes the whole transaction, so it needs no savepoint, which copies each page that it changes. */
+async function runAlone(write: Write, db: Db) {
+  const result = await write.work(db);
+  return () => write.resolve(result);
+}
+
 /** Gives the function that answers the write. */
 async function attempt(write: Write, db: Db, isLost?: () => boolean) {
   try {
@@ -37,7 +43,7 @@ async function attempt(write: Write, db: Db, isLost?: () => boolean) {
 }
 
 /**
- * Runs writes one at a time, each in a savepoint of its own. Those that arrive
+ * Runs writes one at a time, each undone alone if it fails. Those that arrive
  * together share one lock and one commit, and so one wait for the disk. None is
  * answered before that commit, not even with a refusal, which may rest on an
  * earlier write of its group.
@@ -57,8 +63,8 @@ export function groupCommits(
       await transact(async (db, isLost) => {
         close();
         await withTallies(db, async () => {
-          for (const write of group)
-            answers.push(await attempt(write, db, isLost));
+          const run = group.length === 1 ? runAlone : attempt;
+          for (const write of group) answers.push(await run(write, db, isLost));
         });
       });
       for (const answer of answers) answer();

@@ -4,6 +4,8 @@ import type Sqlite from 'better-sqlite3';
 
 export const LOG_LIMIT_BYTES = 16 * 1024 * 1024;
 const QUIET_MS = 1000;
+/** Three times the default. Writes change the same pages again and again, and each is copied only once. */
+const PAGES_BETWEEN_CHECKPOINTS = 3000;
 
 /**
  * The write-ahead log grows for as long as any read is open. SQLite cuts it
@@ -11,6 +13,7 @@ const QUIET_MS = 1000;
  */
 export function keepLogSmall(connection: Sqlite.Database) {
   connection.pragma(`journal_size_limit = ${LOG_LIMIT_BYTES}`);
+  connection.pragma(`wal_autocheckpoint = ${PAGES_BETWEEN_CHECKPOINTS}`);
   const isLarge = () =>
     statSync(`${connection.name}-wal`).size > LOG_LIMIT_BYTES;
 
