@@ -92,6 +92,25 @@ test.describe('on a small tablet', () => {
     expect((await proposal.boundingBox()).width).toBeGreaterThan(240);
   });
 
+  test('Review and the footer count the same mismatches', async ({
+    page,
+    server,
+    firm,
+    signIn,
+  }) => {
+    server.setNow('2027-01-06T06:00:00Z');
+    await page.clock.setSystemTime('2027-01-06T06:00:00Z');
+    const books = billingFor(firm);
+    await books.receive('1170', paying(await books.invoice(['1000']), '1170'));
+    await books.receive('5');
+    await importStatement(firm, [['2027-01-04', '-118.00', 'ACCOUNT FEE']]);
+    await signIn(firm.admin, 'billing/reconciliation');
+    await sees(page, '1 line to match · 1 payment to match · 1 mismatch');
+    await expect(page.getByRole('tab', { name: /^Review/ })).toHaveText(
+      / 1 mismatch$/,
+    );
+  });
+
   test('each row of the audit trail has its day', async ({
     page,
     server,

@@ -1,6 +1,5 @@
 import {
   countOf,
-  type FlagKind,
   isPositive,
   type Payment,
   type ReconciliationPreview,
@@ -13,6 +12,7 @@ import { useIsWide } from '@app/theme';
 
 import { useIsRoomy } from '../hooks/useIsSideBySide';
 import type { Matching } from '../hooks/useMatching';
+import { countOpenFlags } from '../open-flags';
 
 export function MatchFooter({
   payment,
@@ -46,18 +46,11 @@ export function PeriodFooter({
   const isWide = useIsWide();
   const isRoomy = useIsRoomy();
   const { closedThrough, closable } = preview;
-  const openFlags = preview.flags.filter(({ note }) => !note);
-  const countKind = (wanted: FlagKind) =>
-    openFlags.filter(({ kind }) => kind === wanted).length;
-  const [lines, toMatch] = [
-    countKind('BANK_LINE_OPEN'),
-    countKind('UNALLOCATED'),
-  ];
-  const others = openFlags.length - lines - toMatch;
+  const { lines, payments, mismatches } = countOpenFlags(preview.flags);
   const steps = [
     lines > 0 && `${countOf(lines, 'line')} to match`,
-    toMatch > 0 && `${countOf(toMatch, 'payment')} to match`,
-    others > 0 && countOf(others, 'mismatch', 'mismatches'),
+    payments > 0 && `${countOf(payments, 'payment')} to match`,
+    mismatches > 0 && countOf(mismatches, 'mismatch', 'mismatches'),
   ];
   const work = isRoomy ? dotted(...steps) : steps.find(Boolean);
   return (
@@ -71,7 +64,7 @@ export function PeriodFooter({
       action={
         canBill && {
           label: isWide ? 'Mark period reconciled' : 'Reconcile',
-          disabled: !closable || openFlags.length > 0,
+          disabled: !closable || steps.some(Boolean),
           onPress: close,
         }
       }

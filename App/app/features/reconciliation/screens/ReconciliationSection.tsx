@@ -31,14 +31,13 @@ import { Suggestions } from '../components/Suggestions';
 import { useIsSideBySide } from '../hooks/useIsSideBySide';
 import { useMatching } from '../hooks/useMatching';
 import { usePeriod } from '../hooks/usePeriod';
+import { countOpenFlags } from '../open-flags';
 
 const entryCountOf = (totals: PeriodTotals) =>
   totals.paymentCount + totals.invoiceCount + totals.billCount;
 
 function viewsOf({ counts, suggestions, flags }: ReconciliationPreview) {
-  const mismatches = flags.filter(
-    ({ kind, note }) => !note && kind !== 'UNALLOCATED',
-  ).length;
+  const { mismatches } = countOpenFlags(flags);
   const review = dotted(
     'Review',
     suggestions.length > 0 && countOf(suggestions.length, 'suggestion'),
