@@ -1,11 +1,27 @@
 import { billingFor, paying, pickUp } from '../packages/server/src/testing';
 import { importStatement } from '../packages/server/src/testing/bank/importing';
 
-import { button, expect, heading, row, sees, test, text } from './support';
+import {
+  booksOf,
+  button,
+  expect,
+  heading,
+  row,
+  sees,
+  test,
+  text,
+  todayOf,
+} from './support';
 import { previewOrders } from './support/imports';
 
 const SMALL_PHONE = { width: 360, height: 740 };
 const SMALL_TABLET = { width: 1024, height: 768 };
+
+async function payALittleShort(firm) {
+  const books = booksOf(firm);
+  await books.receive('1170', paying(await books.invoice(['1000']), '1170'));
+  return books;
+}
 
 test('on a small phone, an email address is not broken across lines', async ({
   page,
@@ -34,14 +50,10 @@ test('a title with Cancel alone beside it is in the middle', async ({
 
 test('on a phone, mismatches come first when no payment is left to match', async ({
   page,
-  server,
   firm,
   signIn,
 }) => {
-  server.setNow('2027-01-06T06:00:00Z');
-  await page.clock.setSystemTime('2027-01-06T06:00:00Z');
-  const books = billingFor(firm);
-  await books.receive('1170', paying(await books.invoice(['1000']), '1170'));
+  await payALittleShort(firm);
   await signIn(firm.admin, 'billing/reconciliation');
   await sees(page, 'Invoice paid a little short');
   await expect(
@@ -94,16 +106,12 @@ test.describe('on a small tablet', () => {
 
   test('Review and the footer count the same mismatches', async ({
     page,
-    server,
     firm,
     signIn,
   }) => {
-    server.setNow('2027-01-06T06:00:00Z');
-    await page.clock.setSystemTime('2027-01-06T06:00:00Z');
-    const books = billingFor(firm);
-    await books.receive('1170', paying(await books.invoice(['1000']), '1170'));
+    const books = await payALittleShort(firm);
     await books.receive('5');
-    await importStatement(firm, [['2027-01-04', '-118.00', 'ACCOUNT FEE']]);
+    await importStatement(firm, [[todayOf(firm), '-118.00', 'ACCOUNT FEE']]);
     await signIn(firm.admin, 'billing/reconciliation');
     await sees(page, '1 line to match · 1 payment to match · 1 mismatch');
     await expect(page.getByRole('tab', { name: /^Review/ })).toHaveText(
