@@ -172,13 +172,13 @@ export function useForm<
   const record = edit && edit.record;
   useEffect(() => onRecord(), [record, form.isSubmitting]);
 
-  // One choice may fill in many fields, which then share one draft.
+  // The draft follows the paint. One choice may fill in many fields, which then share it.
   const isDraftDue = useRef(false);
   const onTyped = useEffectEvent((isDirty = false) => {
     kept.current.isDirty = isDirty;
     if (isDraftDue.current || form.isSavingNow()) return;
     isDraftDue.current = true;
-    void Promise.resolve().then(() => {
+    setTimeout(() => {
       isDraftDue.current = false;
       if (!form.isSavingNow()) keepDraft();
     });

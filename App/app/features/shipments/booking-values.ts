@@ -49,12 +49,14 @@ export type BookingForm = SchemaForm<BookingValues, BookingInput>;
 /** For the parts that Correct Freight has too. A form's type can't be narrowed to some of its fields. */
 export const asPriceForm = (form: BookingForm) => form as unknown as PriceForm;
 
+export interface BookingFields {
+  control: BookingForm['control'];
+  isLocked: (name: BookingField) => boolean;
+}
+
 /** Gives the props that bind a field to the form. */
 export const bindWith =
-  (
-    control: BookingForm['control'],
-    isLocked: (name: BookingField) => boolean,
-  ) =>
+  ({ control, isLocked }: BookingFields) =>
   <Name extends BookingField>(name: Name) => ({
     control,
     name,

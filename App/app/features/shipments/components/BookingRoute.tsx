@@ -1,13 +1,17 @@
 import { memo } from 'react';
 import { useWatch } from 'react-hook-form';
 
-import { type BookingField, SERVICE_TYPE_LABELS } from '@haulbook/data';
+import { SERVICE_TYPE_LABELS } from '@haulbook/data';
 
 import { Group, optionsOf, SelectField, TextField } from '@app/components';
 import { BranchField, useBranches } from '@app/features/branches';
 
 import { branchOfCity } from '../autofill';
-import { bindWith, type BookingForm } from '../booking-values';
+import {
+  bindWith,
+  type BookingFields,
+  type BookingForm,
+} from '../booking-values';
 
 /** A destination that was chosen by hand stays, so this says when the city has another. */
 function DestinationField(props: {
@@ -31,14 +35,9 @@ function DestinationField(props: {
   );
 }
 
-interface Props {
-  control: BookingForm['control'];
-  isLocked: (name: BookingField) => boolean;
-}
-
 /** Memoised, so that choosing the customer doesn't draw it again. */
-export const BookingRoute = memo(function Route({ control, isLocked }: Props) {
-  const bind = bindWith(control, isLocked);
+export const BookingRoute = memo(function Route(fields: BookingFields) {
+  const bind = bindWith(fields);
   return (
     <Group title="Route and service">
       <BranchField {...bind('originBranchId')} label="From" own />

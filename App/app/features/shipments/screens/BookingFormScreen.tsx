@@ -1,20 +1,11 @@
-import { PAYMENT_MODE_LABELS } from '@haulbook/data';
-
-import {
-  Banner,
-  FormScreen,
-  NumberField,
-  optionsOf,
-  Screen,
-  SelectField,
-  useIsOpening,
-} from '@app/components';
+import { Banner, FormScreen, Screen, useIsOpening } from '@app/components';
 import type { ScreenProps } from '@app/navigation';
 
-import { asPriceForm, bindWith } from '../booking-values';
+import { asPriceForm } from '../booking-values';
 import { BookingCreditWarning } from '../components/BookingCreditWarning';
 import { BookingFooter } from '../components/BookingFooter';
 import { BookingParties } from '../components/BookingParties';
+import { BookingPayment } from '../components/BookingPayment';
 import { BookingRoute } from '../components/BookingRoute';
 import { PackageLines } from '../components/PackageLines';
 import { PriceGroup } from '../components/PriceGroup';
@@ -37,7 +28,6 @@ function LoadedForm({ title, start, ...screen }: Props) {
   const saved = edited?.unsentBooking ? undefined : edited;
   const { lockOn, isLocked } = useLocks(form, saved);
   const autofill = useAutofill(form, isLocked);
-  const bind = bindWith(control, isLocked);
   const lock =
     lockOn('packages') ?? lockOn('customerId') ?? lockOn('destBranchId');
   const refusal = edited?.unsentBooking?.refusal;
@@ -74,16 +64,7 @@ function LoadedForm({ title, start, ...screen }: Props) {
         footer="Freight and charges are before tax."
         disabled={isLocked('freight')}
       >
-        <SelectField
-          {...bind('paymentMode')}
-          label="Payment"
-          options={optionsOf(PAYMENT_MODE_LABELS)}
-        />
-        <NumberField
-          {...bind('declaredValue')}
-          label="Declared value"
-          kind="money"
-        />
+        <BookingPayment {...{ control, isLocked }} />
       </PriceGroup>
     </FormScreen>
   );
