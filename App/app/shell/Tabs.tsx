@@ -5,7 +5,7 @@ import {
   createBottomTabNavigator,
 } from '@react-navigation/bottom-tabs';
 import { useNavigationState } from '@react-navigation/native';
-import { memoize } from 'es-toolkit';
+import { memoize, uniq } from 'es-toolkit';
 
 import {
   ErrorBoundary,
@@ -72,7 +72,7 @@ function useSection(tab: Tab, { route, navigation }: TabProps) {
       navigation.setParams(params);
   }, [tab, asked, current, painted, navigation]);
 
-  return [current, open] as const;
+  return { current, painted, open };
 }
 
 /** The first list to be drawn runs code that has never run, which is best done while nobody waits. */
@@ -90,19 +90,30 @@ function usePreloadOperations({ route, navigation }: TabProps) {
 }
 
 function TabScreen({ tab, ...screen }: TabProps & { tab: Tab }) {
-  const [current, open] = useSection(tab, screen);
+  const { current, painted, open } = useSection(tab, screen);
   const isShown = useNavigationState(
     ({ routes, index }) => routes[index]?.key === screen.route.key,
   );
   const [wasShown, setWasShown] = useState(isShown);
   if (isShown && !wasShown) setWasShown(true);
+  const isPreloaded = useDeferredValue(!wasShown);
   usePreloadOperations(screen);
   return (
-    <View aria-hidden={!isShown} style={[styles.fill, !isShown && HIDDEN]}>
-      <IsPreloaded value={!wasShown}>
-        <TabSection tab={tab} current={current} onOpen={open} />
-      </IsPreloaded>
-    </View>
+    <IsPreloaded value={isPreloaded}>
+      {/* The last section is only hidden at first, since removing its rows would hold up the paint. */}
+      {uniq([painted, current]).map(name => {
+        const isHidden = !isShown || name !== current;
+        return (
+          <View
+            key={name}
+            aria-hidden={isHidden}
+            style={[styles.fill, isHidden && HIDDEN]}
+          >
+            <TabSection tab={tab} current={name} onOpen={open} />
+          </View>
+        );
+      })}
+    </IsPreloaded>
   );
 }
 
@@ -130,7 +141,7 @@ const TabSection = memo(function Content({
   );
   return (
     <PlacementContext value={{ tab: { title: tab.name, switcher } }}>
-      <ErrorBoundary key={current}>
+      <ErrorBoundary>
         <Section />
       </ErrorBoundary>
     </PlacementContext>

@@ -17,7 +17,7 @@ export function useIsOpening() {
   useEffect(() => {
     hasStarted = true;
   }, []);
-  return useDeferredValue(use(IsPreloaded), hasStarted);
+  return useDeferredValue(false, hasStarted) || use(IsPreloaded);
 }
 
 /** Its children follow the first frame, and nothing around them is drawn twice. */

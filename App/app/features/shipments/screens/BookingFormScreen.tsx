@@ -1,3 +1,5 @@
+import { noop } from 'es-toolkit';
+
 import { Banner, FormScreen, Screen, useIsOpening } from '@app/components';
 import type { ScreenProps } from '@app/navigation';
 
@@ -81,9 +83,11 @@ function OpenForm(props: Omit<Props, 'start'>) {
   return <LoadedForm {...props} start={start} />;
 }
 
+const NOT_READY = { label: 'Save', disabled: true, onPress: noop };
+
 /** Its rules and rates take a while to set up, so the bar is painted without them. */
 export function BookingFormScreen(screen: ScreenProps<'BookingForm'>) {
   const title = titleOf(screen.route.params ?? {});
-  if (useIsOpening()) return <Screen title={title} />;
+  if (useIsOpening()) return <Screen title={title} actions={[NOT_READY]} />;
   return <OpenForm {...screen} title={title} />;
 }
