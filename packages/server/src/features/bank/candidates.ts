@@ -50,12 +50,13 @@ const withAmountOf = (
     loadPayments(payments.where('amount', 'in', amounts)),
   );
 
-/** What may be proposed for the lines. Only a cheque reaches the bank long after its date. */
+/** What may be proposed for the lines: the payments near them, and others of the same amount. */
 export async function loadCandidates(store: Store, lines: LineFacts[]) {
-  const [first, last] = daysAround(lines);
+  const days = daysAround(lines);
   const near = daysAround(lines, BANK_NEAR_DAYS);
-  const later = [addDays(near[1], 1), last];
-  const earlier = [first, addDays(near[0], -1)];
+  const banked = unmatchedPayments(store)
+    .where('method', '<>', sql.lit('CASH'))
+    .where(datedIn('date', days));
   const cash = unmatched(
     store,
     ['CASH'],
@@ -64,13 +65,10 @@ export async function loadCandidates(store: Store, lines: LineFacts[]) {
   const isCash = lines.some(({ description }) => signsIn(description).cash);
   return [
     ...(await loadPayments(unmatched(store, NOT_CASH, near))),
-    ...(await withAmountOf(lines, unmatched(store, NOT_CASH, later))),
-    ...(await withAmountOf(lines, unmatched(store, ['CHEQUE'], earlier))),
+    ...(await withAmountOf(lines, banked)),
     ...(await (isCash ? loadPayments(cash) : withAmountOf(lines, cash))),
     ...(await loadCorrections(
-      unmatchedCorrections(store).where(
-        datedIn('ledgerEntries.date', [first, last]),
-      ),
+      unmatchedCorrections(store).where(datedIn('ledgerEntries.date', days)),
     )),
   ];
 }
@@ -87,7 +85,7 @@ export const loadCheques = (store: Store, lines: LineFacts[]) =>
       .orderBy('seq'),
   );
 
-/** What else a person may choose: any payment of the line's amount, and the nearest on each side of its day. */
+/** What else a person may choose: the nearest payments on each side of its day. */
 export async function loadChoosable(
   store: Store,
   line: LineFacts,
@@ -108,7 +106,6 @@ export async function loadChoosable(
         .limit(sql.lit(BANK_LIMITS.entriesShown)),
     );
   return [
-    ...(await withAmountOf([line], unmatched(store, NOT_CASH, [first, last]))),
     ...(await nearest([first, line.date], 'desc')),
     ...(await nearest([addDays(line.date, 1), last], 'asc')),
   ];

@@ -9,7 +9,7 @@ import {
 } from '@haulbook/data';
 
 import { allOf, type Bit, equals, exactSum, type Store } from '../../db';
-import { partiesNamed } from '../parties';
+import { ofParty, partiesNamed } from '../parties';
 
 import { amountsAsOf, amountsNow, pastDayOf } from './amounts';
 
@@ -62,12 +62,12 @@ export async function loadBalances(
     .groupBy('partyId');
   if (q) sums = sums.where('partyId', 'in', partiesNamed(store, q));
 
-  const rows = await store
-    .from('parties')
-    .innerJoin(sums.as('sums'), 'sums.partyId', 'parties.id')
-    .selectAll('sums')
-    .select(['name', 'searchName', 'active'])
-    .where('kind', '=', kind)
+  const rows = await store.db
+    .selectFrom(sums.as('sums'))
+    .selectAll()
+    .select(ofParty(store, 'partyId', 'name').as('name'))
+    .select(ofParty(store, 'partyId', 'searchName').as('searchName'))
+    .select(ofParty(store, 'partyId', 'active').as('active'))
     .execute();
   return rows.filter(row => FIGURES.some(figure => row[figure] !== '0'));
 }

@@ -1,15 +1,14 @@
 import { sql } from 'kysely';
 
-import type { Day, PartyKind } from '@haulbook/data';
+import { addDays, type Day, type PartyKind } from '@haulbook/data';
 
-import { type OrgQueries, precompile, type Store } from '../../db';
+import { exactSum, type OrgQueries, precompile, type Store } from '../../db';
 import { ofParty } from '../parties';
 
 import {
   amountsAsOf,
   amountsNow,
   changesBackTo,
-  openDocumentsOf,
   type PastDay,
   pastDayOf,
 } from './amounts';
@@ -21,13 +20,19 @@ import {
 } from './balances';
 import { BEFORE_ALL, dueTotals, largestAfter } from './stored';
 
-const countOpen = (kind: PartyKind) =>
-  precompile((queries, asOf: Day) =>
-    openDocumentsOf(queries, kind).select(({ fn }) => [
-      fn.countAll<number>().as('all'),
-      fn.countAll<number>().filterWhere('date', '>', asOf).as('later'),
-    ]),
-  );
+/** An invoice that falls due within so many days of a day was most likely open on it. */
+const USUAL_CREDIT_DAYS = 30;
+
+/** Above zero if most of the money that is open today falls due by that day. */
+const excessDueBy = precompile((queries, kind: PartyKind, day: Day) =>
+  dueTotals(queries, kind)
+    .where('dueDate', '>', sql.lit(''))
+    .select(
+      exactSum(
+        sql`case when "dueDate" <= ${day} then amount else -amount end`,
+      ).as('excess'),
+    ),
+);
 
 type Page = [count: number, from: string, after: string];
 
@@ -81,7 +86,6 @@ function queriesOf(kind: PartyKind) {
       pageAndTotals(queries, kind, isFromStored, values),
     );
   return {
-    count: countOpen(kind),
     fromStored: reading(true),
     fromNothing: reading(false),
   };
@@ -100,11 +104,14 @@ export async function loadPast(
   count: number,
   { balance, partyId } = BEFORE_ALL,
 ) {
-  const queries = QUERIES[kind];
-  const [open] = await queries.count(store, asOf);
-  // Today's stored balances are the shorter way back, unless most of what is open now came later.
-  const read =
-    open!.later * 2 < open!.all ? queries.fromStored : queries.fromNothing;
+  const { fromStored, fromNothing } = QUERIES[kind];
+  const [due] = await excessDueBy(
+    store,
+    kind,
+    addDays(asOf, USUAL_CREDIT_DAYS),
+  );
+  // Both give the same. Today's stored balances are the shorter way, unless most of what is open now came later.
+  const read = Number(due?.excess) > 0 ? fromStored : fromNothing;
   const found = await read(store, pastDayOf(asOf), dueDatesOf(asOf), [
     count,
     balance,

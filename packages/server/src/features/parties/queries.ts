@@ -53,10 +53,12 @@ export async function listParties(
   if (active !== undefined) rows = rows.where('active', '=', toBit(active));
   if (q) {
     const phoneDigits = asPhoneFragment(q);
-    rows = rows.where(({ or }) =>
-      or([
+    rows = rows.where(eb =>
+      eb.or([
         hasEveryWord('searchName', q),
-        hasEveryWord(sql`lower(${sql.ref('taxId')})`, q),
+        eb('taxId', 'is not', null).and(
+          hasEveryWord(sql`lower(${sql.ref('taxId')})`, q),
+        ),
         ...(phoneDigits ? [contains('phone', phoneDigits)] : []),
       ]),
     );

@@ -15,11 +15,15 @@ update "billManifests" set mismatched = 1 where live = 1 and (org, "manifestId")
 );
 create index bills_mismatched on "billManifests" (org, "manifestId") where mismatched = 1`;
 
+// A bank line looks for its amount among months of payments.
+const amounts = `create index payments_by_amount on payments (org, amount, date) where method <> 'CASH'`;
+
 export const lists: Step = [
   balances,
   pastAmounts,
   mismatches,
   parties,
+  amounts,
   pickupWords,
   statistics,
 ];
