@@ -110,10 +110,10 @@ function follow(
 
 /** Where a bank marks off its fields, "-NEW SAI ENTERPRISES-" is not Sai Enterprises. */
 export function isInsideLongerName(text: string, party: PayerFacts) {
+  const inner = text.split(/[-/*]/).slice(1, -1);
+  if (inner.length === 0) return false;
   const { letters } = toName(party);
-  const fields = text
-    .split(/[-/*]/)
-    .slice(1, -1)
+  const fields = inner
     .map(nameWordsOf)
     .filter(words => words.join('').includes(letters));
   const isExtra = (word: string) =>

@@ -1,3 +1,5 @@
+import { range } from 'es-toolkit';
+
 import { foldForSearch } from '../core';
 
 const setOf = (words: string) => new Set(words.split(/\s+/));
@@ -32,9 +34,14 @@ export const otherPurposeIn = (words: string[], partyName: string) =>
 export const isCommonWord = (word: string) =>
   word.length < 2 || COMMON_WORDS.has(word);
 
+const LEGAL_STARTS = new Set(
+  [...LEGAL_WORDS].flatMap(word =>
+    range(word.length + 1).map(length => word.slice(0, length)),
+  ),
+);
+
 /** As a bank cuts "LIMITED" to "LIMI". */
-export const startsLegalWord = (word: string) =>
-  [...LEGAL_WORDS].some(legal => legal.startsWith(word));
+export const startsLegalWord = (word: string) => LEGAL_STARTS.has(word);
 
 /** Runs of letters and runs of digits, without the words that banks shorten at will. */
 export const nameWordsOf = (text: string) =>

@@ -101,29 +101,29 @@ export function flagLeftOver(
     : `${summary} has ${formatMoney(unallocated, region)} left`;
   const documents = payment.direction === 'IN' ? 'invoices' : 'bills';
   const links = {
-    ...linksTo(payment),
     amount: unallocated,
     date: payment.date,
+    ...linksTo(payment),
   };
   if (hasOpenDocuments) {
     return [
       newFlag('UNALLOCATED', [id, unallocated], {
-        ...links,
         title: 'Money not allocated',
         detail: `${left}, while ${documents} are open`,
+        ...links,
       }),
     ];
   }
   if (payment.reconciled) return [];
   return [
     newFlag('ADVANCE', [id, unallocated], {
-      ...links,
       title: isWhole ? 'Advance' : 'Overpayment',
       adjustmentKind:
         !isWhole && compareMoney(unallocated, MOST_ROUNDING) <= 0
           ? 'ROUNDING'
           : null,
       detail: `${left}, and no ${documents} are open`,
+      ...links,
     }),
   ];
 }

@@ -228,8 +228,8 @@ export async function describeOpenDocuments(
     rows.map(row => row.partyId),
   );
   return rows.map(row => ({
-    ...toAllocatable(row),
     partyId: row.partyId,
+    ...toAllocatable(row),
     partyName: nameOf(row.partyId),
     subtotal: fromHundredths(row.subtotal),
     total: fromHundredths(row.total),
