@@ -93,7 +93,8 @@ export const withMoneyLeft = (store: Store) =>
     .where('unallocated', '>', sql.lit(0));
 
 /** Payments with money left, from this period or an earlier one. */
-export async function loadUnallocated(store: Store, periodEnd: Day) {
-  const payments = await loadPayments(store, withMoneyLeft(store));
-  return payments.filter(({ date }) => date <= periodEnd);
-}
+export const loadUnallocated = (store: Store, periodEnd: Day) =>
+  loadPayments(
+    store,
+    withMoneyLeft(store).where(eb => withoutIndex(eb('date', '<=', periodEnd))),
+  );
