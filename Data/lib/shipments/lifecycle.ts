@@ -119,12 +119,14 @@ export function believedEventTime(
   now: Instant,
   lastMovedAt: Instant = '',
 ): { at: Instant; claimedAt: Instant | null } {
-  const given = new Date(claimed ?? now);
+  const notBeforeLast = (time: Instant) =>
+    time > lastMovedAt ? time : lastMovedAt;
+  if (!claimed) return { at: notBeforeLast(now), claimedAt: null };
+  const given = new Date(claimed);
   const isBelieved = +given >= EARLIEST_BELIEVED && +given <= Date.parse(now);
-  const time = isBelieved ? given.toISOString() : now;
-  const at = time > lastMovedAt ? time : lastMovedAt;
-  const isKept = !claimed || at === given.toISOString();
-  return { at, claimedAt: isKept ? null : given.toISOString() };
+  const claimedAt = given.toISOString();
+  const at = notBeforeLast(isBelieved ? claimedAt : now);
+  return { at, claimedAt: at === claimedAt ? null : claimedAt };
 }
 
 /** An unfinished shipment that last moved by this time has stalled. */

@@ -22,7 +22,8 @@ const PART = /[\p{L}\p{M}]+|0+|\p{N}+/gu;
 const fold = (text: string) =>
   foldForSearch(text).replaceAll('\u093c', '').replaceAll('\u0901', '\u0902');
 
-const cut = (term: string) => [...term].slice(0, LONGEST_TERM).join('');
+const cut = (term: string) =>
+  term.length > LONGEST_TERM ? [...term].slice(0, LONGEST_TERM).join('') : term;
 const bare = (text: string) => cut(text.replace(PUNCTUATION, ''));
 
 /** Backwards, so that a phone's last digits are the start of a term. */
@@ -44,6 +45,7 @@ function termsOfName(name: string) {
 
 /** All of it, and from each of its last few parts onwards. */
 function termsOfReference(reference: string) {
+  if (!reference) return [];
   const parts = fold(reference).match(PART) ?? [];
   const tails = parts.map((_, index) => cut(parts.slice(index).join('')));
   return [tails[0], ...tails.slice(1 - MOST_REFERENCE_TERMS)];

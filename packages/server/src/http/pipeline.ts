@@ -72,8 +72,9 @@ export const run = async (
 function storeOpener(server: ServerContext, { caller }: CheckedRequest) {
   if (!caller?.membership) return undefined;
   const { org, role, limits } = caller.membership;
+  const { id, name } = caller.user;
   const open = (db: Db) =>
-    Store.open(db, org, { ...caller.user, role, limits }, server.now());
+    Store.open(db, org, { id, name, role, limits }, server.now());
   const read: ReadAgain = work =>
     server.database.read(async db => work(await open(db)));
   return { org, open, read };

@@ -62,10 +62,10 @@ export async function startThreads({
   const runner: Runner = {
     prepare: ({ name }, checked) =>
       readers.use(({ thread }) =>
-        thread.call('prepare', { ...checked, name, publicUrl: publicUrl() }),
+        thread.call('prepare', { name, publicUrl: publicUrl(), ...checked }),
       ),
     run({ name, route }, checked) {
-      const request = { ...checked, name, publicUrl: publicUrl() };
+      const request = { name, publicUrl: publicUrl(), ...checked };
       if (route.method === 'GET')
         return read(readers, request, route.response === 'zip');
       if (writer.hasEnded) writer = newWriter();

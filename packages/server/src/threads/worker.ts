@@ -37,9 +37,13 @@ function callsOn(database: Database): ThreadCalls {
     async ready() {},
     prepare: ({ name, ...request }) =>
       prepareChecked(server, endpointNamed(name), request),
-    async run({ name, ...request }) {
+    async run(request) {
       publicUrl = request.publicUrl;
-      const outcome = await runChecked(server, endpointNamed(name), request);
+      const outcome = await runChecked(
+        server,
+        endpointNamed(request.name),
+        request,
+      );
       if (!('stream' in outcome)) return outcome;
       streams.set(++lastStreamId, outcome.stream[Symbol.asyncIterator]());
       return { fileName: outcome.fileName, streamId: lastStreamId };

@@ -5,7 +5,7 @@ import { runPrecompiled, type Store } from '../../db';
 type Lane = Pick<Priceable, 'customerId' | 'originBranchId' | 'destBranchId'>;
 
 export const laneOf = (lane: Lane) =>
-  [lane.customerId, lane.originBranchId, lane.destBranchId].join('/');
+  `${lane.customerId ?? ''}/${lane.originBranchId ?? ''}/${lane.destBranchId ?? ''}`;
 
 export const tierOf = (rate: RateTerms) =>
   [rate.serviceType, rate.upToKg?.padStart(9, '0'), rate.validFrom].join('/');
