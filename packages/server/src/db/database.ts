@@ -17,8 +17,14 @@ export interface Database {
   /**
    * All or nothing, under the organisation's write lock, or with `null` the
    * lock for accounts. It resolves once the change is on disk.
+   * `readAhead` makes the lookups that `work` is sure to. PostgreSQL answers
+   * those of a whole shared commit in one round trip, and SQLite has no need.
    */
-  write<Result>(org: number | null, work: Work<Result>): Promise<Result>;
+  write<Result>(
+    org: number | null,
+    work: Work<Result>,
+    readAhead?: Work<unknown>,
+  ): Promise<Result>;
   /** True when the error is the disk's or the connection's, not the request's. */
   isUnavailable(error: unknown): boolean;
   close(): Promise<void>;

@@ -21,10 +21,10 @@ async function newCounters() {
       .where('id', '=', org.id)
       .executeTakeFirst(),
   );
-  const write = work =>
-    server.database.write(key, async db =>
-      work(await Store.open(db, key, admin.user, '2027-01-06T06:00:00.000Z')),
-    );
+  const inStore = work => async db =>
+    work?.(await Store.open(db, key, admin.user, '2027-01-06T06:00:00.000Z'));
+  const write = (work, readAhead?) =>
+    server.database.write(key, inStore(work), inStore(readAhead));
   const saved = () =>
     write(async store => {
       const rows = await store
@@ -206,6 +206,40 @@ test('writes whose inserts are joined see each other’s rows, and keep every va
   expect(saved.map(({ answer, pack }) => [answer, `${pack}`])).toEqual(
     ['ONE', 'TWO', 'SIX', 'TEN', 'NIL'].map(id => [name, id]),
   );
+});
+
+test('what was read ahead gives way to each change before it is used', async () => {
+  const { write } = await newCounters();
+  const find = store => store.find('branches', 'new');
+  const row = { id: 'new', code: 'NEW', name: 'Added', city: '', closed: 0 };
+  const rename = name => async store =>
+    store.patch('branches', await find(store), { name });
+  const steps = [
+    () => {},
+    store => store.insert('branches', row),
+    async store => Object.assign(await find(store), { name: 'Only in hand' }),
+    rename('Patched'),
+    async store => {
+      await rename('Refused')(store);
+      await find(store);
+      throw conflict('REFUSED', 'Not now');
+    },
+    store => store.deleteFrom('branches').where('id', '=', 'new').execute(),
+  ];
+  const names = await Promise.all(
+    steps.map(step => {
+      write(step, find).catch(() => {});
+      return write(async store => (await find(store))?.name, find);
+    }),
+  );
+  expect(names).toEqual([
+    undefined,
+    'Added',
+    'Added',
+    'Patched',
+    'Patched',
+    undefined,
+  ]);
 });
 
 test('a failure that comes to light during a later refusal fails only its own write', async () => {

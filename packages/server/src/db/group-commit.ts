@@ -17,6 +17,7 @@ export type Transact = (
 
 interface Write {
   work: Work<unknown>;
+  readAhead?: Work<unknown>;
   resolve(result: unknown): void;
   reject(error: unknown): void;
 }
@@ -51,7 +52,7 @@ async function attempt(write: Write, db: Db, isLost?: () => boolean) {
 export function groupCommits(
   transact: Transact,
   isUnavailable: Database['isUnavailable'],
-): Database['read'] {
+) {
   let forming: Write[] | undefined;
 
   async function commit(group: Write[]) {
@@ -63,6 +64,7 @@ export function groupCommits(
       await transact(async (db, isLost) => {
         close();
         await withTallies(db, async () => {
+          await Promise.allSettled(group.map(write => write.readAhead?.(db)));
           const run = group.length === 1 ? runAlone : attempt;
           for (const write of group) answers.push(await run(write, db, isLost));
         });
@@ -82,12 +84,12 @@ export function groupCommits(
     await commit(group);
   }, 1);
 
-  return work =>
-    new Promise((resolve, reject) => {
+  return <Result>(work: Work<Result>, readAhead?: Work<unknown>) =>
+    new Promise<Result>((resolve, reject) => {
       if (!forming || forming.length >= MOST_IN_A_GROUP) {
         forming = [];
         void runGroup(forming);
       }
-      forming.push({ work, resolve, reject });
+      forming.push({ work, readAhead, resolve, reject });
     });
 }

@@ -104,14 +104,37 @@ export async function withSession<Result>(
     return sent.catch(note);
   }
 
+  /** Until any other query is sent, the same lookup has the same rows. */
+  const lookups = new Map<string, ReturnType<typeof send>>();
+
+  async function lookUp(query: HintedQuery) {
+    const key = JSON.stringify([query.name ?? query.sql, query.parameters]);
+    if (!lookups.has(key)) lookups.set(key, send(query));
+    const result = await lookups.get(key);
+    // A service may change the rows that it is given.
+    return (
+      result && {
+        rowCount: result.rowCount,
+        rows: result.rows.map(row => ({ ...row })),
+      }
+    );
+  }
+
+  function sendAfterHeld(query: HintedQuery) {
+    lookups.clear();
+    outbox.take().forEach(send);
+    return send(query);
+  }
+
   async function execute<Row>(query: HintedQuery): Promise<QueryResult<Row>> {
     if (!isLent) throw new Error('This transaction has ended');
     if (query.isDeferred) {
       outbox.add(query);
       return { rows: [] };
     }
-    if (!outbox.mayGoFirst(query)) outbox.take().forEach(send);
-    const result = await send(query);
+    const result = await (outbox.mayGoFirst(query)
+      ? lookUp(query)
+      : sendAfterHeld(query));
     if (result && query.sql.startsWith('rollback')) failure = undefined;
     if (!result || failure) throw failure;
     const { rows = [], rowCount } = result;

@@ -97,7 +97,7 @@ export async function openPostgres(
   return {
     read: work => transaction(beginRead, work),
     readOnce: query => withSession(pool, query),
-    write: (org, work) => writerFor(org)(work),
+    write: (org, work, readAhead) => writerFor(org)(work, readAhead),
     isUnavailable,
     close: () => pool.end(),
   };

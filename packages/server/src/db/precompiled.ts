@@ -30,7 +30,7 @@ function blanksFor(values: object, list?: Blank): object {
 interface Hints {
   /** It does nothing but insert its parameters, row after row. */
   inserts?: { table: string; columns: string[] };
-  /** It reads only the rows of this table that hold one of its text parameters. */
+  /** It reads only the organisation's row, or the rows of this table that hold one of its text parameters. */
   looksUpIn?: string;
 }
 

@@ -45,8 +45,12 @@ function dayIn(timeZone: string, now: Instant): Day {
 }
 
 async function findOrg(db: Db, org: number) {
-  const [row] = await runPrecompiled(db, 'find orgs', { org }, key =>
-    db.selectFrom('orgs').selectAll().where('key', '=', key.org),
+  const [row] = await runPrecompiled(
+    db,
+    'find orgs',
+    { org },
+    key => db.selectFrom('orgs').selectAll().where('key', '=', key.org),
+    { looksUpIn: 'orgs' },
   );
   if (!row) throw notFound('Organisation');
   return row;

@@ -66,6 +66,12 @@ interface PreparedWrite<R extends Route> {
   ): Answer<R>;
 }
 
+/** A write so common that its lookups are worth making early, with those of the others in its commit. */
+interface BusyWrite<R extends Route> {
+  readAhead(store: Store, request: RouteRequest<R>): Promise<unknown>;
+  write(store: Store, request: RouteRequest<R>): Answer<R>;
+}
+
 /** Routes outside an organisation open their own transactions. */
 type Handler<R extends Route> = R['permission'] extends 'public'
   ? (server: ServerContext, request: RouteRequest<R>) => Answer<R>
@@ -80,7 +86,8 @@ type Handler<R extends Route> = R['permission'] extends 'public'
           request: RouteRequest<R>,
           server: ServerContext,
         ) => Answer<R>)
-      | PreparedWrite<R>;
+      | PreparedWrite<R>
+      | BusyWrite<R>;
 
 export interface Endpoint {
   name: string;
@@ -92,6 +99,7 @@ export interface Endpoint {
     prepared?: unknown,
   ): Promise<unknown>;
   prepare?(store: Store, request: object): Promise<unknown>;
+  readAhead?(store: Store, request: object): Promise<unknown>;
   subject?: Audit;
   scopeRule?: ScopeRule;
 }
@@ -122,11 +130,11 @@ export const implement = <Table extends Routes>(
   Object.entries(routes).map(([name, route]) => {
     const handler = handlers[name] as
       | Endpoint['handle']
-      | { prepare: Endpoint['prepare']; write: Endpoint['handle'] };
-    const { write: handle, prepare } =
-      typeof handler === 'function'
-        ? { write: handler, prepare: undefined }
-        : handler;
-    implemented.set(name, { name, route, handle, prepare, subject });
+      | (Pick<Endpoint, 'prepare' | 'readAhead'> & {
+          write: Endpoint['handle'];
+        });
+    const { write: handle, ...before } =
+      typeof handler === 'function' ? { write: handler } : handler;
+    implemented.set(name, { name, route, handle, subject, ...before });
     return endpointNamed(name);
   });

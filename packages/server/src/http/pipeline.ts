@@ -128,10 +128,18 @@ export async function runChecked(
 
   const key = readIdempotencyKey(request.key);
   noteWrite(server);
-  const json = await server.database.write(org, async db => {
-    const [store, known] = await together(open(db), lookUpKey(db, org, key));
-    const write = { input, known, ifMatch, prepared };
-    return applyWrite(store, server, endpoint, write);
-  });
+  const json = await server.database.write(
+    org,
+    async db => {
+      const [store, known] = await together(open(db), lookUpKey(db, org, key));
+      const write = { input, known, ifMatch, prepared };
+      return applyWrite(store, server, endpoint, write);
+    },
+    db =>
+      together(
+        lookUpKey(db, org, key),
+        open(db).then(store => endpoint.readAhead?.(store, input)),
+      ),
+  );
   return { json };
 }

@@ -6,6 +6,7 @@ import {
   getShipment,
   getShipmentLabel,
   listShipments,
+  readAheadOfBooking,
 } from '../shipments';
 
 import { updateShipment } from './editing';
@@ -24,7 +25,9 @@ export const shipmentEndpoints = [
   // A new booking's entry stays small: each later edit keeps the old values.
   ...implement(
     { createShipment: bookingRoute },
-    { createShipment },
+    {
+      createShipment: { readAhead: readAheadOfBooking, write: createShipment },
+    },
     audited(['customerName', 'freight', 'amount']),
   ),
   ...implement(

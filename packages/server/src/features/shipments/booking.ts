@@ -26,6 +26,7 @@ import {
 } from '../../db';
 import { requireOpenBranches } from '../branches';
 import { requireActiveParty, requireParty } from '../parties';
+import { findRates } from '../rates';
 
 import { toSummary } from './describe';
 import { getShipment, toEvent } from './detail';
@@ -56,6 +57,21 @@ async function shipmentToReturn(store: Store, body: BookingInput) {
   await checkIdIsFree(store, body);
   return requireReturnable(store, body.returnOfId);
 }
+
+export const readAheadOfBooking = (
+  store: Store,
+  { body }: { body: BookingInput },
+) =>
+  together(
+    checkIdIsFree(store, body),
+    store.find('parties', body.customerId),
+    store.getAll(
+      'branches',
+      [body.originBranchId, body.destBranchId],
+      'Branch',
+    ),
+    findRates(store, body),
+  );
 
 /** The busiest write, so its answer is built from what is in hand. */
 export async function createShipment(

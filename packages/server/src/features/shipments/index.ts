@@ -1,4 +1,4 @@
-export { createShipment, packageColumns } from './booking';
+export { createShipment, packageColumns, readAheadOfBooking } from './booking';
 export { BRIEF_COLUMNS, type BriefRow, briefShipments } from './describe';
 export { getShipment, invoiceOf } from './detail';
 export {
