@@ -1,10 +1,12 @@
 import path from 'node:path';
 
+import { range } from 'es-toolkit';
 import { sql } from 'kysely';
 
 import { addDays, API, todayIn } from '@haulbook/data';
 
-import { shipmentStates } from '../testing';
+import { newId } from '../db';
+import { schedulePickup, shipmentStates } from '../testing';
 import { commandForTests, inStorage, seedFirm } from '../testing/processes';
 import { succeeded } from '../testing/restoring';
 import { SAMPLES } from '../testing/samples';
@@ -47,9 +49,18 @@ async function tradeLastWeek({ admin, customer, today }) {
   await admin.reversePayment({ id: payment.id, body: { reason, date: today } });
 }
 
+/** Its stored answer is long enough to be kept apart. */
+async function scheduleLargePickup({ admin, book, today }) {
+  const shipments = await Promise.all(range(250).map(() => book()));
+  const createPickup = request =>
+    admin.createPickup({ ...request, key: newId() });
+  await schedulePickup({ createPickup }, shipments, { date: today });
+}
+
 async function makeEveryWrite(firm) {
   firm.today = todayIn(firm.org.timeZone, new Date());
   await tradeLastWeek(firm);
+  await scheduleLargePickup(firm);
   for (const [name, sample] of Object.entries(SAMPLES)) {
     if (API[name].method === 'GET') continue;
     await firm.admin[name](await sample(firm));
