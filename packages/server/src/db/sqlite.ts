@@ -55,6 +55,8 @@ export async function openSqlite(
     createPrivateFile(file);
   }
   const connection = connect(file);
+  // A large write fills this cache, and the memory never goes back to the system.
+  connection.pragma('cache_size = -8000');
   try {
     const prepareSchema = upgrade ? migrateSqlite : requireCurrentSchema;
     await prepareSchema(queryThrough(connection));

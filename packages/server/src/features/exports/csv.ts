@@ -4,7 +4,6 @@ import { stringify } from 'csv-stringify/sync';
 
 import {
   type Instant,
-  LIMITS,
   type ListQuery,
   localTime,
   type Page,
@@ -18,6 +17,9 @@ type Paging = Pick<ListQuery, 'limit' | 'cursor'>;
 
 /** Each column's heading, and its cell for an item. */
 export type Columns<Item> = Record<string, (item: Item) => Cell>;
+
+/** Other reads may be waiting for the thread that reads a page. */
+const ROWS_IN_A_PAGE = 100;
 
 const PHONE_NUMBER = /^\+\d{1,15}$/;
 const STARTS_A_FORMULA = /^\s*[=+\-@＝＋－＠]/;
@@ -66,7 +68,7 @@ export function csvFile<Item>(
   async function* chunks(read: ReadAgain) {
     // Excel needs the byte order mark to read the file as UTF-8.
     yield lines([Object.keys(columns)], true);
-    const paging: Paging = { limit: LIMITS.pageSize };
+    const paging: Paging = { limit: ROWS_IN_A_PAGE };
     do {
       const page = await read(store => loadPage(store, paging));
       yield lines(page.items.map(item => cells.map(cell => cell(item))));
