@@ -1,3 +1,4 @@
+import { randomUUID } from 'node:crypto';
 import path from 'node:path';
 
 import { range } from 'es-toolkit';
@@ -57,9 +58,16 @@ async function scheduleLargePickup({ admin, book, today }) {
   await schedulePickup({ createPickup }, shipments, { date: today });
 }
 
+function bookWithLongAnswer({ admin, booking }) {
+  const line = { ...booking().packages[0], description: 'x'.repeat(500) };
+  const body = booking({ packages: Array(100).fill(line) });
+  return admin.createShipment({ key: randomUUID(), body });
+}
+
 async function makeEveryWrite(firm) {
   firm.today = todayIn(firm.org.timeZone, new Date());
   await tradeLastWeek(firm);
+  await bookWithLongAnswer(firm);
   await scheduleLargePickup(firm);
   for (const [name, sample] of Object.entries(SAMPLES)) {
     if (API[name].method === 'GET') continue;
