@@ -457,7 +457,7 @@ test('Collect gives a receipt to share, with or without a connection', async ({
   await press(page, 'Record and share');
   await sees(page, 'The receipt is copied');
   expect(await page.evaluate(() => navigator.clipboard.readText())).toMatch(
-    /Received ₹18.00 from Lotus Textiles\nShipment: DEL000001/,
+    /Received ₹18.00 on account of Lotus Textiles\nShipment: DEL000001/,
   );
 });
 

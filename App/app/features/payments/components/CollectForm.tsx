@@ -75,8 +75,9 @@ function Receipt({
   const record = useRecordPayment(queuedId);
   const shareReceipt = useShareReceipt();
   const wantsReceipt = useRef(false);
+  const isToPay = paymentMode === 'TO_PAY';
   // A sender pays at a counter, wherever the shipment is by then.
-  const isAtDoor = !useCan('bill') && paymentMode === 'TO_PAY';
+  const isAtDoor = !useCan('bill') && isToPay;
 
   async function save(entry: PaymentEntry, id: string) {
     const more = {
@@ -122,7 +123,7 @@ function Receipt({
       const outcome = await save(entry, id);
       if (outcome && wantsReceipt.current) {
         void attempt(() =>
-          shareReceipt(outcome, { ...entry, waybill, partyName }),
+          shareReceipt(outcome, { ...entry, waybill, partyName, isToPay }),
         );
       }
       return outcome;

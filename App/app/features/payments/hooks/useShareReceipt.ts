@@ -9,6 +9,8 @@ import type { PaymentEntry } from '../form';
 interface Receipt extends PaymentEntry {
   waybill: string;
   partyName: string;
+  /** A to-pay shipment is paid by someone other than its customer. */
+  isToPay: boolean;
 }
 
 /** Shares the receipt's PDF or, while it is still in the queue, its words. */
@@ -21,12 +23,12 @@ export function useShareReceipt() {
     { id, status }: { id: string; status: string },
     receipt: Receipt,
   ) => {
-    const { waybill, partyName, amount, date } = receipt;
+    const { waybill, partyName, isToPay, amount, date } = receipt;
     if (status === 'saved') return sharePdf({ id }, `Receipt ${waybill}`);
     const { wasCopied } = await shareLink(
       [
         `${name}: receipt`,
-        `Received ${format.money(amount)} from ${partyName}`,
+        `Received ${format.money(amount)} ${isToPay ? 'on account of' : 'from'} ${partyName}`,
         `Shipment: ${waybill}`,
         `${format.date(date)} · ${methodAndReference(receipt)}`,
       ].join('\n'),
