@@ -302,3 +302,22 @@ test('a queued booking can be moved on, and mended once refused', async ({
     .poll(async () => (await booked(firm))[0])
     .toMatchObject({ customerId: other.id, status: 'PICKED_UP' });
 });
+
+test('each failed Save brings its first error into sight, also for a field that takes no typing', async ({
+  page,
+  firm,
+  signIn,
+}) => {
+  await page.setViewportSize({ width: 360, height: 520 });
+  await signIn(await firm.addMember('OPS'));
+  await openNewBooking(page);
+  await chooseCustomer(page);
+  await fillIn(page, { Weight: '2', ...BOX, Freight: '1000' });
+  const error = page.getByRole('alert').filter({ hasText: 'Required' }).first();
+  for (let presses = 0; presses < 2; presses++) {
+    await field(page, 'Freight').scrollIntoViewIfNeeded();
+    await expect(error).not.toBeInViewport();
+    await press(page, 'Save');
+    await expect(error).toBeInViewport({ ratio: 1 });
+  }
+});

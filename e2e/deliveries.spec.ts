@@ -463,7 +463,9 @@ test('a close needs the count, a note for a difference, and a word about an unvi
   await sees(page, 'Count the cash');
   await fillIn(page, { 'Handed in': '580' });
   await button(page, 'Close run').click();
-  await sees(page, 'Say why it is ₹10.00 short');
+  await expect(page.getByText('Say why it is ₹10.00 short')).toBeInViewport({
+    ratio: 1,
+  });
   await fillIn(page, { Note: 'No change at one stop' });
   await button(page, 'Close run').click();
   await sees(page, 'No outcome is known for 1 stop');

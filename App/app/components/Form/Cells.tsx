@@ -12,7 +12,7 @@ import type { FieldValues } from 'react-hook-form';
 
 import { makeStyles, sizes, space, typeScale, useFontScale } from '@app/theme';
 
-import { RowError } from '../Group/Row';
+import { RowError } from '../Group/RowError';
 import { Separator } from '../Group/Separator';
 import { useFormat } from '../Region/RegionProvider';
 import { scaleThatFits } from '../Text/fit';

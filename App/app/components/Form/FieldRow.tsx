@@ -3,7 +3,7 @@ import type { ReactNode } from 'react';
 
 import { makeStyles, monospace, sizes, space, typeScale } from '@app/theme';
 
-import { RowError } from '../Group/Row';
+import { RowError } from '../Group/RowError';
 import { Separator } from '../Group/Separator';
 import { Text } from '../Text/Text';
 

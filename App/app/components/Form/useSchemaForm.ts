@@ -21,6 +21,8 @@ export interface FormStatus {
   submit: () => Promise<void>;
   isDirty: boolean;
   isSubmitting: boolean;
+  /** How many presses of Save have ended. */
+  submitCount?: number;
   /** True from Save until `onSubmit` ends, without waiting for a render. */
   isSavingNow: () => boolean;
   failure?: { message: string; canRetry: boolean };
@@ -108,12 +110,13 @@ export function useSchemaForm<Values extends FieldValues, Output>(
       .finally(() => (saving.current = false));
   }
 
-  const { errors, isDirty, isSubmitting } = form.formState;
+  const { errors, isDirty, isSubmitting, submitCount } = form.formState;
   return {
     ...form,
     submit,
     isDirty,
     isSubmitting,
+    submitCount,
     isSavingNow: () => saving.current,
     failure:
       refused ?? summarise(errors, [...mountedFields(form.control).keys()]),

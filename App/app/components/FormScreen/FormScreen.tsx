@@ -1,8 +1,9 @@
-import type { ReactNode } from 'react';
+import { type ReactNode, useMemo } from 'react';
 
 import type { Action } from '../action';
 import { Banner } from '../Banner/Banner';
 import type { FormStatus } from '../Form/useSchemaForm';
+import { LastSave } from '../Group/RowError';
 import { InsetList, type ListProps } from '../ListScreen/InsetList';
 import { Body } from '../Screen/Body';
 import { Frame } from '../Screen/Frame';
@@ -42,9 +43,13 @@ export function FormScreen<T>({
   list,
   children,
 }: Props<T>) {
-  const { failure, submit, startAgain } = form;
+  const { failure, submit, startAgain, submitCount } = form;
+  const lastSave = useMemo(
+    () => ({ hasRevealed: !submitCount }),
+    [submitCount],
+  );
   const fields = (
-    <>
+    <LastSave value={lastSave}>
       <Heading
         {...{ title, subtitle, state }}
         hasContent={!list || Boolean(list.items?.length)}
@@ -60,7 +65,7 @@ export function FormScreen<T>({
       <OnceOpen>
         <Steady>{children}</Steady>
       </OnceOpen>
-    </>
+    </LastSave>
   );
 
   return (

@@ -8,11 +8,12 @@ import { type Action, type Maybe, present } from '../action';
 import { Button } from '../Button/Button';
 import { usePress } from '../Button/usePress';
 import { Icon, type IconName } from '../Icon/Icon';
-import { type Ink, Text } from '../Text/Text';
+import type { Ink } from '../Text/Text';
 import { MovedCover } from '../Touch/Steady';
 import { Touchable } from '../Touch/Touchable';
 
 import { RowContent, type RowContentProps } from './RowContent';
+import { RowError } from './RowError';
 import { Separator } from './Separator';
 
 export interface RowProps extends RowContentProps {
@@ -134,16 +135,6 @@ export function Row({
   );
 }
 
-export function RowError({ message }: { message: string | undefined }) {
-  const styles = useStyles();
-  if (!message) return null;
-  return (
-    <Text role="alert" variant="caption" tone="danger" style={styles.error}>
-      {message}
-    </Text>
-  );
-}
-
 const useStyles = makeStyles(colors => ({
   // The controls drop to a line of their own when the text would be squeezed.
   row: { flexDirection: 'row', flexWrap: 'wrap', justifyContent: 'flex-end' },
@@ -168,5 +159,4 @@ const useStyles = makeStyles(colors => ({
     columnGap: space.l,
     paddingRight: space.l,
   },
-  error: { width: '100%', paddingHorizontal: space.l, paddingBottom: space.s },
 }));

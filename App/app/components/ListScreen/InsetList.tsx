@@ -13,9 +13,10 @@ import { space } from '@app/theme';
 import type { Action, Maybe } from '../action';
 import { CardSlice, GroupNote } from '../Group/Group';
 import { GroupHeader } from '../Group/GroupHeader';
+import { Reveal } from '../Group/RowError';
 import { useBodyStyle } from '../Screen/Frame';
 import { useIsOpening } from '../Screen/useIsOpening';
-import { useRevealFocus } from '../Screen/useRevealFocus';
+import { useReveal } from '../Screen/useReveal';
 import { type TableColumn, TableColumns, TableHead } from '../Table/Table';
 import { usePinnedHead } from '../Table/usePinnedHead';
 import { HasJustMoved } from '../Touch/Steady';
@@ -73,7 +74,7 @@ export function InsetList<T>({
   );
   const { items = [], keyOf, renderItem, sectionOf } = shown;
   const list = useRef<FlatList<T>>(null);
-  const reveal = useRevealFocus(offset =>
+  const { scrollProps, reveal } = useReveal(offset =>
     list.current?.scrollToOffset({ offset }),
   );
   const [hasScrolled, setHasScrolled] = useState(false);
@@ -93,9 +94,9 @@ export function InsetList<T>({
       {pinnedHead}
       <FlatList
         ref={list}
-        {...reveal}
+        {...scrollProps}
         onScroll={event => {
-          reveal.onScroll?.(event);
+          scrollProps.onScroll?.(event);
           setHasScrolled(true);
           onScroll(event.nativeEvent);
         }}
@@ -118,7 +119,9 @@ export function InsetList<T>({
         }}
         ListHeaderComponent={
           <View onLayout={onHeaderLayout}>
-            <View style={styles.before}>{before}</View>
+            <View style={styles.before}>
+              <Reveal value={reveal}>{before}</Reveal>
+            </View>
             {!isOpening && (
               <GroupHeader
                 title={sectionAt(0)}

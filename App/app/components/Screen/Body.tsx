@@ -3,8 +3,10 @@ import { ScrollView, type ScrollViewProps } from 'react-native';
 
 import { space } from '@app/theme';
 
+import { Reveal } from '../Group/RowError';
+
 import { useBodyStyle } from './Frame';
-import { useRevealFocus } from './useRevealFocus';
+import { useReveal } from './useReveal';
 
 /** Holds the page still while a finger draws on it, which on iOS no child can do. */
 export const ScrollLock = createContext<(isLocked: boolean) => void>(() => {});
@@ -14,18 +16,22 @@ export function Body(
   props: Pick<ScrollViewProps, 'refreshControl' | 'children'>,
 ) {
   const scroller = useRef<ScrollView>(null);
-  const reveal = useRevealFocus(y => scroller.current?.scrollTo({ y }));
+  const { scrollProps, reveal } = useReveal(y =>
+    scroller.current?.scrollTo({ y }),
+  );
   const [isLocked, setIsLocked] = useState(false);
   return (
     <ScrollLock value={setIsLocked}>
-      <ScrollView
-        scrollEnabled={!isLocked}
-        ref={scroller}
-        {...props}
-        {...reveal}
-        keyboardShouldPersistTaps="handled"
-        contentContainerStyle={[useBodyStyle(), { gap: space.m }]}
-      />
+      <Reveal value={reveal}>
+        <ScrollView
+          scrollEnabled={!isLocked}
+          ref={scroller}
+          {...props}
+          {...scrollProps}
+          keyboardShouldPersistTaps="handled"
+          contentContainerStyle={[useBodyStyle(), { gap: space.m }]}
+        />
+      </Reveal>
     </ScrollLock>
   );
 }

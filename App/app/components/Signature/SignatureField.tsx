@@ -2,7 +2,7 @@ import type { FieldValues } from 'react-hook-form';
 
 import { type FieldProps, useField } from '../Form/useField';
 import { Group } from '../Group/Group';
-import { RowError } from '../Group/Row';
+import { RowError } from '../Group/RowError';
 
 import { SignaturePad } from './SignaturePad';
 

@@ -1,6 +1,6 @@
-import type { ScrollViewProps } from 'react-native';
+import type { ScrollViewProps, View } from 'react-native';
 
-const REVEAL: ScrollViewProps = {
+const scrollProps: ScrollViewProps = {
   onLayout() {
     const field = document.activeElement;
     if (field?.matches('input, textarea'))
@@ -8,5 +8,8 @@ const REVEAL: ScrollViewProps = {
   },
 };
 
+const reveal = (view: View) =>
+  (view as unknown as Element).scrollIntoView({ block: 'center' });
+
 /** A browser follows the keyboard itself, but not a banner of errors that takes the field's room. */
-export const useRevealFocus = () => REVEAL;
+export const useReveal = () => ({ scrollProps, reveal });
