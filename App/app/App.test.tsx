@@ -23,8 +23,20 @@ const user = userEvent.setup();
 const find = async (role, name) =>
   (await screen.findAllByRole(role, { name, disabled: false })).at(-1);
 const sees = text => screen.findAllByText(text);
-const press = async (name, role = 'button') =>
-  user.press(await find(role, name));
+
+/** A browser draws text that is outside a Text. On a phone it is an error. */
+const looseTextIn = node =>
+  typeof node === 'string'
+    ? [node]
+    : node.type === 'Text'
+      ? []
+      : (node.children ?? []).flatMap(looseTextIn);
+
+async function press(name, role = 'button') {
+  const target = await find(role, name);
+  expect(looseTextIn(screen.root)).toEqual([]);
+  await user.press(target);
+}
 
 async function fillIn(values) {
   for (const [label, text] of Object.entries(values)) {

@@ -47,7 +47,6 @@ export function Frame({
       {children}
       {footer ? (
         <OnceOpen>
-          {' '}
           <View
             style={[
               styles.footer,
