@@ -57,7 +57,12 @@ const floorRules = FLOORS.map((folders, index) => ({
 
 module.exports = [
   { ignores: ['**/dist/', 'App/android/', 'App/ios/', '**/test-results/'] },
-  ...reactNative,
+  // React Native's config leaves out the build's `.mts` files.
+  ...reactNative.map(part =>
+    part.files?.includes('**/*.ts')
+      ? { ...part, files: [...part.files, '**/*.mts'] }
+      : part,
+  ),
   {
     plugins: { 'simple-import-sort': importSort },
     rules: {
