@@ -5,6 +5,8 @@ import react from '@vitejs/plugin-react';
 import { defineConfig } from 'vite';
 import { compression, defineAlgorithm } from 'vite-plugin-compression2';
 
+import { iconFont } from './scripts/icon-font.mts';
+
 const plain = ['.tsx', '.ts', '.mjs', '.js', '.jsx'];
 const extensions = [...plain.map(ending => `.web${ending}`), ...plain, '.json'];
 
@@ -18,8 +20,9 @@ export default defineConfig(({ mode }) => ({
   base: '/app/',
   plugins: [
     react(),
+    iconFont(),
     compression({
-      include: /\.(js|ttf)$/,
+      include: /\.(js|css)$/,
       algorithms: ['gzip', brotli],
     }),
   ],

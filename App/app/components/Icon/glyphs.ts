@@ -1,6 +1,7 @@
 /**
  * The Material Design Icons that the app uses, with their places in the font.
- * The library's own list of them all would be a tenth of the script.
+ * The library's own list of them all would be a tenth of the script. A browser
+ * is sent only these of the font.
  */
 export const GLYPHS = {
   'account-circle-outline': 0xf0b55,
