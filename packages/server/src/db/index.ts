@@ -1,6 +1,5 @@
 export type * from './database';
 export * from './expressions';
-export * from './ids';
 export * from './joins';
 export * from './limits';
 export * from './lists';
@@ -11,3 +10,4 @@ export { undoneOnError } from './savepoints';
 export * from './store';
 export * from './tables';
 export * from './together';
+export { v7 as newId } from 'uuid';

@@ -1,3 +1,5 @@
+import { stringify } from 'safe-stable-stringify';
+
 import {
   answersVersion,
   invalid,
@@ -10,13 +12,12 @@ import type { Store } from '../db';
 
 import type { ServerContext } from './context';
 import { endpointNamed } from './endpoints';
-import { fingerprint } from './fingerprint';
 import { digest } from './secrets';
 import type { RequestParts } from './validation';
 
 const HEADER = 'If-Match';
 
-/** Answers this long list thousands of shipments, and walking them would hold up the writer. */
+/** Answers this long list thousands of shipments, and sorting them would hold up the writer. */
 const LONG_ANSWER = 500_000;
 
 /**
@@ -25,7 +26,10 @@ const LONG_ANSWER = 500_000;
  * except in a long answer, which the read's own code builds.
  */
 const versionOf = (answer: unknown, json = JSON.stringify(answer)) =>
-  json.length > LONG_ANSWER ? digest(json).slice(0, 16) : fingerprint(answer);
+  digest(json.length > LONG_ANSWER ? json : (stringify(answer) ?? '')).slice(
+    0,
+    16,
+  );
 
 /** An answer as it is sent: a record's detail ends with its `version`. */
 export function toJson(route: Route, answer: unknown) {
