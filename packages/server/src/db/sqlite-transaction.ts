@@ -8,6 +8,20 @@ import { queryThrough } from './sqlite-queries';
 
 const LONGEST_LOCK_WAIT_MS = 30_000;
 
+/** Tries again for as long as another connection holds the lock that `take` needs. */
+export async function whenFree(take: () => unknown) {
+  const deadline = performance.now() + LONGEST_LOCK_WAIT_MS;
+  for (;;) {
+    try {
+      return take();
+    } catch (error) {
+      const isBusy = hasSqliteCode(error, /^SQLITE_BUSY/);
+      if (!isBusy || performance.now() > deadline) throw error;
+      await setTimeout(1);
+    }
+  }
+}
+
 export function writeTransactions(connection: Sqlite.Database): Transact {
   const begin = connection.prepare('begin immediate');
   const commit = connection.prepare('commit');
@@ -17,21 +31,9 @@ export function writeTransactions(connection: Sqlite.Database): Transact {
 
   // SQLite's own wait for another writer would block this whole thread.
   connection.pragma('busy_timeout = 0');
-  async function beginWhenFree() {
-    const deadline = performance.now() + LONGEST_LOCK_WAIT_MS;
-    for (;;) {
-      try {
-        return begin.run();
-      } catch (error) {
-        const isBusy = hasSqliteCode(error, /^SQLITE_BUSY/);
-        if (!isBusy || performance.now() > deadline) throw error;
-        await setTimeout(1);
-      }
-    }
-  }
 
   return async work => {
-    await beginWhenFree();
+    await whenFree(() => begin.run());
     try {
       await work(db, isLost);
       commit.run();

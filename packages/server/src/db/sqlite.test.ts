@@ -127,3 +127,17 @@ test('an upgrade that fails changes nothing', async () => {
   });
   expect(tablesIn(file)).not.toContain('depots');
 });
+
+test('a new file that another process is setting up is waited for', async () => {
+  const other = new Sqlite(file);
+  other.exec('begin immediate');
+  const [database] = await Promise.all([
+    openSqlite(file),
+    delay(50).then(() => other.close()),
+  ]);
+  const { rows } = await database.read(db =>
+    sql`pragma journal_mode`.execute(db),
+  );
+  await database.close();
+  expect(rows).toEqual([{ journal_mode: 'wal' }]);
+});

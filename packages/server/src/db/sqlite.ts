@@ -9,16 +9,18 @@ import { migrateSqlite, requireCurrentSchema } from './migrate';
 import { createPrivateFile, hasSqliteCode } from './sqlite-file';
 import { keepLogSmall } from './sqlite-log';
 import { queryThrough } from './sqlite-queries';
-import { writeTransactions } from './sqlite-transaction';
+import { whenFree, writeTransactions } from './sqlite-transaction';
 
 export const IN_MEMORY = ':memory:';
+
+/** Another server may have started first, and be upgrading the database. */
+const LONGEST_UPGRADE_MS = 60 * 60_000;
 
 const isUnavailable = (error: unknown) =>
   hasSqliteCode(error, /^SQLITE_(FULL|IOERR|BUSY|CANTOPEN|READONLY|NOMEM)/);
 
 function connect(file: string) {
   const connection = new Sqlite(file);
-  connection.pragma('journal_mode = WAL');
   // The default under WAL can lose answered writes in a power cut.
   connection.pragma('synchronous = FULL');
   connection.pragma('fullfsync = ON');
@@ -58,6 +60,9 @@ export async function openSqlite(
   // A large write fills this cache, and the memory never goes back to the system.
   connection.pragma('cache_size = -8000');
   try {
+    // When two processes switch a new file at once, SQLite refuses one without waiting.
+    await whenFree(() => connection.pragma('journal_mode = WAL'));
+    connection.pragma(`busy_timeout = ${LONGEST_UPGRADE_MS}`);
     const prepareSchema = upgrade ? migrateSqlite : requireCurrentSchema;
     await prepareSchema(queryThrough(connection));
   } catch (error) {
