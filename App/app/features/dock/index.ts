@@ -15,7 +15,6 @@ export { useListFilters } from './hooks/useListFilters';
 export { useOutOfSight } from './hooks/useOutOfSight';
 export { type Refused, useRefusals } from './hooks/useRefusals';
 export { useShareLabels } from './hooks/useShareLabels';
-export { useStableCallback } from './hooks/useStableCallback';
 export { TRIP_LABELS, useTripWords } from './hooks/useTripWords';
 export { useUnsentRemark } from './hooks/useUnsentRemark';
 export {

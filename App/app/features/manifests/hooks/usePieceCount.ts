@@ -1,4 +1,5 @@
 import { sumBy } from 'es-toolkit';
+import useLatestCallback from 'use-latest-callback';
 
 import {
   countOf,
@@ -12,7 +13,7 @@ import {
 } from '@haulbook/data';
 
 import { dialogs, dotted } from '@app/components';
-import { listSome, useStableCallback } from '@app/features/dock';
+import { listSome } from '@app/features/dock';
 
 import { useQueuedCounts } from './useQueuedCounts';
 import { useUnloadScan } from './useUnloadScan';
@@ -92,7 +93,7 @@ export function usePieceCount(manifest: Manifest) {
         left && `Missing ${left.replace(' ', '\u00a0')}`,
       );
     },
-    addPieces: useStableCallback(({ id }: ShipmentBrief, pieces: number) =>
+    addPieces: useLatestCallback(({ id }: ShipmentBrief, pieces: number) =>
       queueCount([{ shipmentId: id, pieces }]),
     ),
     countAll: uncounted.length > 0 && countAll,
