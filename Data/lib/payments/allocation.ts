@@ -20,9 +20,9 @@ export type Allocatable = Pick<
 
 const compareDays = (a: Day, b: Day) => Number(a > b) - Number(a < b);
 
-/** By due date, then document date, then the order of issue. */
 type Dated = Pick<Allocatable, 'dueDate' | 'date' | 'seq'>;
 
+/** By due date, then document date, then the order of issue. */
 export const oldestDocumentFirst = (a: Dated, b: Dated) =>
   compareDays(a.dueDate, b.dueDate) ||
   compareDays(a.date, b.date) ||

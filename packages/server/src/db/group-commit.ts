@@ -3,8 +3,8 @@ import { setImmediate } from 'node:timers/promises';
 import { limitAsync } from 'es-toolkit';
 
 import type { Database, Db, Work } from './database';
+import { withOrgCounters } from './org-counters';
 import { inOwnSavepoint } from './savepoints';
-import { withTallies } from './tallies';
 
 /**
  * Takes the write lock, runs `work`, and commits, or rolls back if it fails.
@@ -63,7 +63,7 @@ export function groupCommits(
     try {
       await transact(async (db, isLost) => {
         close();
-        await withTallies(db, async () => {
+        await withOrgCounters(db, async () => {
           await Promise.allSettled(group.map(write => write.readAhead?.(db)));
           const run = group.length === 1 ? runAlone : attempt;
           for (const write of group) answers.push(await run(write, db, isLost));

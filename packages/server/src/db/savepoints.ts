@@ -1,8 +1,8 @@
 import { CompiledQuery } from 'kysely';
 
 import type { Db } from './database';
+import { orgCountersOf } from './org-counters';
 import type { HintedQuery } from './precompiled';
-import { talliesOf } from './tallies';
 
 function savepointNamed(name: string, { isDeferred = false } = {}) {
   const step = (text: string, savepoint: HintedQuery['savepoint']) => ({
@@ -15,13 +15,13 @@ function savepointNamed(name: string, { isDeferred = false } = {}) {
 
   return async <Result>(db: Db, work: () => Promise<Result>) => {
     await db.executeQuery(mark);
-    const undoTallies = talliesOf(db)?.mark();
+    const undoCounters = orgCountersOf(db)?.mark();
     try {
       const result = await work();
       await db.executeQuery(release);
       return result;
     } catch (error) {
-      undoTallies?.();
+      undoCounters?.();
       try {
         await db.executeQuery(undo);
         await db.executeQuery(release);

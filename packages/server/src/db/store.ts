@@ -12,10 +12,10 @@ import {
 } from '@haulbook/data';
 
 import type { Db } from './database';
+import { orgCountersOf, updateOrg, withOrgCounters } from './org-counters';
 import { FEW_ROWS, OrgQueries, standIn, type Table } from './org-queries';
 import { runPrecompiled, sendPrecompiled } from './precompiled';
 import type { Counters, OrgRow, OrgTables } from './tables';
-import { talliesOf, updateOrg, withTallies } from './tallies';
 
 type TableWithId = {
   [Name in Table]: OrgTables[Name] extends { id: string } ? Name : never;
@@ -71,10 +71,10 @@ export class Store extends OrgQueries<OrgRow> {
   }
 
   static async open(db: Db, org: number, user: Actor, now: Instant) {
-    const tallies = talliesOf(db);
-    const row = tallies?.orgs.get(org) ?? (await findOrg(db, org));
-    tallies?.orgs.set(org, row);
-    const current = Object.assign({ ...row }, tallies?.of(org).counters);
+    const orgCounters = orgCountersOf(db);
+    const row = orgCounters?.orgs.get(org) ?? (await findOrg(db, org));
+    orgCounters?.orgs.set(org, row);
+    const current = Object.assign({ ...row }, orgCounters?.of(org).counters);
     return new Store(db, current, user, now);
   }
 
@@ -190,28 +190,28 @@ export class Store extends OrgQueries<OrgRow> {
     if (Object.keys(given).length === 0) return;
     const { key } = Object.assign(this.org, given);
     await updateOrg(this.db, key, given);
-    talliesOf(this.db)?.noteSaved(key, Object.keys(given));
+    orgCountersOf(this.db)?.noteSaved(key, Object.keys(given));
   }
 
   /** Takes `count` serials and gives the first. The write lock keeps them unique. */
   async takeSerial(counter: keyof Counters, count = 1) {
     const first = this.org[counter];
     this.org[counter] += count;
-    await withTallies(this.db, tallies =>
-      tallies.setCounter(this.org.key, counter, first + count),
+    await withOrgCounters(this.db, orgCounters =>
+      orgCounters.setCounter(this.org.key, counter, first + count),
     );
     return first;
   }
 
   /** Lets open apps know of a write to that collection. */
   countChange(topic: string) {
-    return withTallies(this.db, tallies =>
-      tallies.countChange(this.org.key, topic),
+    return withOrgCounters(this.db, orgCounters =>
+      orgCounters.countChange(this.org.key, topic),
     );
   }
 
   async deleteOrg() {
-    talliesOf(this.db)?.drop(this.org.key);
+    orgCountersOf(this.db)?.drop(this.org.key);
     await this.db.deleteFrom('orgs').where('key', '=', this.org.key).execute();
   }
 }

@@ -4,7 +4,7 @@ import type { Db } from './database';
 import { sendPrecompiled } from './precompiled';
 import type { Counters, OrgRow } from './tables';
 
-interface Tally {
+interface Unsaved {
   counters: Partial<Counters>;
   /** How many writes each topic has had. */
   changes: Record<string, number>;
@@ -35,13 +35,13 @@ const addChanges = (db: Db, org: number, topic: string, count: number) =>
  * Every write reads its organisation's row, and moves its counters and its count
  * of changes. Writes that share a commit do so here, and the database hears once.
  */
-export class Tallies {
+export class OrgCounters {
   /** As the database has them, without the counters that have moved since. */
   readonly orgs = new Map<number, OrgRow>();
-  /** A tally is replaced and never changed, so that `mark` can keep it. */
-  private unsaved = new Map<number, Tally>();
+  /** An entry is replaced and never changed, so that `mark` can keep it. */
+  private unsaved = new Map<number, Unsaved>();
 
-  of(org: number): Tally {
+  of(org: number): Unsaved {
     return this.unsaved.get(org) ?? { counters: {}, changes: {} };
   }
 
@@ -96,23 +96,23 @@ export class Tallies {
   }
 }
 
-const shared = new WeakMap<Db, Tallies>();
+const shared = new WeakMap<Db, OrgCounters>();
 
-export const talliesOf = (db: Db) => shared.get(db);
+export const orgCountersOf = (db: Db) => shared.get(db);
 
-/** Saves what `work` tallies at its end, or with the transaction's if that keeps tallies. */
-export async function withTallies(
+/** Saves what `work` counts at its end, or with the transaction's counters if it keeps some. */
+export async function withOrgCounters(
   db: Db,
-  work: (tallies: Tallies) => void | Promise<void>,
+  work: (orgCounters: OrgCounters) => void | Promise<void>,
 ) {
   const outer = shared.get(db);
   if (outer) return work(outer);
-  const tallies = new Tallies();
-  shared.set(db, tallies);
+  const orgCounters = new OrgCounters();
+  shared.set(db, orgCounters);
   try {
-    await work(tallies);
+    await work(orgCounters);
   } finally {
     shared.delete(db);
   }
-  await tallies.save(db);
+  await orgCounters.save(db);
 }
