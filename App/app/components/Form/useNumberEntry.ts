@@ -45,7 +45,10 @@ export function useNumberEntry<Values extends FieldValues, Output>(
     if (mounted) mounted.mistake = mistake;
   };
   useEffect(() => note(typed?.mistake));
-  useEffect(() => setSelectAll(false), [selectAll]);
+  useEffect(() => {
+    // The first run can follow a focus, and must not undo it.
+    if (selectAll) setSelectAll(false);
+  }, [selectAll]);
 
   function onChangeText(text: string) {
     const { decimals, store } = KINDS[kind];
