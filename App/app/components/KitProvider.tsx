@@ -33,8 +33,8 @@ function Root({ children }: { children: ReactNode }) {
         {children}
       </View>
       {toast && <Toast toast={toast} />}
-      {dialogs.map(({ id, element }) => (
-        <Fragment key={id}>{element}</Fragment>
+      {dialogs.map(({ id, draw }) => (
+        <Fragment key={id}>{draw()}</Fragment>
       ))}
     </SafeAreaProvider>
   );

@@ -5,6 +5,7 @@ export { Button } from './Button/Button';
 export * from './Chart';
 export { Columns } from './Columns/Columns';
 export { attempt, dialogs } from './Dialogs/dialogs';
+export { useMenu } from './Dialogs/useMenu';
 export { EmptyState, Spinner } from './EmptyState/EmptyState';
 export { ErrorBoundary } from './ErrorBoundary/ErrorBoundary';
 export { dateChoices, DateFilter, type DateRange } from './Filter/DateFilter';

@@ -21,6 +21,20 @@ interface Question extends Wording {
   destructive?: boolean;
 }
 
+export interface Menu {
+  title?: string;
+  items: Maybe<MenuItem>[];
+}
+
+/** Runs the chosen item, and shows its failure. */
+export async function showMenu(menuNow: () => Menu) {
+  const chosen = await openDialog<MenuItem | undefined>(close => {
+    const { title, items } = menuNow();
+    return <MenuDialog title={title} items={present(items)} onClose={close} />;
+  });
+  if (chosen) await attempt(chosen.onPress);
+}
+
 export const dialogs = {
   alert: (wording: Wording) =>
     openDialog<void>(close => (
@@ -58,13 +72,8 @@ export const dialogs = {
       <DateDialog {...options} onClose={close} />
     )),
 
-  /** Runs the chosen item, and shows its failure. */
-  async menu({ title, items }: { title?: string; items: Maybe<MenuItem>[] }) {
-    const chosen = await openDialog<MenuItem | undefined>(close => (
-      <MenuDialog title={title} items={present(items)} onClose={close} />
-    ));
-    if (chosen) await attempt(chosen.onPress);
-  },
+  /** Its items stay as they were when it opened. For choices from the server, see `useMenu`. */
+  menu: (menu: Menu) => showMenu(() => menu),
 
   toast: (message: string) => setToast({ message }),
 

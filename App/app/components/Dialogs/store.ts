@@ -2,7 +2,7 @@ import { type ReactElement, useSyncExternalStore } from 'react';
 import { Keyboard, Platform } from 'react-native';
 
 interface State {
-  dialogs: { id: number; element: ReactElement }[];
+  dialogs: { id: number; draw: () => ReactElement }[];
   toast?: { message: string };
 }
 
@@ -31,6 +31,8 @@ export const setToast = (toast: State['toast']) => update({ toast });
 
 export const dismissAll = () => update({ dialogs: [], toast: undefined });
 
+export const redrawDialogs = () => update({});
+
 /** Shows a dialog, and resolves with what it closes with. */
 export function openDialog<T>(
   draw: (close: (result: T) => void) => ReactElement,
@@ -39,10 +41,10 @@ export function openDialog<T>(
   if (Platform.OS === 'ios') Keyboard.dismiss();
   return new Promise<T>(resolve => {
     const id = nextId++;
-    const element = draw(result => {
+    const close = (result: T) => {
       update({ dialogs: state.dialogs.filter(dialog => dialog.id !== id) });
       resolve(result);
-    });
-    update({ dialogs: [...state.dialogs, { id, element }] });
+    };
+    update({ dialogs: [...state.dialogs, { id, draw: () => draw(close) }] });
   });
 }

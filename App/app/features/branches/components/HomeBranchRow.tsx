@@ -1,4 +1,4 @@
-import { dialogs, Row } from '@app/components';
+import { Row, useMenu } from '@app/components';
 
 import {
   branchLabel,
@@ -12,15 +12,14 @@ export function HomeBranchRow() {
   const branches = useOwnBranches();
   const [homeId, setHomeId] = useHomeBranch();
   const home = branchOf(homeId);
-  const choose = () =>
-    dialogs.menu({
-      title: 'My branch',
-      items: branches.map(branch => ({
-        label: branchLabel(branch),
-        selected: branch.id === homeId,
-        onPress: () => setHomeId(branch.id),
-      })),
-    });
+  const choose = useMenu(() => ({
+    title: 'My branch',
+    items: branches.map(branch => ({
+      label: branchLabel(branch),
+      selected: branch.id === homeId,
+      onPress: () => setHomeId(branch.id),
+    })),
+  }));
   return (
     <Row
       icon="map-marker-outline"

@@ -1,18 +1,17 @@
 import type { Branch } from '@haulbook/data';
 
-import { dialogs } from '@app/components';
+import { useMenu } from '@app/components';
 
 import { branchLabel, useOwnBranches } from './useBranches';
 
 /** Asks at which of the user's branches something happened. */
 export function useAskWhere() {
   const branches = useOwnBranches();
-  return (title: string, onChosen: (branch: Branch) => unknown) =>
-    dialogs.menu({
-      title,
-      items: branches.map(branch => ({
-        label: branchLabel(branch),
-        onPress: () => onChosen(branch),
-      })),
-    });
+  return useMenu((title: string, onChosen: (branch: Branch) => unknown) => ({
+    title,
+    items: branches.map(branch => ({
+      label: branchLabel(branch),
+      onPress: () => onChosen(branch),
+    })),
+  }));
 }
