@@ -22,6 +22,13 @@ async function stopClock(page) {
   await page.clock.pauseAt((await page.evaluate(() => Date.now())) + 5000);
 }
 
+/** A render or an answer sets its timers in its own time, so a stopped clock must go on until the check holds. */
+const inSmallSteps = (page, check) =>
+  expect(async () => {
+    await page.clock.runFor(10);
+    await check();
+  }).toPass({ intervals: [250] });
+
 async function bookMany(firm, count) {
   const shipments = [];
   while (shipments.length < count) shipments.push(await firm.book());
@@ -97,10 +104,9 @@ for (const hasTouch of [false, true]) {
 
       await stopClock(page);
       await tap(page, point);
-      await expect(async () => {
-        await page.clock.runFor(10);
-        expect(await matches.count()).toBe(3);
-      }).toPass({ intervals: [250] });
+      await inSmallSteps(page, async () =>
+        expect(await matches.count()).toBe(3),
+      );
       await tap(page, point);
       await page.clock.resume();
 
@@ -144,17 +150,22 @@ test('a list waits for the finger to lift, and its rows then take no tap for a m
   await stopClock(page);
   await page.mouse.move(...point);
   await page.mouse.down();
-  const answered = page.waitForResponse(new RegExp(`q=${oldest.waybill}`));
+  let isAnswered = false;
+  page.on('requestfinished', call => {
+    isAnswered ||= call.url().includes(`q=${oldest.waybill}`);
+  });
   await page.getByRole('searchbox').fill(oldest.waybill);
   await page.clock.runFor(1000);
-  await (await answered).finished();
+  await inSmallSteps(page, () => expect(isAnswered).toBe(true));
   await page.clock.runFor(1000);
   await expect(row(page, newest.waybill)).toBeVisible();
 
   await page.mouse.move(0, 0);
   await page.mouse.up();
   await page.clock.runFor(100);
-  await expect(row(page, newest.waybill)).toBeHidden();
+  await inSmallSteps(page, async () =>
+    expect(await row(page, newest.waybill).count()).toBe(0),
+  );
   await page.mouse.click(...point);
   await page.clock.runFor(1000);
   await expect(page).toHaveURL(/operations\/bookings$/);

@@ -21,6 +21,7 @@ function desk(page) {
   async function openShipment({ waybill }) {
     await section('bookings');
     await page.getByPlaceholder('Waybill').fill(waybill);
+    await expect(row(page, /^DEL\d/)).toHaveText([new RegExp(waybill)]);
     await row(page, waybill).click();
   }
 

@@ -185,13 +185,15 @@ test('a booking edited after its answer was lost shows as saved, and takes the c
   await press(page, /^Save$/);
   await sees(page, '9 Mill Lane, Mumbai');
   await expect(button(page, 'Apply it')).toBeHidden();
-  expect(await booked(firm)).toMatchObject([
-    {
-      consignee: { address: '9 Mill Lane' },
-      packages: [{ weightKg: expect.stringMatching(/^3/) }],
-      serviceType: 'EXPRESS',
-    },
-  ]);
+  await expect
+    .poll(() => booked(firm))
+    .toMatchObject([
+      {
+        consignee: { address: '9 Mill Lane' },
+        packages: [{ weightKg: expect.stringMatching(/^3/) }],
+        serviceType: 'EXPRESS',
+      },
+    ]);
 });
 
 test('cash for a customer who is deleted meanwhile reaches an admin, and then the books', async ({

@@ -4,10 +4,13 @@ import { test as base } from '@playwright/test';
 
 import { newFirm, startTestServer } from '../../packages/server/src/testing';
 
+import { delayCalls, delayRenders } from './lag';
+
 export { expect } from '@playwright/test';
 
 export const TABLET = { width: 1280, height: 800 };
 
+const IS_LAGGING = Boolean(process.env.LAG);
 const SESSION_KEY = 'persist:session';
 
 export const test = base.extend({
@@ -21,6 +24,7 @@ export const test = base.extend({
       now: () => new Date(Date.now() + offset).toISOString(),
     });
     const url = await server.app.listen({ host: '127.0.0.1', port: 0 });
+    if (IS_LAGGING) delayCalls(server.app.server);
     await provide({
       ...server,
       url,
@@ -50,6 +54,11 @@ export const test = base.extend({
       );
       await onPage.goto(`${server.url}/app/${address}`);
     }),
+
+  context: async ({ context }, provide) => {
+    if (IS_LAGGING) await delayRenders(context);
+    await provide(context);
+  },
 
   /** An uncaught error in the app fails the test, whatever else passed. */
   page: async ({ page }, provide) => {
