@@ -5,7 +5,9 @@ import { makeStyles, sizes, space } from '@app/theme';
 import type { Action } from '../action';
 import { Icon } from '../Icon/Icon';
 import { Text } from '../Text/Text';
+import { HasJustMoved, MovedCover } from '../Touch/Steady';
 import { Touchable } from '../Touch/Touchable';
+import { useSteadyOrder } from '../Touch/useSteadyOrder';
 
 import { DialogFrame } from './DialogFrame';
 
@@ -21,10 +23,14 @@ interface Props {
 
 export function MenuDialog({ title, items, onClose }: Props) {
   const styles = useStyles();
+  // One key for them all: a menu grows upwards, so a new item moves every other.
+  const { shown, movedFrom } = useSteadyOrder(items, [
+    items.map(({ label }) => label).join(),
+  ]);
   return (
     <DialogFrame isMenu title={title} onCancel={() => onClose()}>
       <View role="menu" aria-label={title} style={styles.menu}>
-        {items.map((item, index) => (
+        {shown.map((item, index) => (
           <Touchable
             key={index}
             role="menuitem"
@@ -50,6 +56,9 @@ export function MenuDialog({ title, items, onClose }: Props) {
             {item.selected && <Icon name="check" tone="accent" />}
           </Touchable>
         ))}
+        <HasJustMoved value={movedFrom === 0}>
+          <MovedCover />
+        </HasJustMoved>
       </View>
     </DialogFrame>
   );

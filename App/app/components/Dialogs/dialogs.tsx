@@ -72,7 +72,7 @@ export const dialogs = {
       <DateDialog {...options} onClose={close} />
     )),
 
-  /** Its items stay as they were when it opened. For choices from the server, see `useMenu`. */
+  /** Its items stay as they were when it opened. For items that wait on the server, see `useMenu`. */
   menu: (menu: Menu) => showMenu(() => menu),
 
   toast: (message: string) => setToast({ message }),

@@ -4,7 +4,7 @@ import useLatestCallback from 'use-latest-callback';
 import { type Menu, showMenu } from './dialogs';
 import { redrawDialogs } from './store';
 
-/** Gives the function that opens a menu. Choices that arrive while it is open join it. */
+/** Gives the function that opens a menu. While it is open, it follows the caller's renders. */
 export function useMenu<Args extends unknown[]>(
   menuOf: (...args: Args) => Menu,
 ) {

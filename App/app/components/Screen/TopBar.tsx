@@ -5,7 +5,7 @@ import { sizes, space } from '@app/theme';
 
 import { type Action, type Maybe, present } from '../action';
 import { Button } from '../Button/Button';
-import { dialogs } from '../Dialogs/dialogs';
+import { useMenu } from '../Dialogs/useMenu';
 import { IconButton } from '../IconButton/IconButton';
 import { Text } from '../Text/Text';
 
@@ -44,7 +44,7 @@ export function TopBar({
     lastInMenu,
   } = use(PlacementContext);
   const { SyncIcon } = use(ScreenSlots);
-  // A menu that opened while its screen was loading would lack the screen's own items.
+  // While its screen loads, the menu would hold none of the screen's own items.
   const items = present([...(menu ?? []), !isLoading && lastInMenu]);
   const sync = tab && SyncIcon && (
     <View style={left ? styles.lastIcon : styles.firstIcon}>
@@ -73,6 +73,7 @@ export function TopBar({
         />
       </View>
     ));
+  const openMenu = useMenu(() => ({ items }));
   const start = left || back || sync;
   const hasEnd = present(actions).length + items.length > 0 || (left && sync);
 
@@ -113,7 +114,7 @@ export function TopBar({
             <IconButton
               icon="dots-horizontal-circle-outline"
               label="More"
-              onPress={() => dialogs.menu({ items })}
+              onPress={openMenu}
             />
           </View>
         )}
