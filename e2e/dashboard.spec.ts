@@ -226,8 +226,8 @@ for (const [role, seesMoney, offered] of [
       }
     }
     await tab(page, 'Settings').click();
-    await lookAround('Settings');
     await expect(button(page, 'Sign out')).toBeVisible();
+    await lookAround('Settings');
 
     expect(OFFERS.filter(offer => seen.has(offer))).toEqual(offered);
     expect(refused).toEqual([]);

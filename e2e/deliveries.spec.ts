@@ -40,7 +40,12 @@ import {
   sign,
   TO_PAY,
 } from './support/deliveries';
-import { hasStored, loseNextAnswer, loseSignal } from './support/signal';
+import {
+  hasStored,
+  loseNextAnswer,
+  loseSignal,
+  SYNCED,
+} from './support/signal';
 
 /** A run that is out, open on its driver's phone. */
 async function onTheRoad({ firm, signIn, page }, bookings) {
@@ -426,7 +431,7 @@ test('a clerk enters a round of 15 from paper, 2 of them failed, in 12 taps and 
   for (const line of range(13)) await page.keyboard.type(`Desk ${line}\n`);
   await page.keyboard.type('2360');
   await button(page, 'Close run').click();
-  await sees(page, `${number} is closed`);
+  await expect(text(page, `${number} is closed`)).toBeVisible(SYNCED);
   expect(await taps()).toBeLessThanOrEqual(12);
 
   const run = await firm.admin.getDeliveryRun({ id });

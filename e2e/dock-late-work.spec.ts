@@ -22,9 +22,7 @@ import {
   text,
 } from './support';
 import { emptySheet, pickedUp, savedOn } from './support/dock';
-import { hasStored, loseSignal } from './support/signal';
-
-const SYNCED = { timeout: 15_000 };
+import { hasStored, loseSignal, SYNCED } from './support/signal';
 
 for (const [fate, route] of [
   ['finalised', 'finaliseLoadingSheet'],

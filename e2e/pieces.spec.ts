@@ -29,9 +29,8 @@ import {
   savedOn,
   scanAndSync,
 } from './support/dock';
-import { hasStored, loseSignal } from './support/signal';
+import { hasStored, loseSignal, SYNCED } from './support/signal';
 
-const SYNCED = { timeout: 15_000 };
 const menuItem = (page, name) => page.getByRole('menuitem', { name });
 
 async function pickedUpCrate(firm, pieces = 3) {

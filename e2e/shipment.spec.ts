@@ -45,6 +45,9 @@ test('a parcel that has no button of its own says what it waits for', async ({
   await signIn(firm.admin, `shipments/${shipment.id}`);
   await button(page, 'Received at counter').click();
   await sees(page, 'Waiting for a loading sheet');
+  await expect
+    .poll(() => firm.admin.getShipment(shipment))
+    .toMatchObject({ status: 'PICKED_UP' });
   await openSheet(firm.admin, [shipment]);
   await expect(text(page, 'Waiting for a loading sheet')).toHaveCount(0);
 });

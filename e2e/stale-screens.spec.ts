@@ -6,6 +6,7 @@ import { difference } from 'es-toolkit';
 import { API, versionSourceOf } from '@haulbook/data';
 
 import { confirm, dialog, expect, test } from './support';
+import { watchReads } from './support/signal';
 
 /**
  * Each file in `stale/` exports `rows`, one for each confirmation and edit form:
@@ -78,18 +79,23 @@ test('no confirmation or edit form is left out', () => {
 
 for (const { route, title, hasNoVersion, open } of ROWS) {
   test(`${route}: ${title}`, async ({ page, firm, server, signIn }) => {
+    const holdReads = await watchReads(page);
     // The screen must stay stale, as it does for the seconds before it hears.
     await page.route('**/changes*', () => {});
     const steps = await open({ page, firm, server, signIn });
+    const releaseReads = await holdReads();
     await steps.change();
 
     const { method, path: template } = API[route];
     const address = new RegExp(`${template.replace(':id', '[^/]+')}$`);
     const sent = [];
     page.on('request', call => {
-      if (call.method() === method && address.test(call.url())) sent.push(call);
+      if (call.method() !== method || !address.test(call.url())) return;
+      sent.push(call);
+      releaseReads();
     });
     await steps.finish();
+    releaseReads();
 
     if (steps.asksAgain) {
       await expect(dialog(page).last()).toContainText('Someone changed this');

@@ -125,6 +125,9 @@ test('a day across three branches', async ({ page, firm, signIn }) => {
     await button(page, 'Delivered…').click();
     await answer(page, 'Receiver’s name', 'Stores desk', 'Mark delivered');
     await sees(page, 'Stores desk');
+    await expect
+      .poll(() => admin.getShipment(delivered))
+      .toMatchObject({ status: 'DELIVERED' });
   });
 
   await test.step('Chennai receives', async () => {

@@ -4,13 +4,12 @@ import { test as base } from '@playwright/test';
 
 import { newFirm, startTestServer } from '../../packages/server/src/testing';
 
-import { delayCalls, delayRenders } from './lag';
+import { delayCalls, delayRenders, IS_LAGGING } from './lag';
 
 export { expect } from '@playwright/test';
 
 export const TABLET = { width: 1280, height: 800 };
 
-const IS_LAGGING = Boolean(process.env.LAG);
 const SESSION_KEY = 'persist:session';
 
 export const test = base.extend({

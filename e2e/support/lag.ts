@@ -1,5 +1,7 @@
 import { random } from 'es-toolkit';
 
+export const IS_LAGGING = Boolean(process.env.LAG);
+
 const LONGEST_READ_MS = 250;
 const WRITE_MS = 400;
 const LONGEST_RENDER_MS = 80;

@@ -1,6 +1,10 @@
 import { expect } from '@playwright/test';
+import { noop } from 'es-toolkit';
 
 import { fillIn, press, sees } from './steps';
+
+/** Long enough for a queue to be sent. */
+export const SYNCED = { timeout: 20_000 };
 
 const isApi = ({ pathname }) => !pathname.startsWith('/app/');
 
@@ -58,4 +62,27 @@ export async function editCustomerTooLate(page) {
   await hasStored(page, '', '"details"');
   await reconnect();
   await sees(page, 'This was saved as first entered');
+}
+
+/**
+ * Gives `hold`, which waits until the server has answered the page's reads so
+ * far. Later ones wait in turn, until the function that it gives is called.
+ */
+export async function watchReads(page) {
+  const sent = [];
+  let held;
+  await page.route(isApi, async call => {
+    if (call.request().method() !== 'GET') return call.fallback();
+    await held;
+    const answer = call.fetch();
+    sent.push(answer);
+    // The page or the server may have gone.
+    await answer.then(response => call.fulfill({ response })).catch(noop);
+  });
+  return async function hold() {
+    let release;
+    held = new Promise(resolve => (release = resolve));
+    await Promise.allSettled(sent);
+    return release;
+  };
 }
