@@ -45,8 +45,9 @@ export function Frame({
         {fixed ? <View style={styles.fixed}>{fixed}</View> : null}
       </View>
       {children}
-      {footer ? (
-        <OnceOpen>
+      {/* Outside the condition, or a footer that comes later would lag behind the body. */}
+      <OnceOpen>
+        {footer ? (
           <View
             style={[
               styles.footer,
@@ -57,8 +58,8 @@ export function Frame({
               <MaxTextScale value={LARGE_TEXT}>{footer}</MaxTextScale>
             </View>
           </View>
-        </OnceOpen>
-      ) : null}
+        ) : null}
+      </OnceOpen>
     </KeyboardAvoidingView>
   );
 }
