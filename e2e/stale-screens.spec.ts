@@ -16,7 +16,7 @@ import { watchReads } from './support/signal';
  * - `title`: what the second user does
  * - `open(fixtures)` takes the first user to just before their last tap, and gives:
  *   - `change()`: the second user's write
- *   - `finish()`: that last tap
+ *   - `finish()`: that last tap. The page's reads wait until it is done
  *   - `asksAgain: {shows, button}`, if what was stated has changed
  *   - `conflict: {mine, theirs, keep}`, if both edited one field
  *   - `refused`, the words that say why nothing can be saved any more
@@ -90,9 +90,7 @@ for (const { route, title, hasNoVersion, open } of ROWS) {
     const address = new RegExp(`${template.replace(':id', '[^/]+')}$`);
     const sent = [];
     page.on('request', call => {
-      if (call.method() !== method || !address.test(call.url())) return;
-      sent.push(call);
-      releaseReads();
+      if (call.method() === method && address.test(call.url())) sent.push(call);
     });
     await steps.finish();
     releaseReads();

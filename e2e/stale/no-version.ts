@@ -167,13 +167,14 @@ export const rows = [
       let later;
       return {
         change: async () => (later = await handedInWork(firm)),
-        async finish() {
-          await confirm(page, 'Accept');
+        finish: () => confirm(page, 'Accept'),
+        async isSaved() {
           await sees(page, 'All accepted');
+          return (
+            (await statusOf(cash)) === 'ACCEPTED' &&
+            (await statusOf(later.booking)) === 'WAITING'
+          );
         },
-        isSaved: async () =>
-          (await statusOf(cash)) === 'ACCEPTED' &&
-          (await statusOf(later.booking)) === 'WAITING',
       };
     },
   },
