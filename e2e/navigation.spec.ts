@@ -1,4 +1,4 @@
-import { button, expect, input, row, tab, TABLET, test } from './support';
+import { button, expect, input, row, sees, tab, TABLET, test } from './support';
 
 test('every screen has an address, and Back retraces them', async ({
   page,
@@ -90,4 +90,27 @@ test('a missing record, opened by its address, marks its tab and offers no Retry
   await expect(page.getByText('Invoice not found')).toBeVisible();
   await expect(button(page, 'Retry')).toHaveCount(0);
   await expect(tab(page, 'Billing')).toHaveAttribute('aria-selected', 'true');
+});
+
+test('the sections stay in their place in every frame of a change', async ({
+  page,
+  firm,
+  signIn,
+}) => {
+  await signIn(firm.admin, 'operations/pickups');
+  await sees(page, 'No pickups');
+  const { y } = await tab(page, 'Loading').boundingBox();
+  const tops = await page.evaluateHandle(() => {
+    const seen = new Set();
+    new MutationObserver(() => {
+      for (const chip of document.querySelectorAll('main [role=tab]')) {
+        if (!chip.closest('[aria-hidden=true]'))
+          seen.add(chip.getBoundingClientRect().y);
+      }
+    }).observe(document.body, { childList: true, subtree: true });
+    return seen;
+  });
+  await tab(page, 'Bookings').click();
+  await sees(page, 'No bookings yet');
+  expect(await tops.evaluate(seen => [...seen])).toEqual([y]);
 });

@@ -107,7 +107,7 @@ function TabScreen({ tab, ...screen }: TabProps & { tab: Tab }) {
           <View
             key={name}
             aria-hidden={isHidden}
-            style={[styles.fill, isHidden && HIDDEN]}
+            style={[StyleSheet.absoluteFill, isHidden && HIDDEN]}
           >
             <TabSection tab={tab} current={name} onOpen={open} />
           </View>
@@ -148,7 +148,6 @@ const TabSection = memo(function Content({
   );
 });
 
-// A browser would otherwise let the Tab key reach the tabs underneath. It is inline, for page.css to find.
+// A browser would otherwise let the Tab key reach the tabs underneath. It is inline, for
+// page.css to find. There it keeps its layout, so sections lie over one another.
 const HIDDEN = { display: 'none' } as const;
-
-const styles = StyleSheet.create({ fill: { flex: 1 } });
