@@ -1,4 +1,4 @@
-import { useEffect, useState } from 'react';
+import { useEffect, useLayoutEffect, useRef, useState } from 'react';
 import type { FieldValues } from 'react-hook-form';
 
 import { numberStyleOf, parseTypedNumber, toMoney } from '@haulbook/data';
@@ -36,6 +36,7 @@ export function useNumberEntry<Values extends FieldValues, Output>(
   const { field, focused, focus, inputProps } = useTextEntry(props);
   const [lastTyped, setTyped] = useState<Typed>();
   const [selectAll, setSelectAll] = useState(false);
+  const hasTypedSinceFocus = useRef(false);
   const value: string | number = field.value ?? '';
   // A value set from elsewhere replaces what was typed.
   const typed = lastTyped?.value === value ? lastTyped : undefined;
@@ -45,6 +46,10 @@ export function useNumberEntry<Values extends FieldValues, Output>(
     if (mounted) mounted.mistake = mistake;
   };
   useEffect(() => note(typed?.mistake));
+  // Typing replaces the value, also one that was set from elsewhere after the focus.
+  useLayoutEffect(() => {
+    if (focused && !hasTypedSinceFocus.current) setSelectAll(!props.disabled);
+  }, [focused, value, props.disabled]);
   useEffect(() => {
     // The first run can follow a focus, and must not undo it.
     if (selectAll) setSelectAll(false);
@@ -63,6 +68,7 @@ export function useNumberEntry<Values extends FieldValues, Output>(
       'error' in read
         ? { text, value: '', mistake: read.error }
         : { text, value: read.value && store(read.value) };
+    hasTypedSinceFocus.current = true;
     note(next.mistake);
     setTyped(next);
     field.onChange(next.value);
@@ -98,8 +104,8 @@ export function useNumberEntry<Values extends FieldValues, Output>(
       selection: selectAll ? { start: 0, end: text.length } : undefined,
       onChangeText,
       onFocus() {
+        hasTypedSinceFocus.current = false;
         inputProps.onFocus();
-        setSelectAll(!props.disabled);
       },
     } as const,
   };
