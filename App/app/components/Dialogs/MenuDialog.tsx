@@ -27,12 +27,15 @@ export function MenuDialog({ title, items, onClose }: Props) {
   const { shown, movedFrom } = useSteadyOrder(items, [
     items.map(({ label }) => label).join(),
   ]);
+  // By label where that is unique, so that the keyboard's focus stays on its item.
+  const keyOf = ({ label }: MenuItem, index: number) =>
+    shown.findIndex(one => one.label === label) === index ? label : index;
   return (
     <DialogFrame isMenu title={title} onCancel={() => onClose()}>
       <View role="menu" aria-label={title} style={styles.menu}>
         {shown.map((item, index) => (
           <Touchable
-            key={index}
+            key={keyOf(item, index)}
             role="menuitem"
             aria-label={item.selected ? `${item.label}, selected` : item.label}
             disabled={item.disabled}

@@ -27,11 +27,14 @@ export interface Menu {
 }
 
 /** Runs the chosen item, and shows its failure. */
-export async function showMenu(menuNow: () => Menu) {
+export async function showMenu(
+  menuNow: () => Menu,
+  onOpen?: (close: (item?: MenuItem) => void) => void,
+) {
   const chosen = await openDialog<MenuItem | undefined>(close => {
     const { title, items } = menuNow();
     return <MenuDialog title={title} items={present(items)} onClose={close} />;
-  });
+  }, onOpen);
   if (chosen) await attempt(chosen.onPress);
 }
 

@@ -36,6 +36,7 @@ export const redrawDialogs = () => update({});
 /** Shows a dialog, and resolves with what it closes with. */
 export function openDialog<T>(
   draw: (close: (result: T) => void) => ReactElement,
+  onOpen?: (close: (result: T) => void) => void,
 ) {
   // On iOS a dialog is an overlay, under a keyboard that is already up and can't be avoided.
   if (Platform.OS === 'ios') Keyboard.dismiss();
@@ -45,6 +46,7 @@ export function openDialog<T>(
       update({ dialogs: state.dialogs.filter(dialog => dialog.id !== id) });
       resolve(result);
     };
+    onOpen?.(close);
     update({ dialogs: [...state.dialogs, { id, draw: () => draw(close) }] });
   });
 }

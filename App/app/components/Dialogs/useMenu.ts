@@ -4,18 +4,21 @@ import useLatestCallback from 'use-latest-callback';
 import { type Menu, showMenu } from './dialogs';
 import { redrawDialogs } from './store';
 
-/** Gives the function that opens a menu. While it is open, it follows the caller's renders. */
+/** Gives the function that opens a menu. The menu follows the caller's renders, and closes when the caller goes. */
 export function useMenu<Args extends unknown[]>(
   menuOf: (...args: Args) => Menu,
 ) {
   const latest = useLatestCallback(menuOf);
-  const isOpen = useRef(false);
+  const closeMenu = useRef<() => void>(undefined);
   useEffect(() => {
-    if (isOpen.current) redrawDialogs();
+    if (closeMenu.current) redrawDialogs();
   });
+  useEffect(() => () => closeMenu.current?.(), []);
   return async (...args: Args) => {
-    isOpen.current = true;
-    await showMenu(() => latest(...args));
-    isOpen.current = false;
+    await showMenu(
+      () => latest(...args),
+      close => (closeMenu.current = close),
+    );
+    closeMenu.current = undefined;
   };
 }

@@ -73,7 +73,6 @@ export function TopBar({
         />
       </View>
     ));
-  const openMenu = useMenu(() => ({ items }));
   const start = left || back || sync;
   const hasEnd = present(actions).length + items.length > 0 || (left && sync);
 
@@ -109,16 +108,21 @@ export function TopBar({
             />
           ),
         )}
-        {items.length > 0 && (
-          <View style={styles.lastIcon}>
-            <IconButton
-              icon="dots-horizontal-circle-outline"
-              label="More"
-              onPress={openMenu}
-            />
-          </View>
-        )}
+        {items.length > 0 && <More items={items} />}
       </View>
+    </View>
+  );
+}
+
+function More({ items }: { items: Action[] }) {
+  const open = useMenu(() => ({ items }));
+  return (
+    <View style={styles.lastIcon}>
+      <IconButton
+        icon="dots-horizontal-circle-outline"
+        label="More"
+        onPress={open}
+      />
     </View>
   );
 }
