@@ -106,6 +106,8 @@ test('a day across three branches', async ({ page, firm, signIn }) => {
     const arrived = carried.filter(shipment => shipment !== lost);
     await clerk.receive('MF000001', arrived, 'Receive short');
     await sees(page, '1 short');
+    await clerk.openShipment(forChennai[0]);
+    await sees(page, 'At Mumbai, waiting for a loading sheet');
     await clerk.send(BOM, MAA, forChennai);
   });
 

@@ -27,6 +27,10 @@ export function whereaboutsOf(shipment: Shipment) {
   if (status === 'PICKED_UP' && !shipment.sheetId) {
     return 'Waiting for a loading sheet';
   }
+  const isAtHub = shipment.currentBranchId !== shipment.destBranchId;
+  if (status === 'AT_BRANCH' && isAtHub && !shipment.sheetId) {
+    return `At ${branch}, waiting for a loading sheet`;
+  }
   if (status === 'OUT_FOR_DELIVERY') {
     return (
       dotted(
