@@ -20,6 +20,7 @@ import {
   test,
   text,
 } from './support';
+import { hasStored } from './support/signal';
 import { handedInWork } from './support/staff';
 
 const inviteTo = ({ admin }, { email }) =>
@@ -150,6 +151,7 @@ test('an open app follows a new role and a new tax rate, also once offline', asy
     body: { taxRatePct: '5' },
   });
   await sees(page, '₹1,050.00');
+  await hasStored(page, 'persist:session', String.raw`taxRatePct\":\"5`);
   await context.setOffline(true);
   await tab(page, 'Settings').click();
   await sees(page, '5% tax');
