@@ -54,6 +54,7 @@ async function onTheRoad({ firm, signIn, page }, bookings) {
   const { id } = await startRun(firm, shipments, driverOf(driver));
   await signIn(driver, `delivery-runs/${id}`);
   await sees(page, `0 of ${bookings.length} done`);
+  await hasStored(page, 'cache:', 'getDeliveryRun');
   return { id, shipments, read: () => firm.admin.getDeliveryRun({ id }) };
 }
 

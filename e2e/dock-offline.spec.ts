@@ -200,6 +200,7 @@ test('a vehicle is found offline however its number is spaced', async ({
   await emptySheet(firm);
   await signIn(firm.admin, 'operations/loading');
   await expect(row(page, 'LS00000')).toHaveCount(2);
+  await hasStored(page, 'cache:', 'LS000002');
 
   await loseSignal(page);
   await page.getByPlaceholder('Sheet, vehicle or vendor').fill('DL01AB1234');

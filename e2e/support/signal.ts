@@ -22,8 +22,9 @@ export const hasStored = (page, prefix, words) =>
     )
     .toContain(words);
 
-/** The API goes once the forms' lists are kept, and the page's own files stay. Gives the way back. */
+/** The API goes once the user and the forms' lists are kept, and the page's own files stay. Gives the way back. */
 export async function loseSignal(page) {
+  await hasStored(page, 'persist:session', 'membership');
   await hasStored(page, 'cache:', 'Chennai');
   await hasStored(page, 'cache:', 'Northline Carriers');
   await page.route(isApi, route => route.abort());
